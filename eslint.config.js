@@ -13,7 +13,7 @@ export default defineConfig([
             "no-unused-vars": ["error", { ignoreRestSiblings: true }],
             eqeqeq: "error",
             "prefer-const": "error",
-            "no-restricted-imports": ["error", { name: "kysely", message: "Use server/db/kysely.js." }],
+            "no-restricted-imports": ["error", { name: "kysely", message: "Use server/platform/db/kysely.js." }],
         },
     },
     // Callbacks that Playwright runs inside the page.

@@ -12,6 +12,8 @@ export const ERRORS = {
     event_cancelled: [409, "This event was cancelled."],
     event_ended: [409, "This event has ended."],
     rsvp_closed: [409, "Answers have closed. You can still say that you are not going."],
+    rsvp_not_open: [409, "Answers have not opened yet. You can already say that you are not going."],
+    no_room: [409, "There are not enough free places for that."],
     poll_closed: [409, "This poll is closed."],
     last_owner: [409, "Name a new owner first."],
     invite_expired: [410, "Invite expired. Ask for a new one."],

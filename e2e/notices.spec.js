@@ -1,6 +1,6 @@
 import { mock } from "node:test";
 import { DAY } from "../contract/time.js";
-import { runReminderJob } from "../server/reminders/job.js";
+import { runReminderJob } from "../server/workflows/reminders/job.js";
 import { answer, createEvent, inHours } from "../server/testing/scenes.js";
 import { button, expect, test, text } from "./support/test.js";
 

@@ -1,16 +1,17 @@
 import Fastify from "fastify";
-import { openStore } from "./db/store.js";
-import { api } from "./http/api.js";
-import { appLinks } from "./http/appLinks.js";
-import { drainOnClose } from "./http/drain.js";
-import { sendRefusal } from "./http/errors.js";
-import { schemaController } from "./http/schemas.js";
-import { webApp } from "./http/webApp.js";
-import { createBackground } from "./jobs/background.js";
-import { attachJobs } from "./jobs/schedule.js";
-import { loggerOptions } from "./log.js";
-import { attachRealtime } from "./realtime/sockets.js";
-import { registerEach } from "./subjects.js";
+import { openStore } from "./platform/db/store.js";
+import { api } from "./routes/api.js";
+import { appLinks } from "./routes/pages/appLinks.js";
+import { drainOnClose } from "./platform/http/drain.js";
+import { sendRefusal } from "./platform/http/errors.js";
+import { schemaController } from "./platform/http/schemas.js";
+import { webApp } from "./routes/pages/webApp.js";
+import { createBackground } from "./platform/jobs/background.js";
+import { attachJobs } from "./platform/jobs/schedule.js";
+import { loggerOptions } from "./platform/log.js";
+import { attachRealtime } from "./routes/sockets/connections.js";
+import { registerFolder } from "./platform/http/registerFolder.js";
+import { attachChat } from "./routes/sockets/chat.js";
 
 /**
  * The whole server, not yet listening. Closing it ends the sockets, lets requests and background work
@@ -36,7 +37,8 @@ export async function buildApp(settings) {
     attachJobs(app);
 
     await attachRealtime(app);
-    await registerEach(app, "service.js");
+    attachChat(app);
+    await registerFolder(app, new URL("./routes/jobs", import.meta.url));
     await app.register(api, { prefix: "/api" });
     await app.register(appLinks);
     await app.register(webApp);

@@ -1,7 +1,7 @@
 #!/usr/bin/env node
 import { readFileSync } from "node:fs";
 import { parseArgs } from "node:util";
-import { parseSettings } from "./settings.js";
+import { parseSettings } from "./platform/settings.js";
 
 const USAGE = `Usage:
   turnout                           Run the server
@@ -22,17 +22,17 @@ const OPTIONS = {
 // Each command loads its own code, so that the server starts without the rest.
 const FILE_COMMANDS = {
     async backup(file) {
-        const { backUp } = await import("./backup/backUp.js");
+        const { backUp } = await import("./platform/backup/backUp.js");
         await backUp(parseSettings(process.env), file);
         console.log(`Backed up to ${file}. It holds private data and the secret, so keep it safe.`);
     },
     async restore(file, { replace }) {
-        const { restore } = await import("./backup/restore.js");
+        const { restore } = await import("./platform/backup/restore.js");
         const keptAs = await restore(parseSettings(process.env), file, { replace });
         console.log(`Restored from ${file}.${keptAs ? ` The data that it replaced is in ${keptAs}.` : ""}`);
     },
     async secret(file) {
-        const { readBackupInfo } = await import("./backup/file.js");
+        const { readBackupInfo } = await import("./platform/backup/file.js");
         console.log(readBackupInfo(file).secret);
     },
 };

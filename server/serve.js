@@ -1,5 +1,5 @@
 import { buildApp } from "./app.js";
-import { prepareDataDir } from "./dataDir.js";
+import { prepareDataDir } from "./platform/dataDir.js";
 
 /** Longer than requests are given to finish. Past it, a database or a mail server is not answering. */
 const STOP_MILLISECONDS = 20_000;

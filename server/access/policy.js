@@ -1,4 +1,4 @@
-import { sql } from "../db/kysely.js";
+import { sql } from "../platform/db/kysely.js";
 
 /*
  * Who may see and do what. Each rule is a condition on a row of `groups` or `events`, so single reads,

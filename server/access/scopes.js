@@ -1,6 +1,6 @@
 import { Refusal } from "../../contract/errors.js";
-import { sql } from "../db/kysely.js";
-import { prepared } from "../db/prepared.js";
+import { sql } from "../platform/db/kysely.js";
+import { prepared } from "../platform/db/prepared.js";
 import {
     barredFromEvent,
     joinedEvent,

@@ -1,6 +1,6 @@
 import { randomUUID } from "node:crypto";
 import { currentTime } from "../../contract/time.js";
-import { inBatches } from "../db/batches.js";
+import { inBatches } from "../platform/db/batches.js";
 
 /** Emits as the socket's person, and gives the ack or rejects with its refusal. */
 export async function ask(socket, name, payload) {

@@ -1,6 +1,6 @@
-import { listTables } from "../backup/tables.js";
-import { migrate } from "../db/migrate.js";
-import { IN_MEMORY, openSqlite } from "../db/sqlite.js";
+import { listTables } from "../platform/backup/tables.js";
+import { migrate } from "../platform/db/migrate.js";
+import { IN_MEMORY, openSqlite } from "../platform/db/sqlite.js";
 
 const blank = openSqlite(IN_MEMORY);
 await migrate(blank);

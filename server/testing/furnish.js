@@ -1,5 +1,7 @@
 import sharp from "sharp";
+import { unsubscribeToken } from "../subjects/mail/unsubscribe.js";
 import { say } from "./chat.js";
+import { SUBJECTS } from "./routeTable.js";
 
 const canvas = { width: 64, height: 64, channels: 3, background: "#2563eb" };
 const picture = await sharp({ create: canvas }).png().toBuffer();
@@ -8,7 +10,7 @@ const picture = await sharp({ create: canvas }).png().toBuffer();
  * Puts one of everything into a group or an event, through the API, and gives the scene that the rows of
  * `routeTable.js` are called in. The bystander has joined it, and the rows that act on a person act on them.
  */
-export async function furnish(scope, { organizer, bystander, unsubscribeToken }) {
+export async function furnish(scope, { organizer, bystander, settings }) {
     const inScope = { scope_type: scope.type, scope_id: scope.id };
     const target = { target_type: scope.type, target_id: scope.id };
     const link = await organizer.post("/invites", { ...target, link: true });
@@ -36,8 +38,14 @@ export async function furnish(scope, { organizer, bystander, unsubscribeToken })
             messages: message.id,
             notices: notice.id,
         },
-        ...{ code: link.code, invite_id: spareLink.id, token: unsubscribeToken },
+        ...{
+            code: link.code,
+            invite_id: spareLink.id,
+            token: unsubscribeToken(settings, bystander.id, "nudge"),
+        },
         images: cover && cover.url.split("/").pop(),
     };
-    return { scope, bystander, picture, ids };
+    const scene = { scope, organizer, bystander, settings, picture, ids };
+    for (const subject of SUBJECTS) Object.assign(ids, await subject.furnish?.(scene));
+    return scene;
 }

@@ -1,4 +1,6 @@
 import { randomUUID } from "node:crypto";
+import { readdirSync } from "node:fs";
+import { inBoth, onScope, open, own, row } from "./routeRow.js";
 import { inHours } from "./scenes.js";
 
 /*
@@ -9,55 +11,26 @@ import { inHours } from "./scenes.js";
 
 export const STANDINGS = ["signedOut", "signedIn", "sees", "joined", "organizes", "owns"];
 
-const onScope = ({ scope }) => ({ scope_type: scope.type, scope_id: scope.id });
-const onTarget = ({ scope }) => ({ target_type: scope.type, target_id: scope.id });
 const anEvent = () => ({ title: "Quiz", starts_at: inHours(50), ends_at: inHours(51), tz: "UTC" });
-const newAddress = () => `${randomUUID()}@example.org`;
-const barred = { removed: "removed", removedFromEvent: "removed" };
 
-/** `on` is the kind of item that a row is about, if not both. `except` gives some people's own refusal. */
-const row = (route, needs, body, options) => {
-    const on = { groups: "group", events: "event" }[/ \/(\w+)\/:id/.exec(route)?.[1]];
-    return { route, needs, body, on, ...options };
-};
-const inBoth = (route, ...rest) =>
-    ["groups", "events"].map((items) => row(route.replace("*", items), ...rest));
-const own = (route, body, options) => row(route, "signedIn", body, { isOwn: true, ...options });
-const open = (route, body, options) => row(route, "signedOut", body, { isOwn: true, ...options });
+const FOLDER = new URL("./routes/", import.meta.url);
+
+/**
+ * Each subject's file has its `ROWS`, any `LAST_ROWS` that use the item up, and, if its rows need more in the
+ * scene, a `furnish(scene)` that gives the ids of what it made.
+ */
+export const SUBJECTS = await Promise.all(readdirSync(FOLDER).map((name) => import(new URL(name, FOLDER))));
 
 export const ROUTE_TABLE = [
     open("GET /health"),
     open("GET /openapi.json"),
-    open("POST /auth/sign-up", () => ({ display_name: "New", email: newAddress(), password: "long enough" })),
-    open("POST /auth/sign-in", () => ({ email: newAddress(), password: "unknown" }), {
-        gives: "wrong_credentials",
-    }),
-    open("POST /auth/code", () => ({ email: newAddress() })),
-    open("POST /auth/code/verify", () => ({ email: newAddress(), code: "000000" }), {
-        gives: "wrong_credentials",
-    }),
-    open("GET /unsubscribe/:token"),
-    open("POST /unsubscribe/:token"),
 
-    own("GET /me"),
-    own("PATCH /me", () => ({ share_email: true })),
-    own("PUT /me/password", () => ({ password: "long enough" })),
-    own("PUT /me/avatar", ({ picture }) => picture),
-    own("DELETE /me/avatar"),
-    own("GET /me/deletion"),
-    own("GET /me/notify-prefs"),
-    own("PATCH /me/notify-prefs", () => ({ nudge: true })),
-    own("PUT /me/device", () => ({ token: randomUUID(), platform: "ios" })),
     own("GET /home"),
     own("GET /events"),
     own("GET /discover/events"),
     own("GET /discover/groups"),
     own("GET /reminders"),
     own("GET /threads"),
-    own("GET /notices"),
-    // The notice is the bystander's.
-    own("POST /notices/:id/read", undefined, { gives: "not_found" }),
-    own("POST /notices/read"),
     own("POST /groups", () => ({ name: "Choir" })),
     own("POST /events", anEvent),
     own("POST /threads/direct", ({ bystander }) => ({ user_id: bystander.id }), {
@@ -75,26 +48,7 @@ export const ROUTE_TABLE = [
     row("PUT /groups/:id/cover", "organizes", ({ picture }) => picture),
     row("DELETE /groups/:id/cover", "organizes"),
 
-    row("PUT /events/:id/rsvp", "sees", () => ({ status: "maybe" }), { except: barred }),
-    row("GET /events/:id/calendar.ics", "sees"),
-    row("GET /events/:id/attendees", "joined"),
-    row("GET /events/:id/unanswered", "organizes"),
-    row("GET /events/:id/export", "organizes"),
-    row("POST /events/:id/nudge", "organizes"),
-    row("POST /events/:id/attendees/:user_id/front", "organizes"),
-    row("PATCH /events/:id/attendees/:user_id", "organizes", () => ({ checked_in: true })),
-
-    row("POST /invites", "organizes", (scene) => ({ ...onTarget(scene), link: true })),
-    row("POST /invites", "organizes", (scene) => ({ ...onTarget(scene), emails: [newAddress()] })),
-    ...inBoth("GET /*/:id/invites", "organizes"),
-    ...inBoth("GET /*/:id/share-links", "organizes"),
-    // A share link's code is all that these three ask for.
-    row("GET /invites/:code", "signedOut"),
-    row("POST /invites/:code/decline", "signedIn"),
-    row("POST /invites/:code/accept", "signedIn", undefined, { isBarredToRemoved: true }),
-    ...inBoth("POST /*/:id/invites/:invite_id/renew", "organizes"),
-    ...inBoth("DELETE /*/:id/invites/:invite_id", "organizes"),
-    row("DELETE /invites/:code", "organizes", undefined, { isKnownToExist: true }),
+    ...SUBJECTS.flatMap(({ ROWS }) => ROWS),
 
     row("GET /threads/:id", "joined"),
     row("GET /threads/:id/messages", "joined"),
@@ -133,14 +87,15 @@ export const ROUTE_TABLE = [
     ...inBoth("GET /*/:id/removals", "organizes"),
     ...inBoth("DELETE /*/:id/removals/:user_id", "organizes"),
     row("POST /events/:id/cancel", "organizes"),
+    ...SUBJECTS.flatMap(({ LAST_ROWS = [] }) => LAST_ROWS),
     row("DELETE /groups/:id", "owns"),
     own("POST /auth/sign-out", undefined, { endsSession: true }),
     own("DELETE /me", undefined, { endsSession: true, except: { owner: "last_owner" } }),
 ];
 
 /** The row's call in a scene, as `{ method, path, body }`. For a socket event, the path is its name. */
-export function callFor({ route, body }, scene) {
+export function callFor({ route, body, params }, scene) {
     const [method, pattern] = route.split(" ");
-    const fill = (_, name) => scene.ids[name === "id" ? pattern.split("/")[1] : name];
+    const fill = (_, name) => scene.ids[params?.[name] ?? (name === "id" ? pattern.split("/")[1] : name)];
     return { method, path: pattern.replace(/(?<=\/):(\w+)/g, fill), body: body?.(scene) };
 }

@@ -1,0 +1,33 @@
+import { pageQuery } from "../../../contract/fields.js";
+import { homeReply } from "../../../contract/home.js";
+import { countUnreadMessages } from "../../subjects/chat/inbox.js";
+import { HOME_EVENTS, listMyEvents, listNextEvents } from "../../subjects/eventViews/lists.js";
+import { listMyGroups } from "../../subjects/groups/views.js";
+import { listMyInvites } from "../../subjects/invites/views.js";
+import { countUnreadNotices } from "../../subjects/notices/views.js";
+
+export default async function homeRoutes(app) {
+    app.get(
+        "/home",
+        { schema: { querystring: pageQuery.pick({ cursor: true }), response: { 200: homeReply } } },
+        async ({ query: { cursor }, userId }) => {
+            const ctx = app.store.read();
+            const [events, groups, invites, notices, unreadIn] = await Promise.all([
+                cursor
+                    ? listMyEvents(ctx, userId, { when: "upcoming", cursor, limit: HOME_EVENTS })
+                    : listNextEvents(ctx, userId),
+                listMyGroups(ctx, userId),
+                listMyInvites(ctx, userId),
+                countUnreadNotices(ctx, userId),
+                countUnreadMessages(ctx, userId),
+            ]);
+            return {
+                events: events.items,
+                next: events.next,
+                groups: groups.map((group) => ({ ...group, unread: unreadIn.get(group.id) ?? 0 })),
+                invites,
+                unread: { notices, messages: [...unreadIn.values()].reduce((sum, count) => sum + count, 0) },
+            };
+        },
+    );
+}

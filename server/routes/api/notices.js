@@ -1,0 +1,50 @@
+import { done, pageQuery } from "../../../contract/fields.js";
+import { deviceInput, noticesReply, preferencesInput, preferencesReply } from "../../../contract/notices.js";
+import { idParams } from "../../platform/http/params.js";
+import { registerDevice } from "../../subjects/notices/devices.js";
+import { readPreferences, setPreferences } from "../../subjects/notices/preferences.js";
+import { markAllRead, markRead } from "../../subjects/notices/reading.js";
+import { listNotices } from "../../subjects/notices/views.js";
+
+export default async function noticeRoutes(app) {
+    const { read, write } = app.store;
+
+    app.get(
+        "/notices",
+        { schema: { querystring: pageQuery, response: { 200: noticesReply } } },
+        ({ query, userId }) => listNotices(read(), userId, query),
+    );
+
+    app.post("/notices/read", { schema: { response: { 200: done } } }, async ({ userId }) => {
+        await write((tx) => markAllRead(tx, userId));
+        return {};
+    });
+
+    app.post(
+        "/notices/:id/read",
+        { schema: { params: idParams, response: { 200: done } } },
+        async ({ params, userId }) => {
+            await write((tx) => markRead(tx, userId, params.id));
+            return {};
+        },
+    );
+
+    app.get("/me/notify-prefs", { schema: { response: { 200: preferencesReply } } }, ({ userId }) =>
+        readPreferences(read(), userId),
+    );
+
+    app.patch(
+        "/me/notify-prefs",
+        { schema: { body: preferencesInput, response: { 200: preferencesReply } } },
+        ({ body, userId }) =>
+            write(async (tx) => {
+                await setPreferences(tx, userId, body);
+                return readPreferences(tx, userId);
+            }),
+    );
+
+    app.put("/me/device", { schema: { body: deviceInput, response: { 200: done } } }, async (request) => {
+        await write((tx) => registerDevice(tx, request.body, request));
+        return {};
+    });
+}

@@ -1,0 +1,78 @@
+import { createHmac, randomInt } from "node:crypto";
+import { Refusal } from "../../../contract/errors.js";
+import { DAY, HOUR, MINUTE, shifted } from "../../../contract/time.js";
+import { sql } from "../../platform/db/kysely.js";
+import { queueMails } from "../mail/queue.js";
+import { resetAllowance, spendAllowance } from "../allowances/allowance.js";
+import { PASSWORD_TRIES, replacePassword } from "./credentials.js";
+import { confirmAddress, createUser, findUser, findUserByEmail } from "./users.js";
+
+export const CODE_LIFE = 10 * MINUTE;
+const TRIES = 5;
+
+const refusal = "Too many codes were asked for.";
+const CODES_IN_A_ROW = { name: "codes", max: 5, per: 15 * MINUTE, refusal };
+// With five tries each, a day of guessing finds a code once in 10,000.
+const CODES_IN_A_DAY = { name: "daily codes", max: 20, per: DAY, refusal };
+// A whole venue can share one network address.
+const CODES_FROM_A_NETWORK = { name: "network codes", max: 1000, per: HOUR, refusal };
+
+// Keyed, because a plain hash of six digits is undone at once.
+const hashOf = (secret, email, code) =>
+    createHmac("sha256", secret).update(`code:${email}:${code}`).digest("base64url");
+
+/** Mails a code in place of any earlier one. It never asks whether the address has an account. */
+export async function sendCode(tx, secret, { email, network }) {
+    await spendAllowance(tx, CODES_FROM_A_NETWORK, network);
+    await spendAllowance(tx, CODES_IN_A_DAY, email);
+    await spendAllowance(tx, CODES_IN_A_ROW, email);
+
+    const code = String(randomInt(1_000_000)).padStart(6, "0");
+    const fresh = {
+        code_hash: hashOf(secret, email, code),
+        tries: 0,
+        expires_at: shifted(tx.now, CODE_LIFE),
+    };
+    await tx.db
+        .insertInto("sign_in_codes")
+        .values({ email, ...fresh })
+        .onConflict((conflict) => conflict.column("email").doUpdateSet(fresh))
+        .execute();
+    await queueMails(tx, [{ address: email, kind: "code", cause: code }]);
+}
+
+/** Uses up a right code, or one try of a wrong one. It does not throw, because a wrong try must commit. */
+export async function redeemCode(tx, secret, { email, code }) {
+    const live = await tx.db
+        .updateTable("sign_in_codes")
+        .set({ tries: sql`tries + 1` })
+        .where("email", "=", email)
+        .where("tries", "<", TRIES)
+        .where("expires_at", ">", tx.now)
+        .returning("code_hash")
+        .executeTakeFirst();
+    if (live?.code_hash !== hashOf(secret, email, code)) return false;
+    await forgetCode(tx, email);
+    return true;
+}
+
+export const forgetCode = ({ db }, email) =>
+    db.deleteFrom("sign_in_codes").where("email", "=", email).execute();
+
+/** The account of someone who has just shown that they read the address's mail. `caller` is their session. */
+export async function claimAddress(tx, { email, display_name, phone, password_hash }, caller) {
+    let user = await findUserByEmail(tx, email);
+    if (!user && !display_name) throw Refusal.invalid({ display_name: "You are new here. Enter your name." });
+    user ??= await createUser(tx, { email, display_name, phone });
+
+    // Anyone can sign up with another's address, so the way in that they left must not outlast the owner's arrival.
+    const mayBeSquatted = !user.email_confirmed && caller.userId !== user.id;
+    if (password_hash || mayBeSquatted) {
+        await replacePassword(tx, user.id, password_hash ?? null, caller.sessionHash);
+        await resetAllowance(tx, PASSWORD_TRIES, email);
+    }
+    await confirmAddress(tx, user);
+    tx.announce("refresh", [user.id]);
+    const claimed = await findUser(tx, user.id);
+    return { user: claimed, password_dropped: Boolean(user.password_hash && !claimed.password_hash) };
+}

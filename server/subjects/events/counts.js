@@ -1,0 +1,26 @@
+import { prepared, slotsFor } from "../../platform/db/prepared.js";
+
+/* An event's row holds its counts, so reading them costs the same for 20 answers as for 2,000. */
+
+export const COUNT_COLUMNS = ["going_count", "waitlist_count", "maybe_count", "not_going_count"];
+
+export const countsOf = (event) => ({
+    going: event.going_count,
+    maybe: event.maybe_count,
+    not_going: event.not_going_count,
+    waitlist: event.waitlist_count,
+});
+
+const updateCounts = prepared((db, { id }) =>
+    db.updateTable("events").set(slotsFor(COUNT_COLUMNS)).where("id", "=", id),
+);
+
+/** Counts `{ from, to }` changes of status, on the locked row and in the database. Either may be absent. */
+export async function countMoves(tx, event, moves) {
+    for (const { from, to } of moves) {
+        if (from) event[`${from}_count`] -= 1;
+        if (to) event[`${to}_count`] += 1;
+    }
+    await updateCounts(tx.db, event);
+    tx.announce("countsChanged", event.id);
+}

@@ -1,0 +1,11 @@
+import { v7 as newId } from "uuid";
+import { inBatches } from "../../platform/db/batches.js";
+
+/** Queues `{ address, kind, cause }` mails in their cause's own transaction, so that both happen or neither. */
+export async function queueMails(tx, mails) {
+    for (const batch of inBatches(mails)) {
+        const rows = batch.map((mail) => ({ ...mail, id: newId(), due_at: tx.now, created_at: tx.now }));
+        await tx.db.insertInto("mails").values(rows).execute();
+        tx.announce("mailQueued");
+    }
+}

@@ -1,0 +1,3 @@
+import { row } from "../routeRow.js";
+
+export const ROWS = [row("GET /events/:id/calendar.ics", "sees")];

@@ -1,0 +1,123 @@
+import assert from "node:assert/strict";
+import { once } from "node:events";
+import { test } from "node:test";
+import { HOUR } from "../../../contract/time.js";
+import { accountSteps } from "../../testing/accounts.js";
+import {
+    admit,
+    answer,
+    answerInTurn,
+    createEvent,
+    createGroup,
+    noticesOf,
+    placesOf,
+    stopClock,
+} from "../../testing/scenes.js";
+import { serverForThisFile } from "../../testing/suite.js";
+
+const server = await serverForThisFile();
+const { signUp, signIn } = accountSteps(server);
+const OPEN = { visibility: "open" };
+
+test("a deleted account is signed out everywhere, and its address can start afresh", async () => {
+    const phone = await signUp();
+    const laptop = await signIn(phone.email);
+    const closed = once(await laptop.connect(), "disconnect");
+    await phone.delete("/me");
+    await closed;
+    await assert.rejects(laptop.get("/me"), { code: "unauthorized" });
+    await assert.rejects(signIn(phone.email), { code: "wrong_credentials" });
+    assert.notEqual((await signUp({ email: phone.email })).id, phone.id);
+});
+
+test("a group with other members needs a new owner first, and nothing goes until then", async () => {
+    const [ann, bob] = await server.people(2);
+    const shared = await createGroup(ann, [bob], { name: "Choir" });
+    const solo = await createGroup(ann, [], { name: "Notes", ...OPEN });
+    const party = await createEvent(ann, { title: "Party" });
+    assert.deepEqual(await ann.get("/me/deletion"), {
+        groups_to_hand_over: [{ id: shared.id, name: "Choir" }],
+        groups_to_delete: [{ id: solo.id, name: "Notes" }],
+        events_to_cancel: [{ id: party.id, name: "Party" }],
+    });
+    await assert.rejects(ann.delete("/me"), {
+        code: "last_owner",
+        message: "First name a new owner for Choir.",
+    });
+    assert.equal((await ann.get(`/events/${party.id}`)).status, "scheduled");
+
+    await ann.patch(`/groups/${shared.id}/members/${bob.id}`, { role: "owner" });
+    await ann.delete("/me");
+    assert.equal((await bob.get(`/groups/${shared.id}`)).member_count, 1);
+    await assert.rejects(bob.get(`/groups/${solo.id}`), { code: "not_found" });
+});
+
+test("a group that was deleted stands in nobody's way", async () => {
+    const [ann, bob] = await server.people(2);
+    await ann.delete(`/groups/${(await createGroup(ann, [bob])).id}`);
+    assert.deepEqual([await ann.delete("/me"), await bob.delete("/me")], [{}, {}]);
+});
+
+test("an organizer's events are handed on inside a group, and cancelled with notices outside one", async () => {
+    const [owner, host, waiting] = await server.people(3);
+    const group = await createGroup(owner, [host]);
+    const inGroup = await createEvent(host, { group_id: group.id });
+    const alone = await createEvent(host, { title: "Picnic", capacity: 1 });
+    await admit(host, alone, [waiting]);
+    await answerInTurn([host, waiting], alone);
+    await host.delete("/me");
+
+    const handedOn = await owner.get(`/events/${inGroup.id}`);
+    assert.deepEqual([handedOn.status, handedOn.host_id], ["scheduled", owner.id]);
+    assert.equal((await waiting.get(`/events/${alone.id}`)).status, "cancelled");
+    assert.match((await noticesOf(waiting, "change"))[0].body, /Picnic.*cancelled/);
+    assert.deepEqual(await noticesOf(waiting, "promoted"), []);
+});
+
+test("their place goes to the next in line, and their name leaves the host's notices", async () => {
+    const [host, first, second] = await server.people(3);
+    const leaver = await server.person("Lea Ver");
+    const event = await createEvent(host, { capacity: 1, fee_cents: 500, ...OPEN });
+    await answerInTurn([leaver, first, second], event);
+    await host.patch(`/events/${event.id}/attendees/${leaver.id}`, { paid: true });
+    await leaver.delete("/me");
+
+    assert.deepEqual(await placesOf([first, second], event), ["going", "waitlist 1"]);
+    assert.equal((await noticesOf(first, "promoted")).length, 1);
+    assert.deepEqual((await host.get(`/events/${event.id}`)).counts, {
+        going: 1,
+        waitlist: 1,
+        maybe: 0,
+        not_going: 0,
+    });
+    assert.match((await noticesOf(host, "rsvp"))[0].body, /^Former member/);
+});
+
+test("past events stay as they were for everyone else", async (t) => {
+    stopClock(t);
+    const [host, guest] = await server.people(2);
+    const event = await createEvent(host, { capacity: 1, ...OPEN });
+    await answerInTurn([host, guest], event);
+    t.mock.timers.tick(50 * HOUR);
+    await host.delete("/me");
+
+    const { status, counts, my_rsvp } = await guest.get(`/events/${event.id}`);
+    assert.deepEqual([status, counts.going, my_rsvp.status], ["ended", 0, "waitlist"]);
+});
+
+test("deleting while answering leaves the counts true", async () => {
+    const [host, ...leavers] = await server.people(9);
+    const event = await createEvent(host, { capacity: 3, ...OPEN });
+    await Promise.all(
+        leavers.flatMap((person) => [
+            answer(person, event).catch(({ status }) => assert.ok([401, 404].includes(status))),
+            person.delete("/me"),
+        ]),
+    );
+    assert.deepEqual((await host.get(`/events/${event.id}`)).counts, {
+        going: 0,
+        waitlist: 0,
+        maybe: 0,
+        not_going: 0,
+    });
+});

@@ -1,0 +1,38 @@
+import assert from "node:assert/strict";
+import { test } from "node:test";
+import { parseSettings } from "../../platform/settings.js";
+
+test("with no settings, or empty ones, the server is private to its machine and trusts no proxy", () => {
+    const { host, publicUrl, trustProxy } = parseSettings({ PORT: "", DATABASE_URL: "" });
+    assert.deepEqual([host, publicUrl, trustProxy], ["127.0.0.1", "http://127.0.0.1:4000", false]);
+});
+
+test("settings are taken as people write them", () => {
+    const settings = parseSettings({
+        PUBLIC_URL: "https://Events.Example.org/",
+        TRUST_PROXY: "::1, 10.0.0.0/8",
+    });
+    assert.deepEqual(
+        [settings.publicUrl, settings.trustProxy],
+        ["https://events.example.org", ["::1", "10.0.0.0/8"]],
+    );
+});
+
+test("a bad setting is named, with what it should be", () => {
+    const bad = {
+        PORT: "70000",
+        PUBLIC_URL: "https://example.org/events",
+        DATABASE_URL: "mysql://localhost",
+        SECRET: "short",
+        SMTP_URL: "mail.example.org",
+        MAIL_FROM: "Turnout",
+        TRUST_PROXY: "true",
+        IOS_APP_ID: "org.example.app",
+        ANDROID_PACKAGE: "turnout",
+        ANDROID_CERT_SHA256: "AB:CD",
+    };
+    for (const [name, value] of Object.entries(bad)) {
+        assert.throws(() => parseSettings({ [name]: value }), { message: new RegExp(`^${name} must `) });
+    }
+    assert.throws(() => parseSettings({ SMTP_URL: "smtp://localhost" }), /MAIL_FROM is needed with SMTP_URL/);
+});
