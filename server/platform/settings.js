@@ -18,6 +18,16 @@ const publicUrl = z
     .refine((url) => url.href.replace(/\/+$/, "") === url.origin, "must have nothing after the host and port")
     .transform((url) => url.origin);
 
+const contactUrl = z.preprocess(
+    (text) => (z.email().safeParse(text).success ? `mailto:${text}` : text),
+    z.url({
+        protocol: /^(https?|mailto)$/,
+        error: "must be an email address, or a page like https://example.org/contact",
+    }),
+);
+
+const privacyUrl = z.url({ protocol: /^https?$/, error: "must be a page like https://example.org/privacy" });
+
 const proxy = z.union(
     [z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6(), z.enum(["loopback", "linklocal", "uniquelocal"])],
     "must list the proxies' addresses, like 127.0.0.1,10.0.0.0/8",
@@ -49,6 +59,9 @@ const environment = z.object({
     SMTP_URL: z.url({ protocol: /^smtps?$/, error: "must start with smtp:// or smtps://" }).optional(),
     MAIL_FROM: z.string().includes("@", "must hold an email address").optional(),
     TRUST_PROXY: listOf(proxy).optional(),
+    SIGNUP: z.enum(["open", "invite"], "must be open or invite").default("open"),
+    CONTACT_URL: contactUrl.optional(),
+    PRIVACY_URL: privacyUrl.optional(),
     IOS_APP_ID: z
         .string()
         .regex(
@@ -85,10 +98,13 @@ export function parseSettings(variables) {
         smtpUrl: env.SMTP_URL,
         mailFrom: env.MAIL_FROM,
         trustProxy: env.TRUST_PROXY ?? false,
+        signup: env.SIGNUP,
+        contactUrl: env.CONTACT_URL,
+        privacyUrl: env.PRIVACY_URL,
         iosAppId: env.IOS_APP_ID,
         androidPackage: env.ANDROID_PACKAGE,
         androidFingerprints: env.ANDROID_CERT_SHA256,
-        webDir: fileURLToPath(new URL("../web", import.meta.url)),
+        webDir: fileURLToPath(new URL("../../web", import.meta.url)),
     };
 }
 

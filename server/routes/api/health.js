@@ -5,6 +5,9 @@ import { sql } from "../../platform/db/kysely.js";
 const healthReply = z.object({
     status: z.literal("ok"),
     sends_mail: z.boolean(),
+    signup: z.enum(["open", "invite"]).describe("With `invite`, a new account needs a live invite."),
+    contact_url: z.string().nullable().describe("A page or a mailto: link that reaches the operator."),
+    privacy_url: z.string().nullable(),
     reminders_ran_at: timestamp.nullable().describe("When the reminder job last finished on this server."),
 });
 
@@ -14,6 +17,9 @@ export default async function healthRoutes(app) {
         return {
             status: "ok",
             sends_mail: Boolean(app.settings.smtpUrl),
+            signup: app.settings.signup,
+            contact_url: app.settings.contactUrl ?? null,
+            privacy_url: app.settings.privacyUrl ?? null,
             reminders_ran_at: app.reminderJob.lastRanAt,
         };
     });

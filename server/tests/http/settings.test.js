@@ -18,6 +18,17 @@ test("settings are taken as people write them", () => {
     );
 });
 
+test("the operator's contact is a page or an email address", () => {
+    const links = ["help@example.org", "mailto:help@example.org", "https://example.org/help"].map(
+        (CONTACT_URL) => parseSettings({ CONTACT_URL }).contactUrl,
+    );
+    assert.deepEqual(links, [
+        "mailto:help@example.org",
+        "mailto:help@example.org",
+        "https://example.org/help",
+    ]);
+});
+
 test("a bad setting is named, with what it should be", () => {
     const bad = {
         PORT: "70000",
@@ -27,6 +38,9 @@ test("a bad setting is named, with what it should be", () => {
         SMTP_URL: "mail.example.org",
         MAIL_FROM: "Turnout",
         TRUST_PROXY: "true",
+        SIGNUP: "closed",
+        CONTACT_URL: "javascript:alert(1)",
+        PRIVACY_URL: "privacy.html",
         IOS_APP_ID: "org.example.app",
         ANDROID_PACKAGE: "turnout",
         ANDROID_CERT_SHA256: "AB:CD",
