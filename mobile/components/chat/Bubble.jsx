@@ -1,8 +1,8 @@
 import { View } from "react-native";
 import { inZone } from "../../../contract/time";
 import { deviceZone } from "../../utils/dates";
+import { LinkedText } from "../LinkedText";
 import { Text } from "../Text";
-import { LinkedText } from "./LinkedText";
 
 function statusOf({ id, refusal, created_at }) {
     if (id) return inZone(created_at, deviceZone()).toFormat("HH:mm");

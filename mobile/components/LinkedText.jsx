@@ -1,26 +1,33 @@
 import { tokenize } from "linkifyjs";
 import { Linking } from "react-native";
-import { toast } from "../../utils/toast";
-import { Text } from "../Text";
+import { toast } from "../utils/toast";
+import { Text } from "./Text";
 
 const SAFE_LINK = /^(https?|mailto):/i;
 
-const open = (address) =>
+export const openLink = (address) =>
     Linking.openURL(address).catch(() => toast.failure("No app here can open that link."));
 
 /** Someone's words, in which web and mail addresses can be tapped. Nothing else in them is interpreted. */
-export function LinkedText({ text, tone, linkTone }) {
+export function LinkedText({ text, variant, linkTone = "accent", ...props }) {
     const parts = tokenize(text).map((token, index) => {
         const address = token.toHref("https");
         if (!token.isLink || !SAFE_LINK.test(address)) return token.toString();
         return (
-            <Text key={index} role="link" tone={linkTone} className="underline" onPress={() => open(address)}>
+            <Text
+                key={index}
+                role="link"
+                variant={variant}
+                tone={linkTone}
+                className="underline"
+                onPress={() => openLink(address)}
+            >
                 {token.toString()}
             </Text>
         );
     });
     return (
-        <Text selectable tone={tone}>
+        <Text selectable variant={variant} {...props}>
             {parts}
         </Text>
     );
