@@ -2,7 +2,7 @@
 export const LIMITS = {
     name: 60,
     title: 120,
-    location: 200,
+    location: 1000,
     description: 5000,
     email: 254,
     phone: 32,
@@ -13,4 +13,6 @@ export const LIMITS = {
     search: 200,
     page: 200,
     inviteAddresses: 500,
+    note: 1000,
+    datesAtOnce: 104,
 };

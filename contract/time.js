@@ -16,7 +16,7 @@ export function currentTime() {
 
 export const shifted = (time, milliseconds) => new Date(Date.parse(time) + milliseconds).toISOString();
 
-// An iPhone knows each of these zones by only one of its two names.
+// An iPhone knows each of these zones by only one of its two names. Today's comes first.
 const RENAMED_ZONES = [
     ["Asia/Kolkata", "Asia/Calcutta"],
     ["Asia/Kathmandu", "Asia/Katmandu"],
@@ -29,33 +29,63 @@ const RENAMED_ZONES = [
 
 export const isRenamedZone = (zone) => RENAMED_ZONES.flat().includes(zone);
 
+const namesOf = (zone) => RENAMED_ZONES.find((names) => names.includes(zone)) ?? [zone];
+
 /** The name by which this device knows the zone, if it does. */
-export const knownZone = (zone) =>
-    (RENAMED_ZONES.find((names) => names.includes(zone)) ?? [zone]).find(
-        (name) => IANAZone.create(name).isValid,
-    );
+export const knownZone = (zone) => namesOf(zone).find((name) => IANAZone.create(name).isValid);
 
 // For en-US luxon has its own names of days and months. An iPhone's engine gives it none for other locales.
 const optionsFor = (zone) => ({ zone: knownZone(zone) ?? zone, locale: "en-US" });
 
 export const inZone = (time, zone) => DateTime.fromISO(time, optionsFor(zone));
 
-/** "Europe/London" is "London". */
-export const zoneCity = (zone) => zone.split("/").pop().replaceAll("_", " ");
+/** The zone under today's name, which browsers do not all use. */
+export const currentZoneName = (zone) => namesOf(zone)[0];
 
-/** "Fri 5 March, 19:00", with the year when it is not this one. */
+/** "Europe/London" is "London". */
+export const zoneCity = (zone) => currentZoneName(zone).split("/").pop().replaceAll("_", " ");
+
+const dateOf = (moment) =>
+    moment.toFormat(
+        moment.year === inZone(currentTime(), moment.zoneName).year ? "ccc d LLLL" : "ccc d LLLL yyyy",
+    );
+
+const clockOf = (moment) => moment.toFormat("HH:mm");
+
+/** "Fri 5 March", with the year when it is not this one. */
+export const describeDate = (time, zone) => dateOf(inZone(time, zone));
+
+/** "Fri 5 March, 19:00" */
 export function describeMoment(time, zone) {
     const moment = inZone(time, zone);
-    const isThisYear = moment.year === inZone(currentTime(), zone).year;
-    return moment.toFormat(isThisYear ? "ccc d LLLL, HH:mm" : "ccc d LLLL yyyy, HH:mm");
+    return `${dateOf(moment)}, ${clockOf(moment)}`;
 }
 
-/** "Fri 5 March, 19:00–20:00", or both dates when it runs past midnight. */
-export function describeSpan({ starts_at, ends_at, tz }) {
+// Where the clocks skip midnight, the day begins at 01:00.
+const beginsDay = (moment) => moment.hour <= 1 && moment.equals(moment.startOf("day"));
+
+/** Whether it runs from midnight to midnight in its own zone. */
+export const isAllDay = ({ starts_at, ends_at, tz }) =>
+    beginsDay(inZone(starts_at, tz)) && beginsDay(inZone(ends_at, tz));
+
+/** A time on the event's last day. One that ends at midnight does not reach into the next. */
+export const lastMomentOf = ({ ends_at }) => shifted(ends_at, -1);
+
+/** "Fri 5 March, 19:00", or only the date for an event that takes all day. */
+export const describeStartOf = (event) =>
+    (isAllDay(event) ? describeDate : describeMoment)(event.starts_at, event.tz);
+
+/** "Fri 5 March, 19:00–20:00" or "Fri 5 March, all day", with both dates when it runs past midnight. */
+export function describeSpan(event) {
+    const { starts_at, ends_at, tz } = event;
+    if (isAllDay(event)) {
+        const days = new Set([starts_at, lastMomentOf(event)].map((time) => describeDate(time, tz)));
+        return `${[...days].join(" – ")}, all day`;
+    }
     const end = inZone(ends_at, tz);
     const start = describeMoment(starts_at, tz);
     return end.toISODate() === inZone(starts_at, tz).toISODate()
-        ? `${start}–${end.toFormat("HH:mm")}`
+        ? `${start}–${clockOf(end)}`
         : `${start} – ${describeMoment(ends_at, tz)}`;
 }
 

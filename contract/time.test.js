@@ -1,6 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { describeSpan, fromWallClock, toWallClock } from "./time.js";
+import { describeSpan, describeStartOf, fromWallClock, toWallClock, zoneCity } from "./time.js";
 
 test("a local time is read in the event's zone, also on the day the clocks go forward", () => {
     assert.deepEqual(fromWallClock("2027-03-28T10:00", "Europe/Berlin"), {
@@ -33,4 +33,28 @@ test("a renamed zone reads the same under both its names", () => {
     for (const zone of ["Asia/Kolkata", "Asia/Calcutta"]) {
         assert.equal(toWallClock("2030-09-03T12:00:00.000Z", zone), "2030-09-03T17:30");
     }
+});
+
+test("a zone goes by its city's present name", () => {
+    assert.deepEqual(["Asia/Calcutta", "Europe/Kiev", "Etc/UTC"].map(zoneCity), ["Kolkata", "Kyiv", "UTC"]);
+});
+
+test("midnight to midnight is all day, also on a day whose clocks skip midnight", (t) => {
+    t.mock.timers.enable({ apis: ["Date"], now: Date.parse("2027-01-01T12:00:00Z") });
+    const day = { starts_at: "2027-06-11T23:00:00Z", ends_at: "2027-06-12T23:00:00Z", tz: "Europe/London" };
+    assert.equal(describeSpan(day), "Sat 12 June, all day");
+    assert.equal(describeStartOf(day), "Sat 12 June");
+    assert.equal(
+        describeSpan({ ...day, ends_at: "2027-06-14T23:00:00Z" }),
+        "Sat 12 June – Mon 14 June, all day",
+    );
+    assert.equal(describeStartOf({ ...day, tz: "Europe/Berlin" }), "Sat 12 June, 01:00");
+    assert.equal(
+        describeSpan({
+            starts_at: "2027-03-14T05:00:00Z",
+            ends_at: "2027-03-15T04:00:00Z",
+            tz: "America/Havana",
+        }),
+        "Sun 14 March, all day",
+    );
 });
