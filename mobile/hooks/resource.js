@@ -1,7 +1,7 @@
 import { useRef } from "react";
 import useSWR, { preload } from "swr";
 import { LIMITS } from "../../contract/limits";
-import { api, isPassing, withQuery } from "../utils/api";
+import { api, isTemporary, withQuery } from "../utils/api";
 import { cache, remember } from "../utils/cache";
 import { toast } from "../utils/toast";
 
@@ -13,7 +13,7 @@ function useServerData(path, read, options) {
         revalidateOnFocus: false,
         revalidateOnReconnect: false,
         dedupingInterval: 0,
-        shouldRetryOnError: isPassing,
+        shouldRetryOnError: isTemporary,
         // What someone may no longer see does not stay in the cache.
         onError: ({ code }, key) =>
             ACCESS_LOST.includes(code) && cache.set(key, { ...cache.get(key), data: undefined }),

@@ -11,8 +11,9 @@ const unreachable = () =>
     new Refusal("unreachable", "Cannot reach the server. Check your connection and try again.");
 
 /** Whether the same call may succeed later. */
-export const isPassing = ({ code }) =>
+export const isTemporary = ({ code }) =>
     ["unreachable", "unavailable", "rate_limited", "internal"].includes(code);
+export { isTemporary as isPassing };
 
 /** Gives the successful Response, or throws a Refusal. `body` is sent as JSON unless it is bytes. */
 export async function callServer(method, path, body) {

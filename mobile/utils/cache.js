@@ -27,6 +27,16 @@ export const refresh = (...prefixes) =>
 export const remember = (path, next) =>
     mutate(path, next, { revalidate: Boolean(cache.get(path)?.isValidating) });
 
+/** What the cache holds for this path, if anything. */
+export const held = (path) => cache.get(path)?.data;
+
+/** Shows the event that a write replied with, wherever it is listed, and returns it. */
+export function keepEvent(event) {
+    remember(`/events/${event.id}`, event);
+    refresh("/home", "/events?", "/groups/", "/series/", "/discover/", "/reminders", `/events/${event.id}/`);
+    return event;
+}
+
 /** Reads exactly this path again. A burst of calls makes one read now and one after it. */
 export const catchUp = (path) => collapseBurst(path, () => mutate(path));
 

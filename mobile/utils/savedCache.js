@@ -7,8 +7,8 @@ const KEY = "turnout.cache";
 export const SAVED_CHARACTERS = 600_000;
 export const SAVED_ROWS = 100;
 
-/** Searches are not worth keeping, and an invite's path is its secret. */
-const PASSING = /[?&]q=|^\/invites\//;
+/** Searches are not worth keeping, and the path of an invite or a link from a mail is its secret. */
+const NEVER_SAVED = /[?&]q=|^\/(invites|answers|unsubscribe)\//;
 
 /** Another version of the app may expect other shapes. */
 const ownerOf = (userId) => `${userId} ${Constants.expoConfig.version}`;
@@ -22,7 +22,7 @@ export function saveEntries(userId, entries) {
     const kept = [];
     let room = SAVED_CHARACTERS;
     for (const [path, data] of [...entries].reverse()) {
-        if (!data || PASSING.test(path)) continue;
+        if (!data || NEVER_SAVED.test(path)) continue;
         const json = JSON.stringify([path, shortened(data)]);
         if (json.length >= room) continue;
         room -= json.length + 1;

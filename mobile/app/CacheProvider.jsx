@@ -1,0 +1,3 @@
+import { SWRConfig } from "swr";
+
+export const CacheProvider = ({ children }) => <SWRConfig>{children}</SWRConfig>;
