@@ -1,4 +1,4 @@
-import { ScrollView, View } from "react-native";
+import { View } from "react-native";
 import { haptics } from "../utils/haptics";
 import { Icon } from "./Icon";
 import { Tap } from "./Tap";
@@ -43,32 +43,25 @@ export function Segments({ label, options, ...choice }) {
     );
 }
 
-/** A scrolling row of filters, which runs to the screen's edges. */
+/** Filters, which wrap so that every one is in view. */
 export function Pills({ label, options, ...choice }) {
     return (
-        <ScrollView
-            horizontal
-            showsHorizontalScrollIndicator={false}
-            keyboardShouldPersistTaps="handled"
-            className="-mx-4 shrink-0 grow-0"
-        >
-            <View role="radiogroup" aria-label={label} className="flex-row gap-1.5 px-4">
-                {options.map((option) => {
-                    const isChosen = option.value === choice.value;
-                    return (
-                        <Tap
-                            key={option.value}
-                            {...optionProps(option, choice, "radio")}
-                            className={`min-h-11 justify-center rounded-full border px-3.5 ${isChosen ? "border-fill bg-fill" : "border-line bg-card"}`}
-                        >
-                            <Text variant="smallStrong" tone={isChosen ? "white" : "ink"}>
-                                {option.label}
-                            </Text>
-                        </Tap>
-                    );
-                })}
-            </View>
-        </ScrollView>
+        <View role="radiogroup" aria-label={label} className="flex-row flex-wrap gap-1.5">
+            {options.map((option) => {
+                const isChosen = option.value === choice.value;
+                return (
+                    <Tap
+                        key={option.value}
+                        {...optionProps(option, choice, "radio")}
+                        className={`min-h-11 min-w-11 max-w-full items-center justify-center rounded-full border px-3.5 ${isChosen ? "border-fill bg-fill" : "border-line bg-page"}`}
+                    >
+                        <Text variant="smallStrong" tone={isChosen ? "white" : "ink"}>
+                            {option.label}
+                        </Text>
+                    </Tap>
+                );
+            })}
+        </View>
     );
 }
 

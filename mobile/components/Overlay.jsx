@@ -20,6 +20,8 @@ export function Overlay({ label, onClose, isInline, className = "", children }) 
             statusBarTranslucent
             navigationBarTranslucent
             animationType={animationType}
+            // Without this, iOS turns the phone's screen upright for as long as a modal is open.
+            supportedOrientations={["portrait", "portrait-upside-down", "landscape"]}
             // On the web, `role` is taken from a modal while another covers it.
             accessibilityRole="dialog"
             aria-label={label}

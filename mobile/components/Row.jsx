@@ -35,20 +35,37 @@ export function Row({ icon, before, title, note, noteTone = "muted", tone, onPre
     );
 }
 
-/** The whole row is the switch, so it is an easy target. */
-export function ToggleRow({ title, value, onChange, ...props }) {
+/** The whole row turns `value` on and off, so it is an easy target. */
+function OnOffRow({ title, value, onChange, ...props }) {
     const toggle = () => {
         haptics.tap();
         onChange(!value);
     };
+    return <Row title={title} label={title} aria-checked={value} onPress={toggle} {...props} />;
+}
+
+export function ToggleRow(props) {
     return (
-        <Row title={title} role="switch" label={title} aria-checked={value} onPress={toggle} {...props}>
+        <OnOffRow role="switch" {...props}>
             <View
-                className={`h-7 w-12 justify-center rounded-full px-0.5 ${value ? "items-end bg-fill" : "items-start bg-muted/60"}`}
+                className={`h-7 w-12 justify-center rounded-full px-0.5 ${props.value ? "items-end bg-fill" : "items-start bg-muted/60"}`}
             >
                 <View className="size-6 rounded-full bg-white" />
             </View>
-        </Row>
+        </OnOffRow>
+    );
+}
+
+/** One of several things that can be chosen together. */
+export function TickRow(props) {
+    return (
+        <OnOffRow role="checkbox" {...props}>
+            <View
+                className={`size-7 items-center justify-center rounded-lg border-2 ${props.value ? "border-fill bg-fill" : "border-muted bg-page"}`}
+            >
+                {props.value && <Icon name="checkmark" size={18} tone="white" />}
+            </View>
+        </OnOffRow>
     );
 }
 
