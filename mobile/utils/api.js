@@ -1,8 +1,8 @@
 import { Refusal } from "../../contract/errors";
-import { endSession, useSession } from "../context/session";
+import { loseSession, useSession } from "../context/session";
 import { serverUrl } from "./serverUrl";
 
-const PATIENCE = { call: 30_000, upload: 180_000 };
+const TIMEOUTS = { call: 30_000, upload: 180_000 };
 
 export const authHeaders = (token = useSession.getState().token) =>
     token ? { authorization: `Bearer ${token}` } : {};
@@ -16,17 +16,16 @@ export const isTemporary = ({ code }) =>
 export { isTemporary as isPassing };
 
 /** Gives the successful Response, or throws a Refusal. `body` is sent as JSON unless it is bytes. */
-export async function callServer(method, path, body) {
-    const { token } = useSession.getState();
+export async function callServer(method, path, body, { token } = useSession.getState()) {
     const isUpload = ArrayBuffer.isView(body);
     const isJson = body !== undefined && !isUpload;
-    const patience = new AbortController();
-    const timer = setTimeout(() => patience.abort(), isUpload ? PATIENCE.upload : PATIENCE.call);
+    const timeout = new AbortController();
+    const timer = setTimeout(() => timeout.abort(), isUpload ? TIMEOUTS.upload : TIMEOUTS.call);
     const response = await fetch(`${serverUrl()}/api${path}`, {
         method,
         headers: { ...authHeaders(token), ...(isJson && { "content-type": "application/json" }) },
         body: isJson ? JSON.stringify(body) : body,
-        signal: patience.signal,
+        signal: timeout.signal,
     })
         .catch(() => Promise.reject(unreachable()))
         .finally(() => clearTimeout(timer));
@@ -35,12 +34,12 @@ export async function callServer(method, path, body) {
     // A proxy's error page has no refusal in it.
     const { error } = await response.json().catch(() => ({}));
     if (!error?.code) throw unreachable();
-    if (error.code === "unauthorized" && token === useSession.getState().token) endSession();
+    if (error.code === "unauthorized" && token === useSession.getState().token) loseSession();
     throw new Refusal(error.code, error.message, error.fields);
 }
 
-async function callForJson(method, path, body, schema) {
-    const response = await callServer(method, path, body);
+async function callForJson(method, path, body, schema, session) {
+    const response = await callServer(method, path, body, session);
     const reply = await response.json().catch(() => Promise.reject(unreachable()));
     if (!schema) return reply;
     const checked = schema.safeParse(reply);
@@ -49,13 +48,13 @@ async function callForJson(method, path, body, schema) {
     return checked.data;
 }
 
-/** Each checks the reply against `schema`, when one is given. */
+/** Each checks the reply against `schema`, if given. A last `{ token }` stands in for the session's. */
 export const api = {
-    get: (path, schema) => callForJson("GET", path, undefined, schema),
-    post: (path, body, schema) => callForJson("POST", path, body, schema),
-    put: (path, body, schema) => callForJson("PUT", path, body, schema),
-    patch: (path, body, schema) => callForJson("PATCH", path, body, schema),
-    delete: (path, schema) => callForJson("DELETE", path, undefined, schema),
+    get: (path, schema, session) => callForJson("GET", path, undefined, schema, session),
+    post: (path, body, schema, session) => callForJson("POST", path, body, schema, session),
+    put: (path, body, schema, session) => callForJson("PUT", path, body, schema, session),
+    patch: (path, body, schema, session) => callForJson("PATCH", path, body, schema, session),
+    delete: (path, schema, session) => callForJson("DELETE", path, undefined, schema, session),
 };
 
 /** Adds the values that are set to a path's query. */

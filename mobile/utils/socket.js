@@ -2,7 +2,7 @@ import { AppState } from "react-native";
 import { io } from "socket.io-client";
 import { Refusal } from "../../contract/errors";
 import { useConnection } from "../context/connection";
-import { endSession, useSession } from "../context/session";
+import { loseSession, useSession } from "../context/session";
 import { onNetworkChange } from "./network";
 import { serverUrl } from "./serverUrl";
 
@@ -59,7 +59,7 @@ export function openSocket(token) {
     opened.on("disconnect", (reason) => reason === "io server disconnect" && retryIfRefused());
     opened.on("connect_error", ({ data }) => {
         if (data?.error?.code === "unauthorized")
-            return token === useSession.getState().token && endSession();
+            return token === useSession.getState().token && loseSession();
         setOnline(false);
         retryIfRefused();
     });
