@@ -1,6 +1,9 @@
 import * as z from "zod";
+import { plainDigits } from "./digits.js";
 import { email, line, timestamp } from "./fields.js";
 import { LIMITS } from "./limits.js";
+
+export const CODE_MINUTES = 10;
 
 const displayName = line("your name", { min: 1, max: LIMITS.name });
 
@@ -9,17 +12,29 @@ const password = z
     .min(LIMITS.passwordMin, `Use at least ${LIMITS.passwordMin} characters.`)
     .max(LIMITS.password, `Use at most ${LIMITS.password} characters.`);
 
+const PHONE_NUMBER =
+    /^\(?\+?(?:[ ()./\u2010-\u2015-]*\d){3,}(?:[ ,;]*\(?(?:x|ext\.?|extension|[#,;])[ :=]*\d+\)?)?$/i;
+
 const phone = line("a phone number", { max: LIMITS.phone })
     // Address books wrap a copied number in invisible direction marks.
-    .overwrite((text) => text.replace(/[\u200e\u200f\u202a-\u202e\u2066-\u2069]/g, ""))
-    .regex(/^$|^\(?\+?(?:[ ()./\u2010-\u2015-]*\d){3,}$/, "Enter a number like +44 7700 900123.")
+    .overwrite((text) =>
+        plainDigits(text.normalize("NFKC"))
+            .replace(/\p{Cf}|^tel:/giu, "")
+            .trim(),
+    )
+    .refine((text) => text === "" || PHONE_NUMBER.test(text), "Enter a number like +44 7700 900123.")
     .nullable();
+
+const inviteCode = line("an invite's code", { max: LIMITS.search })
+    .optional()
+    .describe("Needed for a new account where sign-up is by invite only.");
 
 export const signUpInput = z.object({
     display_name: displayName,
     email,
     password,
     phone: phone.optional(),
+    invite_code: inviteCode,
 });
 
 export const signInInput = z.object({
@@ -35,7 +50,7 @@ const emailedCode = z
     .string(SIX_DIGITS)
     .max(LIMITS.search, SIX_DIGITS)
     // A pasted code brings spaces, dashes or the mail's whole subject along.
-    .overwrite((text) => text.normalize("NFKC").replace(/\D/g, ""))
+    .overwrite((text) => plainDigits(text).replace(/\D/g, ""))
     .regex(/^\d{6}$/, SIX_DIGITS);
 
 /** The name and phone are for an address that has no account yet. A password replaces a forgotten one. */
@@ -45,12 +60,20 @@ export const codeInput = z.object({
     display_name: displayName.optional(),
     phone: phone.optional(),
     password: password.optional(),
+    invite_code: inviteCode,
 });
 
-export const passwordInput = z.object({
-    current_password: z.string("Enter your current password.").max(LIMITS.password).optional(),
-    password,
+const currentPassword = z.string("Enter your current password.").max(LIMITS.password).optional();
+
+/** `code` is the one sent to the new address. A confirmed old one needs its own code too, or the password. */
+export const addressInput = z.object({
+    email,
+    code: emailedCode,
+    current_code: emailedCode.optional(),
+    current_password: currentPassword,
 });
+
+export const passwordInput = z.object({ current_password: currentPassword, password });
 
 export const profileInput = z
     .object({ display_name: displayName, phone, share_email: z.boolean(), share_phone: z.boolean() })

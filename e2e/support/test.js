@@ -1,6 +1,8 @@
 import { fileURLToPath } from "node:url";
 import { test as base, expect } from "@playwright/test";
+import { eventually } from "../../server/testing/mailbox.js";
 import { startTestServer } from "../../server/testing/server.js";
+import { startSmtpServer } from "../../server/testing/smtp.js";
 
 export { expect };
 
@@ -18,10 +20,21 @@ const socketAnswered = (page) =>
     );
 
 export const test = base.extend({
+    /** The server's environment. Set it with `test.use({ settings })`. */
+    settings: [{}, { option: true }],
+
+    /** With `test.use({ sendsMail: true })`, mail goes to `smtp`, a real SMTP server on loopback. */
+    sendsMail: [false, { option: true }],
+
+    async smtp({ sendsMail }, use) {
+        const smtp = sendsMail ? await startSmtpServer() : null;
+        await use(smtp);
+        await smtp?.stop();
+    },
+
     /** The real server with the web build, empty for each test. It has all that a server test's has. */
-    // eslint-disable-next-line no-empty-pattern
-    async server({}, use) {
-        const server = await startTestServer({}, { webDir: WEB_BUILD });
+    async server({ settings, smtp }, use) {
+        const server = await startTestServer({ ...smtp?.variables, ...settings }, { webDir: WEB_BUILD });
         await use(server);
         await server.close();
     },
@@ -70,9 +83,35 @@ export const field = (page, label) => page.getByLabel(label, { exact: true }).fi
 
 export const text = (page, words) => page.getByText(words).filter({ visible: true });
 
-export async function signUp(page, name, submitLabel = "Create account") {
+async function introduce(page, name) {
+    const email = `${name.toLowerCase().replaceAll(" ", ".")}@example.org`;
     await field(page, "Your name").fill(name);
-    await field(page, "Email").fill(`${name.toLowerCase().replaceAll(" ", ".")}@example.org`);
+    await field(page, "Email").fill(email);
+    return email;
+}
+
+/** By password, as name@example.org, which leaves the address unconfirmed. */
+export async function signUp(page, name, submitLabel = "Create account") {
+    const { sends_mail } = await (await page.request.get("/api/health")).json();
+    await introduce(page, name);
+    if (sends_mail) await button(page, "Use a password instead").click();
     await field(page, "Password").fill("a long password");
+    await button(page, submitLabel).click();
+    if (sends_mail) await button(page, "Skip for now").click();
+}
+
+/** Waits for a code to the address that this has not given before. */
+export async function takeCode(smtp, email) {
+    const isNewCode = (mail) => mail.to === email && mail.code && !mail.isTaken;
+    const mail = await eventually(() => smtp.received.find(isNewCode), `a code to ${email}`);
+    mail.isTaken = true;
+    return mail.code;
+}
+
+/** The default way where the server sends mail. */
+export async function signUpByCode(page, name, smtp, submitLabel = "Create account") {
+    const email = await introduce(page, name);
+    await button(page, "Email me a code").click();
+    await field(page, "Code").fill(await takeCode(smtp, email));
     await button(page, submitLabel).click();
 }

@@ -2,7 +2,8 @@ import { codeSessionReply, deletionReply, sessionReply, userReply } from "../../
 import { counted } from "../../contract/words";
 import { confirm } from "../context/dialog";
 import { useOutbox } from "../context/outbox";
-import { beginSession, endSession } from "../context/session";
+import { endSession, useSession } from "../context/session";
+import { revokeToken } from "../context/signOuts";
 import { api } from "../utils/api";
 import { refresh, remember } from "../utils/cache";
 import { startOver } from "../utils/navigation";
@@ -13,19 +14,22 @@ export const useMe = () => useResource("/me", userReply);
 
 export const useDeletionPlan = () => useResource("/me/deletion", deletionReply);
 
-export const signUp = async (details) => beginSession(await api.post("/auth/sign-up", details, sessionReply));
+/* These three give a session, which the caller begins. */
 
-export const signIn = async (details) => beginSession(await api.post("/auth/sign-in", details, sessionReply));
+export const signUp = (details) => api.post("/auth/sign-up", details, sessionReply);
+
+export const signIn = (details) => api.post("/auth/sign-in", details, sessionReply);
+
+/** With the `token` of a session that has not begun, the account keeps that session and its password. */
+export const signInByCode = (details, token) =>
+    api.post("/auth/code/verify", details, codeSessionReply, { token });
 
 export const requestCode = (email) => api.post("/auth/code", { email });
 
-/** Signs in, or for someone who is signed in, confirms their address. */
-export async function verifyCode(details) {
-    const session = await api.post("/auth/code/verify", details, codeSessionReply);
-    beginSession(session);
-    remember("/me", session.user);
-    return session;
-}
+/** For someone who is signed in. With a `password` among the details, it replaces a forgotten one. */
+export const confirmAddress = async (details) => remember("/me", (await signInByCode(details)).user);
+
+export const saveAddress = async (details) => remember("/me", await api.put("/me/email", details, userReply));
 
 export const saveProfile = async (changes) => remember("/me", await api.patch("/me", changes, userReply));
 
@@ -53,10 +57,8 @@ export async function signOut() {
         });
         if (!isSure) return;
     }
-    // This device forgets the session at once, whether or not the server can be told.
-    const told = api.post("/auth/sign-out").catch(() => {});
+    revokeToken(useSession.getState().token);
     forgetAccount();
-    await told;
 }
 
 export async function deleteAccount() {

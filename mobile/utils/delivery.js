@@ -1,5 +1,5 @@
 import { dropUnsent, setRefusal, useOutbox } from "../context/outbox";
-import { isPassing } from "./api";
+import { isTemporary } from "./api";
 import { askSocket, onSocket } from "./socket";
 
 const RESEND_MILLISECONDS = 3000;
@@ -21,7 +21,7 @@ export function startDelivery(onStored) {
             await onStored(await askSocket("message:send", { thread_id, client_id, body }));
             dropUnsent(client_id);
         } catch (error) {
-            if (isPassing(error)) return false;
+            if (isTemporary(error)) return false;
             setRefusal(client_id, error.message);
         }
         return true;

@@ -2,16 +2,20 @@ import { zodResolver } from "@hookform/resolvers/zod";
 import { useState } from "react";
 import { useForm } from "react-hook-form";
 import { View } from "react-native";
-import { signInInput, signUpInput } from "../../../contract/accounts";
+import { codeRequestInput, signInInput, signUpInput } from "../../../contract/accounts";
 import { lazyPart } from "../../app/lazyScreen";
+import { beginCodeStep, endCodeStep, useCodeStep } from "../../context/codeStep";
+import { beginSession, useSession } from "../../context/session";
 import { requestCode, signIn, signUp } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
 import { useSubmit } from "../../hooks/form";
+import { useHealth } from "../../hooks/health";
+import { Banner } from "../Banner";
 import { Button, TextButton } from "../Button";
 import { Segments } from "../Choices";
 import { FormError } from "../Form";
 import { offerNewPassword, uploadFirstAvatar } from "./arrival";
-import { CodeForm } from "./CodeForm";
+import { CodeStep } from "./CodeStep";
 import { EmailField, NameField, PasswordField, PhoneField } from "./fields";
 
 const PictureField = lazyPart("PictureField");
@@ -21,58 +25,84 @@ const MODES = [
     { value: "known", label: "Sign in" },
 ];
 
-/** Sign-up and sign-in, by password or by emailed code. What is typed stays when switching between them. */
-export function AccountForm({ submitLabel }) {
-    const [mode, setMode] = useState("new");
-    const [hasExtras, setHasExtras] = useState(false);
+const SESSION_LOST =
+    "You were signed out. That happens when the password changes, or after 90 days away. Sign in again to go on.";
+const INVITE_ONLY = "New accounts here are by invitation. If you have an invite, open its link.";
+
+/**
+ * Sign-up and sign-in: by emailed code where mail works, and by password elsewhere or on request. What is
+ * typed stays when switching. `onSignedIn()` runs once the session has begun.
+ */
+export function AccountForm({ submitLabel, inviteCode, onSignedIn }) {
+    const { isMailWorking, signup } = useHealth();
+    const wasLost = useSession((session) => session.wasLost);
+    const codeStep = useCodeStep(({ step }) => step);
+    const [chosen, setChosen] = useState({});
     const [avatar, setAvatar] = useState();
-    const [awaitedCode, setAwaitedCode] = useState(null);
-    const isNew = mode === "new";
+
+    const maySignUp = signup === "open" || Boolean(inviteCode);
+    const { mode = wasLost ? "known" : "new", usesPassword = !isMailWorking, hasExtras } = chosen;
+    const isNew = maySignUp && mode === "new";
     const schema = isNew ? signUpInput : signInInput;
     const form = useForm({
-        defaultValues: { display_name: "", email: "", password: "", phone: "" },
-        resolver: zodResolver(schema),
-    });
-    const [submit, isBusy] = useSubmit(form, async (details) => {
-        await (isNew ? signUp : signIn)(details);
-        if (isNew) uploadFirstAvatar(avatar);
+        defaultValues: { display_name: "", email: "", password: "", phone: "", ...codeStep?.details },
+        resolver: zodResolver(usesPassword ? schema : schema.omit({ password: true })),
     });
 
-    const [askForCode, isAsking] = useAction(async (setsPassword) => {
-        const withoutPassword = schema.omit({ password: true });
+    function choose(choice) {
         form.clearErrors();
-        if (!(await form.trigger(Object.keys(withoutPassword.shape), { shouldFocus: true }))) return;
-        const details = withoutPassword.parse(form.getValues());
-        await requestCode(details.email);
-        setAwaitedCode({ details, setsPassword });
-    });
-
-    function arriveByCode({ user, password_dropped }) {
-        if (isNew && !user.avatar_url) uploadFirstAvatar(avatar);
-        if (password_dropped) offerNewPassword();
+        setChosen({ ...chosen, ...choice });
     }
 
-    function switchTo(next) {
-        form.clearErrors();
-        setMode(next);
+    function arrive(session) {
+        beginSession(session);
+        endCodeStep();
+        if (isNew && !session.user.avatar_url) uploadFirstAvatar(avatar);
+        if (session.password_dropped) offerNewPassword();
+        onSignedIn?.();
     }
+
+    async function askForCode(step) {
+        await requestCode(step.details.email);
+        beginCodeStep(step);
+    }
+
+    const [submit, isBusy] = useSubmit(form, async (values) => {
+        const details = { ...values, invite_code: inviteCode };
+        if (!usesPassword) return askForCode({ details });
+        if (!isNew) return arrive(await signIn(values));
+        const session = await signUp(details);
+        if (!isMailWorking) return arrive(session);
+        // The account exists now, so a code that cannot be had must not keep its owner out.
+        return askForCode({ details: { email: details.email }, session }).catch(() => arrive(session));
+    });
+
+    const [replacePassword, isAsking] = useAction(async () => {
+        form.clearErrors();
+        if (!(await form.trigger("email", { shouldFocus: true }))) return;
+        await askForCode({ details: codeRequestInput.parse(form.getValues()), setsPassword: true });
+    });
 
     const label = submitLabel ?? (isNew ? "Create account" : "Sign in");
-    if (awaitedCode) {
-        return (
-            <CodeForm {...awaitedCode} submitLabel={label} onVerified={arriveByCode}>
-                <TextButton label="Use another address or a password" onPress={() => setAwaitedCode(null)} />
-            </CodeForm>
-        );
-    }
+    if (codeStep) return <CodeStep step={codeStep} submitLabel={submitLabel} onSession={arrive} />;
 
     const field = { control: form.control, onSubmitEditing: submit };
     return (
         <>
-            <Segments label="Do you have an account?" options={MODES} value={mode} onChange={switchTo} />
+            {wasLost && <Banner tone="accent" icon="log-out-outline" message={SESSION_LOST} />}
+            {maySignUp ? (
+                <Segments
+                    label="Do you have an account?"
+                    options={MODES}
+                    value={mode}
+                    onChange={(next) => choose({ mode: next })}
+                />
+            ) : (
+                <Banner tone="accent" icon="lock-closed-outline" message={INVITE_ONLY} />
+            )}
             {isNew && <NameField {...field} />}
             <EmailField {...field} />
-            <PasswordField isNew={isNew} {...field} />
+            {usesPassword && <PasswordField isNew={isNew} {...field} />}
             {isNew && hasExtras && (
                 <>
                     <PhoneField hint="Nobody sees it unless you choose to share it." {...field} />
@@ -85,12 +115,22 @@ export function AccountForm({ submitLabel }) {
                 </>
             )}
             <FormError control={form.control} />
-            <Button size="large" label={label} isBusy={isBusy || isAsking} onPress={submit} />
+            <Button
+                size="large"
+                label={usesPassword ? label : "Email me a code"}
+                isBusy={isBusy || isAsking}
+                onPress={submit}
+            />
             <View>
-                <TextButton label="Email me a code instead" onPress={() => askForCode(false)} />
-                {!isNew && <TextButton label="I forgot my password" onPress={() => askForCode(true)} />}
+                <TextButton
+                    label={usesPassword ? "Email me a code instead" : "Use a password instead"}
+                    onPress={() => choose({ usesPassword: !usesPassword })}
+                />
+                {!isNew && usesPassword && (
+                    <TextButton label="I forgot my password" onPress={replacePassword} />
+                )}
                 {isNew && !hasExtras && (
-                    <TextButton label="Add a phone or photo" onPress={() => setHasExtras(true)} />
+                    <TextButton label="Add a phone or photo" onPress={() => choose({ hasExtras: true })} />
                 )}
             </View>
         </>

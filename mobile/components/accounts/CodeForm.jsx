@@ -3,23 +3,23 @@ import { useState } from "react";
 import { useForm } from "react-hook-form";
 import { View } from "react-native";
 import { codeInput } from "../../../contract/accounts";
-import { requestCode, verifyCode } from "../../hooks/account";
+import { requestCode } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
 import { useSubmit } from "../../hooks/form";
-import { useSendsMail } from "../../hooks/mail";
 import { toast } from "../../utils/toast";
-import { Banner } from "../Banner";
 import { Button, TextButton } from "../Button";
-import { FormError, FormField } from "../Form";
-import { Text } from "../Text";
-import { NameField, PasswordField } from "./fields";
+import { FormError } from "../Form";
+import { CodeNote } from "./CodeNote";
+import { CodeField, NameField, PasswordField } from "./fields";
 
-/** Takes the code just mailed to `details.email`, and with `setsPassword` a new password. Children are other ways on. */
-export function CodeForm({ details, setsPassword, submitLabel, onVerified, children }) {
-    const { email } = details;
-    const sendsMail = useSendsMail();
+/**
+ * Takes the code that was asked for `details.email`, and with `setsPassword` a new password, and hands them
+ * to `verify` with the details. Children are other ways on.
+ */
+export function CodeForm({ details, setsPassword, submitLabel, verify, onResent, children }) {
     // Only a right code may tell that the address has no account yet.
     const [needsName, setNeedsName] = useState(false);
+    const [resends, setResends] = useState(0);
     const form = useForm({
         defaultValues: {
             display_name: undefined,
@@ -30,36 +30,24 @@ export function CodeForm({ details, setsPassword, submitLabel, onVerified, child
         resolver: zodResolver(codeInput),
     });
     const [submit, isBusy] = useSubmit(form, (values) =>
-        verifyCode(values).then(onVerified, (refusal) => {
+        verify(values).catch((refusal) => {
             if (refusal.fields?.display_name) setNeedsName(true);
             throw refusal;
         }),
     );
     const [resend] = useAction(async () => {
-        await requestCode(email);
+        await requestCode(details.email);
         form.resetField("code");
-        toast.success("A new code is on its way.");
+        setResends(resends + 1);
+        onResent?.();
+        toast.success("A new code replaces the old one.");
     });
 
     const field = { control: form.control, onSubmitEditing: submit };
     return (
         <>
-            {sendsMail ? (
-                <Text tone="muted">We sent six digits to {email}. They work for 10 minutes.</Text>
-            ) : (
-                <Banner
-                    icon="mail-outline"
-                    message={`This server sends no mail. Whoever runs it can find the code for ${email} in its mail folder.`}
-                />
-            )}
-            <FormField
-                name="code"
-                label="Code"
-                inputMode="numeric"
-                autoComplete="one-time-code"
-                autoFocus
-                {...field}
-            />
+            <CodeNote key={resends} email={details.email} />
+            <CodeField autoFocus {...field} />
             {needsName && <NameField autoFocus {...field} />}
             {setsPassword && <PasswordField isNew label="New password" {...field} />}
             <FormError control={form.control} />

@@ -1,50 +1,26 @@
-import { useState } from "react";
-import { requestCode, useMe } from "../../hooks/account";
-import { useAction } from "../../hooks/action";
-import { useSendsMail } from "../../hooks/mail";
-import { toast } from "../../utils/toast";
+import { useMe } from "../../hooks/account";
+import { useHealth } from "../../hooks/health";
 import { Banner } from "../Banner";
 import { Button } from "../Button";
-import { Sheet } from "../Sheet";
-import { CodeForm } from "./CodeForm";
+import { ConfirmAddressButton, isReachable } from "./ConfirmAddress";
 
-/** Asks someone whose address is unconfirmed to confirm it. For anyone else it shows nothing. */
-export function ConfirmAddressPrompt() {
-    const me = useMe().data;
-    return me && !me.email_confirmed ? <Prompt email={me.email} /> : null;
+function reasonToConfirm({ email, email_bounced }, sendsMail) {
+    if (!sendsMail) {
+        return "Confirm your email address to see invites sent to it. This server sends no mail, so reminders come only in the app.";
+    }
+    return email_bounced
+        ? `Mail to ${email} came back, so no more is sent. Confirm that it works, or change it.`
+        : "Confirm your email address, so that reminders and invites can reach you.";
 }
 
-function Prompt({ email }) {
-    const sendsMail = useSendsMail();
-    const [isOpen, setOpen] = useState(false);
-    const [isSent, setSent] = useState(false);
-    const [begin, isBusy] = useAction(async () => {
-        // Opening the sheet again must not replace a code that is on its way.
-        if (!isSent) await requestCode(email);
-        setSent(true);
-        setOpen(true);
-    });
-    const message = sendsMail
-        ? "Confirm your email address, so that reminders and invites can reach you."
-        : "Confirm your email address to see invites sent to it. This server sends no mail, so reminders come only in the app.";
+/** Asks someone whose address is unconfirmed, or has bounced, to confirm it. For anyone else it shows nothing. */
+export function ConfirmAddressPrompt() {
+    const me = useMe().data;
+    const { sends_mail } = useHealth();
+    if (!me || isReachable(me)) return null;
     return (
-        <>
-            <Banner tone="accent" icon="mail-outline" message={message}>
-                <Button
-                    label="Confirm my address"
-                    kind="outline"
-                    size="small"
-                    isBusy={isBusy}
-                    onPress={begin}
-                />
-            </Banner>
-            <Sheet title="Confirm your address" isOpen={isOpen} onClose={() => setOpen(false)}>
-                <CodeForm
-                    details={{ email }}
-                    submitLabel="Confirm"
-                    onVerified={() => toast.success("Your address is confirmed.")}
-                />
-            </Sheet>
-        </>
+        <Banner tone="accent" icon="mail-outline" message={reasonToConfirm(me, sends_mail)}>
+            <ConfirmAddressButton me={me} as={Button} kind="outline" size="small" />
+        </Banner>
     );
 }

@@ -2,7 +2,7 @@ import { zodResolver } from "@hookform/resolvers/zod";
 import { useState } from "react";
 import { useForm } from "react-hook-form";
 import { passwordInput } from "../../../contract/accounts";
-import { requestCode, savePassword } from "../../hooks/account";
+import { confirmAddress, requestCode, savePassword } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
 import { useSubmit } from "../../hooks/form";
 import { toast } from "../../utils/toast";
@@ -36,7 +36,7 @@ export function PasswordForm({ me, onDone }) {
                 details={{ email: me.email }}
                 setsPassword
                 submitLabel="Save password"
-                onVerified={finish}
+                verify={(details) => confirmAddress(details).then(finish)}
             />
         );
     }

@@ -35,3 +35,7 @@ export const PasswordField = ({ isNew, ...props }) => (
         {...props}
     />
 );
+
+export const CodeField = (props) => (
+    <FormField name="code" label="Code" inputMode="numeric" autoComplete="one-time-code" {...props} />
+);
