@@ -21,7 +21,6 @@ export function createGroupCommit(connection, afterCommit) {
         "rollback to one_write",
     ].map((sql) => connection.prepare(sql));
     const waiting = [];
-    let batch;
     let draining;
 
     async function attempt({ work, resolve, reject }) {
@@ -79,8 +78,7 @@ export function createGroupCommit(connection, afterCommit) {
     async function drain() {
         while (waiting.length > 0) {
             await gather();
-            batch = commitBatch(waiting);
-            await batch;
+            await commitBatch(waiting);
             await afterCommit();
         }
         draining = undefined;
@@ -92,7 +90,6 @@ export function createGroupCommit(connection, afterCommit) {
                 waiting.push({ work, resolve, reject });
                 draining ??= drain();
             }),
-        settled: () => batch,
         drained: () => draining,
     };
 }

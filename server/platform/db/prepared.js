@@ -2,6 +2,13 @@ class Slot {
     constructor(name) {
         this.name = name;
     }
+
+    fill(values) {
+        const value = values[this.name];
+        // Both drivers would send null, and the query would quietly match nothing.
+        if (value === undefined) throw new TypeError(`A prepared query has no value for "${this.name}".`);
+        return value;
+    }
 }
 
 const slots = new Proxy({}, { get: (_, name) => new Slot(name) });
@@ -26,7 +33,7 @@ export function prepared(build) {
         if (!compiledFor.has(adapter)) compiledFor.set(adapter, compile(build, db));
         const query = compiledFor.get(adapter);
         const parameters = query.parameters.map((value) =>
-            value instanceof Slot ? values[value.name] : value,
+            value instanceof Slot ? value.fill(values) : value,
         );
         return (await db.executeQuery({ ...query, parameters })).rows;
     };

@@ -2,8 +2,8 @@ import { closeSync, openSync } from "node:fs";
 import Sqlite from "better-sqlite3";
 import { createCheckpoints } from "./checkpoints.js";
 import { createGroupCommit } from "./groupCommit.js";
-import { Kysely, SqliteAdapter, SqliteIntrospector, SqliteQueryCompiler } from "./kysely.js";
 import { createSharedReads } from "./sharedReads.js";
+import { createHandle, createWriteHandles } from "./sqliteHandles.js";
 import { createRunner } from "./sqliteRunner.js";
 
 export const IN_MEMORY = ":memory:";
@@ -28,49 +28,18 @@ export function openSqlite(file) {
     const run = createRunner(connection);
     const checkpoints = createCheckpoints(connection);
     const commits = createGroupCommit(connection, checkpoints.afterCommit);
-    const db = kyselyOn(run, () => undefined);
+    const withWriteHandle = createWriteHandles(run);
     return {
         dialect: "sqlite",
         connection,
         // The bare connection, for migrations and copies, during which nothing else runs.
-        db,
-        reader: kyselyOn(run, createSharedReads(connection, commits.settled)),
-        transaction: (work) => commits.add(() => work(db)),
+        db: createHandle(run),
+        reader: createHandle(run, createSharedReads(connection)),
+        transaction: (work) => commits.add(() => withWriteHandle(work)),
         async close() {
             await commits.drained();
             await checkpoints.close();
             connection.close();
         },
     };
-}
-
-class TransactionalDdlAdapter extends SqliteAdapter {
-    // Without this, Kysely leaves a failed migration half applied.
-    get supportsTransactionalDdl() {
-        return true;
-    }
-}
-
-function kyselyOn(run, untilFree) {
-    const connection = { executeQuery: async ({ sql, parameters }) => run(sql, parameters) };
-    const driver = {
-        async init() {},
-        async acquireConnection() {
-            await untilFree();
-            return connection;
-        },
-        beginTransaction: async () => run("begin immediate", []),
-        commitTransaction: async () => run("commit", []),
-        rollbackTransaction: async () => run("rollback", []),
-        async releaseConnection() {},
-        async destroy() {},
-    };
-    return new Kysely({
-        dialect: {
-            createDriver: () => driver,
-            createAdapter: () => new TransactionalDdlAdapter(),
-            createQueryCompiler: () => new SqliteQueryCompiler(),
-            createIntrospector: (db) => new SqliteIntrospector(db),
-        },
-    });
 }

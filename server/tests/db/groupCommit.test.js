@@ -56,7 +56,6 @@ test("a read never sees a write that is then undone", async (t) => {
     await assert.rejects(
         notes.add({ id: "a" }, async () => {
             seen = notes.ids();
-            await setImmediate();
             throw new Error("No");
         }),
     );

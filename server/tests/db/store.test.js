@@ -8,8 +8,8 @@ import { prepared } from "../../platform/db/prepared.js";
 import { IN_MEMORY } from "../../platform/db/sqlite.js";
 import { openStore } from "../../platform/db/store.js";
 
-async function open(t) {
-    const { url, drop } = await createTestDatabase();
+async function open(t, postgresUrl = process.env.DATABASE_URL) {
+    const { url, drop } = await createTestDatabase(postgresUrl);
     const log = { error: t.mock.fn() };
     const store = await openStore({ databaseUrl: url, sqliteFile: IN_MEMORY }, log);
     t.after(() => store.close().then(drop));
@@ -106,3 +106,39 @@ test("a time reads back exactly as it was written", async (t) => {
         times,
     );
 });
+
+test("a prepared query with a missing value throws, and names it", async (t) => {
+    const { store } = await open(t);
+    await assert.rejects(
+        store.write(({ db }) => setAllowance(db, { key: "a" })),
+        /no value for "at"/,
+    );
+});
+
+const FOREIGN_WAITS = {
+    "store.read()": (store) => selectAllowances(store.read().db),
+    "another write": (store) => store.write(async () => {}),
+    "a timer": () => setTimeout(1),
+};
+
+for (const [what, wait] of Object.entries(FOREIGN_WAITS)) {
+    test(`on SQLite, a write that waits for ${what} throws, stores nothing and holds up no other`, async (t) => {
+        const { store } = await open(t, null);
+        const add = ({ db, now }, key) => setAllowance(db, { key, at: now });
+        let rest;
+        const waiting = store.write(async (tx) => {
+            await add(tx, "before the wait");
+            await (rest = wait(store).then(() => add(tx, "after the wait")));
+        });
+        const next = store.write((tx) => add(tx, "next"));
+
+        await assert.rejects(waiting, /may wait only for tx.db/);
+        await assert.rejects(rest, /already been undone/);
+        await next;
+        const rows = await selectAllowances(store.read().db);
+        assert.deepEqual(
+            rows.map(({ key }) => key),
+            ["next"],
+        );
+    });
+}
