@@ -18,8 +18,9 @@ export const NOTICE_TYPES = Object.keys(NOTICE_LABELS);
 
 export const noticeReply = z.object({
     id: z.string(),
-    type: z.enum(NOTICE_TYPES),
-    target_type: z.enum(["event", "group", "thread", "task_list"]),
+    // Not enums: an installed app must still read the list when a newer server adds to them.
+    type: z.string().describe("Such as change, promoted or reminder_24h. Later releases add types."),
+    target_type: z.string().describe("Such as event, group, thread or task_list."),
     target_id: z.string(),
     title: z.string(),
     body: z.string(),

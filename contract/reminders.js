@@ -70,8 +70,8 @@ export const reminderKey = ({ target_id, type, round }) => `${type}:${target_id}
 export const planQuery = z.object({ event_id: id.optional() });
 
 const plannedReminder = z.object({
-    type: z.enum(REMINDER_TYPES),
-    target_type: z.literal("event"),
+    type: z.string().describe("As for a notice."),
+    target_type: z.string(),
     target_id: z.string(),
     round: z.number(),
     at: timestamp,

@@ -19,8 +19,10 @@ const LOOKS = {
     task: { word: "Task", icon: "checkbox-outline" },
 };
 
+const UNKNOWN_LOOK = { word: "News", icon: "notifications-outline" };
+
 export function NoticeCard({ notice }) {
-    const { word, icon, tone } = LOOKS[notice.type];
+    const { word, icon, tone } = LOOKS[notice.type] ?? UNKNOWN_LOOK;
     const [markThisRead] = useAction(() => markRead(notice.id));
     const age = describeAge(notice.created_at);
     return (

@@ -1,5 +1,6 @@
 import { codeLetter } from "../../subjects/accounts/codeLetter.js";
 import { inviteLetter } from "../../subjects/invites/letter.js";
+import { watchMailHealth } from "../../subjects/mail/health.js";
 import { openSender } from "../../subjects/mail/sender.js";
 import { noticeLetter } from "../../subjects/notices/letter.js";
 
@@ -9,12 +10,20 @@ const LETTERS = { code: codeLetter, invite: inviteLetter, notice: noticeLetter, 
 /** Finds the retries that have come due, and what a stopped server left behind. */
 const EVERY_TWO_SECONDS = "*/2 * * * * *";
 
-/** Each kind has a sender and connections of its own, so a sign-in code or a promotion never waits behind reminders. */
+const EVERY_MINUTE = "* * * * *";
+
+/** Adds `app.mail`: `isFailing()`, and `check()` to look at the mail server now. */
 export default async function mailService(app) {
+    const health = watchMailHealth(app);
+    app.decorate("mail", {
+        isFailing: health.isFailing,
+        check: app.jobs.schedule(EVERY_MINUTE, health.check),
+    });
+
+    // Each kind has connections of its own, so a sign-in code or a promotion never waits behind reminders.
     for (const [kind, writeLetter] of Object.entries(LETTERS)) {
-        const sender = openSender(app, kind, writeLetter);
+        const sender = openSender(app, { kind, writeLetter, health });
         app.store.committed.on("mailQueued", app.jobs.schedule(EVERY_TWO_SECONDS, sender.sendWhatIsDue));
-        // Mail that is on the wire gets through. The rest of its batch fails at once, and is retried later.
         app.closing.addEventListener("abort", sender.close);
     }
 }

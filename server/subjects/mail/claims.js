@@ -1,7 +1,8 @@
 import { DAY, MINUTE, shifted } from "../../../contract/time.js";
 import { sql } from "../../platform/db/kysely.js";
+import { hasBounced, recordBounce } from "./reach.js";
 
-const BATCH_SIZE = 20;
+const BATCH_SIZE = 32;
 /** Longer than a batch can take before the transport's timeouts end it. */
 const CLAIM_LIFE = 5 * MINUTE;
 const FIRST_PAUSE = 5000;
@@ -25,13 +26,22 @@ export const claimMails = (tx, kind) =>
         // PostgreSQL checks this again on a row that another server has claimed meanwhile.
         .where("due_at", "<=", tx.now)
         .returningAll()
+        .returning(hasBounced(sql.ref("mails.address")).as("has_bounced"))
         .execute();
 
-/** Deletes the finished mails. Each of the failed ones waits twice as long as it did last time. */
-export async function settleMails({ db, now }, { finished, failed }) {
-    const finishedIds = finished.map(({ id }) => id);
+/** Whether some mail has been tried and is still queued. */
+export const hasMailToRetry = async ({ db }) =>
+    Boolean(await db.selectFrom("mails").select("id").where("tries", ">", 0).limit(1).executeTakeFirst());
+
+export const mustRetry = ({ outcome }) => ["deferred", "failing"].includes(outcome);
+
+/** Takes claimed mails, each with its `outcome`. One to be retried waits twice as long as it did last time. */
+export async function settleMails(tx, mails) {
+    const { db, now } = tx;
+    const finishedIds = mails.filter((mail) => !mustRetry(mail)).map(({ id }) => id);
     if (finishedIds.length > 0) await db.deleteFrom("mails").where("id", "in", finishedIds).execute();
-    for (const { id, tries } of failed) {
+    for (const { address, outcome } of mails) if (outcome === "bounced") await recordBounce(tx, address);
+    for (const { id, tries } of mails.filter(mustRetry)) {
         const due_at = shifted(now, Math.min(FIRST_PAUSE * 2 ** (tries - 1), LONGEST_PAUSE));
         await db.updateTable("mails").set({ due_at }).where("id", "=", id).execute();
     }

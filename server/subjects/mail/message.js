@@ -1,11 +1,25 @@
-import escapeHtml from "escape-html";
 import { describeMoment, describeSpan, zoneCity } from "../../../contract/time.js";
+import { parseSender } from "../../platform/smtp/senderAddress.js";
+import { asHtml } from "./html.js";
+import { asText } from "./text.js";
 import { unsubscribePage } from "./unsubscribe.js";
 
 /*
- * A letter is `{ subject, lead, facts?, action?: { label, url }, note?, unsubscribeToken? }`, all plain text.
- * Only this file turns it into headers and HTML, so users' text is escaped in one place.
+ * A letter is what a mail says, all in plain text. It has a `subject` and a `lead`, and any of:
+ *
+ *   sender            the group that it comes from
+ *   title, code       a heading; six digits to type
+ *   quote             someone's own words, with their line breaks
+ *   facts             `[name, value]` pairs
+ *   answerUrl         where Going, Maybe and Not going lead
+ *   dates             `{ label, answerUrl? }` for each of several dates
+ *   action            `{ label, url }`
+ *   note              small print
+ *   calendar          the text of an .ics file
+ *   unsubscribeToken
  */
+
+const ANSWER_LABELS = { going: "Going", maybe: "Maybe", not_going: "Not going" };
 
 const when = (words, zone) => ["When", `${words} (${zoneCity(zone)} time)`];
 
@@ -18,63 +32,48 @@ export const eventFacts = (event) => [
     ...(event.location ? [["Where", event.location]] : []),
 ];
 
-export function toMessage(mail, letter, { publicUrl, mailFrom = "Turnout <turnout@localhost>" }) {
-    const { subject, unsubscribeToken: token } = letter;
-    const content = {
-        facts: [],
-        ...letter,
-        unsubscribeUrl: token && unsubscribePage({ publicUrl }, token),
-    };
+const answerLinks = (url) =>
+    url
+        ? Object.entries(ANSWER_LABELS).map(([status, label]) => ({ label, url: `${url}?status=${status}` }))
+        : [];
+
+/** The letter with its links spelled out, as both the text and the HTML show it. */
+function contentOf({ facts = [], dates = [], answerUrl, unsubscribeToken: token, ...letter }, settings) {
     return {
-        from: mailFrom,
-        to: { name: "", address: mail.address },
-        subject,
-        // The same on every try, so a mail that a crash sends twice is shown once.
-        messageId: `<${mail.id}@${new URL(publicUrl).hostname}>`,
-        headers: {
-            "Auto-Submitted": "auto-generated",
-            ...(token && { "List-Unsubscribe-Post": "List-Unsubscribe=One-Click" }),
-        },
-        list: token && { unsubscribe: `${publicUrl}/api/unsubscribe/${token}` },
-        text: asText(content),
-        html: asHtml(content),
+        ...letter,
+        facts,
+        answers: answerLinks(answerUrl),
+        dates: dates.map((date) => ({ label: date.label, answers: answerLinks(date.answerUrl) })),
+        unsubscribe: token && { label: "Stop mail like this", url: unsubscribePage(settings, token) },
     };
 }
 
-const STOP_LABEL = "Stop mail like this";
+/** A name that looks like an address could pass for the sender's own, and spam filters know it. */
+const senderName = (group) => `${group.replace(/[\s@<>"]+/g, " ").trim()} via Turnout`;
 
-const asText = ({ lead, facts, action, note, unsubscribeUrl }) =>
-    [
-        lead,
-        facts.map(([name, value]) => `${name}: ${value}`).join("\n"),
-        action && `${action.label}:\n${action.url}`,
-        note,
-        unsubscribeUrl && `${STOP_LABEL}:\n${unsubscribeUrl}`,
-    ]
-        .filter(Boolean)
-        .join("\n\n");
+/** Gives `toMessage(mail, letter)`, whose result Nodemailer sends. */
+export function messageWriter(settings) {
+    const { name, address } = parseSender(settings.mailFrom ?? "turnout@localhost");
 
-const STYLE = {
-    page: "max-width:520px;margin:0 auto;padding:24px;font:16px/1.5 system-ui,sans-serif;color:#0f172a",
-    brand: "color:#2563eb;font-size:12px;font-weight:700;letter-spacing:3px",
-    lead: "font-size:20px;font-weight:700",
-    button: "display:inline-block;padding:14px 24px;border-radius:16px;background:#2563eb;color:#fff;font-weight:700;text-decoration:none",
-    small: "font-size:14px;color:#64748b",
-};
-
-const link = (label, url, style) => `<a href="${escapeHtml(url)}" style="${style}">${escapeHtml(label)}</a>`;
-
-const asHtml = ({ subject, lead, facts, action, note, unsubscribeUrl }) =>
-    [
-        `<!doctype html><html lang="en"><head><title>${escapeHtml(subject)}</title></head>`,
-        `<body><div style="${STYLE.page}">`,
-        `<p style="${STYLE.brand}">TURNOUT</p>`,
-        `<p style="${STYLE.lead}">${escapeHtml(lead)}</p>`,
-        ...facts.map(([name, value]) => `<p><b>${escapeHtml(name)}:</b> ${escapeHtml(value)}</p>`),
-        action && `<p>${link(action.label, action.url, STYLE.button)}</p>`,
-        note && `<p style="${STYLE.small}">${escapeHtml(note)}</p>`,
-        unsubscribeUrl && `<p>${link(STOP_LABEL, unsubscribeUrl, STYLE.small)}</p>`,
-        "</div></body></html>",
-    ]
-        .filter(Boolean)
-        .join("\n");
+    return (mail, letter) => {
+        const { subject, sender, calendar, unsubscribeToken: token } = letter;
+        const content = contentOf(letter, settings);
+        return {
+            from: { name: sender ? senderName(sender) : name || "Turnout", address },
+            to: { name: "", address: mail.address },
+            subject,
+            // The same on every try, so a mail that a crash sends twice is shown once.
+            messageId: `<${mail.id}@${new URL(settings.publicUrl).hostname}>`,
+            headers: {
+                "Auto-Submitted": "auto-generated",
+                ...(token && { "List-Unsubscribe-Post": "List-Unsubscribe=One-Click" }),
+            },
+            list: token && { unsubscribe: `${settings.publicUrl}/api/unsubscribe/${token}` },
+            text: asText(content),
+            html: asHtml(content),
+            attachments: calendar && [
+                { filename: "event.ics", content: calendar, contentType: "text/calendar; method=PUBLISH" },
+            ],
+        };
+    };
+}

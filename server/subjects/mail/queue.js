@@ -9,3 +9,10 @@ export async function queueMails(tx, mails) {
         tx.announce("mailQueued");
     }
 }
+
+/** How many mails wait, and since when the oldest has: `{ waiting, oldest_at }`. It reads the whole queue. */
+export const readQueueState = ({ db }) =>
+    db
+        .selectFrom("mails")
+        .select(({ fn }) => [fn.countAll().as("waiting"), fn.min("created_at").as("oldest_at")])
+        .executeTakeFirstOrThrow();

@@ -1,46 +1,71 @@
-import { setImmediate } from "node:timers/promises";
-import { claimMails, hasDueMail, isTooOld, settleMails } from "./claims.js";
-import { toMessage } from "./message.js";
-import { isRejection, openTransport } from "../../platform/smtp/transport.js";
+import pLimit from "p-limit";
+import { createQueues } from "../../platform/jobs/queues.js";
+import { judgeFailure } from "../../platform/smtp/failures.js";
+import { CONNECTIONS, openTransport } from "../../platform/smtp/transport.js";
+import { claimMails, hasDueMail, isTooOld, mustRetry, settleMails } from "./claims.js";
+import { messageWriter } from "./message.js";
 
-/** Sends the queued mail of one kind, a small batch at a time, so that requests get their turn in between. */
-export function openSender({ store, settings, log }, kind, writeLetter) {
+/**
+ * Sends the queued mail of one kind, a batch at a time. `writeLetter(ctx, mail, settings)` gives nothing
+ * once a mail has gone stale. `health` hears how each send went.
+ */
+export function openSender({ store, settings, log }, { kind, writeLetter, health }) {
     const transport = openTransport(settings);
+    const toMessage = messageWriter(settings);
+    const whenAConnectionIsFree = pLimit(CONNECTIONS);
+    const inTurn = createQueues();
 
-    /** Resolves to whether the mail is finished with: sent, stale, or refused for good. */
-    async function attempt(mail) {
+    function letterFor(mail) {
+        const ctx = store.read();
+        // Codes still go, since using one is how an address shows that it works again.
+        const isHopeless = isTooOld(mail, ctx.now) || (mail.has_bounced && kind !== "code");
+        return isHopeless ? undefined : writeLetter(ctx, mail, settings);
+    }
+
+    async function send(mail, message) {
         try {
-            const ctx = store.read();
-            const letter = !isTooOld(mail, ctx.now) && (await writeLetter(ctx, mail, settings));
-            if (letter) await transport.send(mail.id, toMessage(mail, letter, settings));
-            return true;
+            await transport.send(mail.id, message);
+            health.reportSuccess();
+            return "sent";
         } catch (error) {
             // The error's own text can quote the address or the subject, which may hold a code.
             const { name, code, command, responseCode } = error;
             log.warn({ mail: mail.id, kind, name, code, command, responseCode }, "A mail could not be sent");
-            return isRejection(error);
+            const outcome = judgeFailure(error);
+            if (outcome === "failing") health.reportFailure(error);
+            return outcome;
         }
     }
 
-    /** Writing a mail takes a millisecond or two, so each starts in a turn of its own. */
-    async function attemptAll(mails) {
-        const attempts = [];
-        for (const mail of mails) {
-            attempts.push(attempt(mail));
-            await setImmediate();
+    /** A letter is written at the last moment, so that it says only what is still true. */
+    async function attempt(mail, signal) {
+        try {
+            const letter = await letterFor(mail);
+            if (!letter) return "stale";
+            return signal.aborted ? "deferred" : await send(mail, toMessage(mail, letter));
+        } catch (err) {
+            log.error({ err, mail: mail.id, kind }, "A mail could not be written");
+            return "deferred";
         }
-        return Promise.all(attempts);
     }
+
+    /** One person's mails go one after another, oldest first, so that the newest arrives last. */
+    const attemptAll = (mails, signal) =>
+        Promise.all(
+            mails
+                .toSorted((one, other) => (one.id < other.id ? -1 : 1))
+                .map(async (mail) => ({
+                    ...mail,
+                    outcome: await inTurn(mail.address, () => whenAConnectionIsFree(attempt, mail, signal)),
+                })),
+        );
 
     async function sendWhatIsDue(signal) {
         while (!signal.aborted && (await hasDueMail(store.read(), kind))) {
-            const mails = await store.write((tx) => claimMails(tx, kind));
-            const outcomes = await attemptAll(mails);
-            const finished = mails.filter((_, index) => outcomes[index]);
-            const failed = mails.filter((_, index) => !outcomes[index]);
-            await store.write((tx) => settleMails(tx, { finished, failed }));
+            const mails = await attemptAll(await store.write((tx) => claimMails(tx, kind)), signal);
+            await store.write((tx) => settleMails(tx, mails));
             // The mail server looks down, so the rest of the queue waits for the next run.
-            if (failed.length > 0 && finished.length === 0) return;
+            if (mails.length > 0 && mails.every(mustRetry)) return;
         }
     }
 
