@@ -31,6 +31,10 @@ export const describeAmount = (cents, currency) => formatFor(currency).format(to
 /** "15.00", for a field. */
 export const amountAsTyped = (cents, currency) => toMajorUnits(cents, currency).toFixed(decimalsOf(currency));
 
+/** "£15", but "£7.50": for a total, where room is short. */
+export const describeAmountBriefly = (cents, currency) =>
+    describeAmount(cents, currency).replace(/\.0+$/, "");
+
 const PLAIN = /^(\d*)(?:[.,](\d*))?$/;
 // Thousands in threes, or in India's twos, with the other mark before any decimals.
 const GROUPED = /^([1-9]\d{0,2}(?:([.,])(?:\d{2}\2)*\d{3})(?:\2\d{3})*)(?:(?!\2)[.,](\d*))?$/;

@@ -2,7 +2,9 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import fc from "fast-check";
 import { LIMITS } from "./limits.js";
-import { amountAsTyped, describeAmount, parseAmount } from "./money.js";
+import { currencyOfZone } from "./currencies.js";
+import { amountAsTyped, describeAmount } from "./money.js";
+import { currencyTyped, parseAmount } from "./typedMoney.js";
 
 test("amounts are read as people type them", () => {
     const cases = [
@@ -20,6 +22,19 @@ test("amounts are read as people type them", () => {
         ["15 gbp", "GBP", 1500],
         ["１，５００", "JPY", 1500],
         ["1.250", "KWD", 1250],
+        ["₹500", "INR", 50000],
+        ["Rs.500/-", "INR", 50000],
+        ["50 zł", "PLN", 5000],
+        ["50 kr", "SEK", 5000],
+        ["50:-", "SEK", 5000],
+        ["kr. 49,50", "DKK", 4950],
+        ["$15", "CAD", 1500],
+        ["$15", "JMD", 1500],
+        ["$15 CAD", "CAD", 1500],
+        ["£.50", "GBP", 50],
+        ["٢٠", "EGP", 2000],
+        ["\u200f١٬٢٥٠٫٥٠ ج.م", "EGP", 125050],
+        ["५००", "INR", 50000],
     ];
     for (const [typed, currency, cents] of cases)
         assert.deepEqual(parseAmount(typed, currency), { cents }, typed);
@@ -51,4 +66,35 @@ test("every amount that is shown reads back the same", () => {
 test("a minor unit is the standard's, whatever the engine would show", () => {
     assert.deepEqual(parseAmount("3000", "HUF"), { cents: 300_000 });
     assert.deepEqual(parseAmount("3000", "IQD"), { cents: 3_000_000 });
+});
+
+test("an amount in another currency is refused with the reason", () => {
+    for (const typed of ["€15", "¥1500", "15 EUR", "$15", "US$15", "50 kr"])
+        assert.match(parseAmount(typed, "GBP").problem, /another currency.* in GBP/, typed);
+    assert.match(parseAmount("US$15", "CAD").problem, /another currency/);
+});
+
+test("a sign names its currency, and the chosen one wherever it can mean that", () => {
+    const cases = [
+        ["€15", "GBP", "EUR"],
+        ["¥1500", "GBP", "JPY"],
+        ["¥15", "CNY", "CNY"],
+        ["₹500", "USD", "INR"],
+        ["$15", "AUD", "AUD"],
+        ["$15 NZD", "AUD", "NZD"],
+        ["15 chf", "EUR", "CHF"],
+        ["15", "GBP", "GBP"],
+        ["15 each", "GBP", "GBP"],
+    ];
+    for (const [typed, chosen, meant] of cases) assert.equal(currencyTyped(typed, chosen), meant, typed);
+});
+
+test("an amount beyond the limit says so", () => {
+    for (const typed of ["99999999", "9".repeat(30)])
+        assert.deepEqual(parseAmount(typed, "GBP"), { problem: "That amount is too large." });
+});
+
+test("a device that names no currency gets that of its time zone", () => {
+    const zones = ["Asia/Calcutta", "Europe/Warsaw", "Europe/Paris", "Australia/Perth", "America/Chicago"];
+    assert.deepEqual(zones.map(currencyOfZone), ["INR", "PLN", "EUR", "AUD", "USD"]);
 });

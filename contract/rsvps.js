@@ -1,5 +1,7 @@
 import * as z from "zod";
-import { cents, pageOf, pageQuery, person, searchText, timestamp } from "./fields.js";
+import { cents, pageOf, pageQuery, person, searchText, timestamp, wholeNumber } from "./fields.js";
+import { MOST_PLUS_ONES } from "./parties.js";
+import { questionsInput, questionsReply } from "./questions.js";
 
 export const RSVP_STATUSES = ["going", "waitlist", "maybe", "not_going"];
 
@@ -9,7 +11,14 @@ export const INTERESTED = ["going", "waitlist", "maybe"];
 /** Those who get reminders. */
 export const EXPECTED = ["going", "maybe"];
 
-const answer = z.enum(["going", "maybe", "not_going"], "Answer going, maybe or not_going.");
+export const STATUS_LABELS = { going: "Going", waitlist: "Waitlist", maybe: "Maybe", not_going: "Not going" };
+
+export const ANSWERS = ["going", "maybe", "not_going"];
+
+/** Someone on the waitlist answered Going. */
+export const answerBehind = (status) => (status === "waitlist" ? "going" : status);
+
+const answer = z.enum(ANSWERS, "Answer going, maybe or not_going.");
 
 export const answerInput = z.object({ status: answer });
 
@@ -25,6 +34,13 @@ export const isRepeat = (previous, answer) =>
     previous?.status === answer || (previous?.status === "waitlist" && answer === "going");
 
 export const isPastDeadline = (event, now) => event.rsvp_closes_at !== null && event.rsvp_closes_at <= now;
+
+/** An event's fields that say what an answer can hold, as they are sent and as they are shown. */
+export const PARTY_INPUT_FIELDS = {
+    max_plus_ones: wholeNumber(0, MOST_PLUS_ONES).optional(),
+    questions: questionsInput.optional(),
+};
+export const PARTY_REPLY_FIELDS = { max_plus_ones: z.number(), questions: questionsReply };
 
 export const countsReply = z.object({
     going: z.number(),

@@ -1,7 +1,8 @@
+import { eventReply } from "../../contract/events";
 import { pageOf, person } from "../../contract/fields";
 import { attendeeReply, attendeesReply, unansweredReply } from "../../contract/rsvps";
 import { api, withQuery } from "../utils/api";
-import { cache, refresh, remember } from "../utils/cache";
+import { cache, keepEvent, refresh, remember } from "../utils/cache";
 import { usePagedList, useResource } from "./resource";
 
 export const FACES = 5;
@@ -11,6 +12,10 @@ const removedReply = pageOf(person);
 const pathOf = (event, rest = "") => `/events/${event.id}${rest}`;
 const rowPath = (event, userId) => pathOf(event, `/attendees/${userId}`);
 const readAgain = (event) => void refresh(pathOf(event));
+
+/** The `send` of the answer's parts, for someone who is signed in. */
+export const answerSender = (event) => async (answer) =>
+    keepEvent(await api.put(pathOf(event, "/rsvp"), answer, eventReply));
 
 /** The first few who are going. For organizers it has the totals too. */
 export const useFirstGoing = (event) =>

@@ -1,7 +1,7 @@
 import { useState } from "react";
 import { View } from "react-native";
 import { LIMITS } from "../../../contract/limits";
-import { RSVP_STATUSES } from "../../../contract/rsvps";
+import { RSVP_STATUSES, STATUS_LABELS } from "../../../contract/rsvps";
 import { useAnswered, useRemoved, useUnanswered } from "../../hooks/attendees";
 import { useSettled } from "../../hooks/settled";
 import { Pills } from "../Choices";
@@ -12,7 +12,6 @@ import { Text } from "../Text";
 import { AttendeeRow, RemovedRow } from "./AttendeeRow";
 import { AttendeeSheet } from "./AttendeeSheet";
 import { AttendeeTotals } from "./AttendeeTotals";
-import { STATUS_LABELS } from "./attendeeWording";
 
 const WHEN_EMPTY = {
     going: { title: "Nobody is going yet", message: "Answers show here as they come in." },

@@ -1,5 +1,6 @@
 import { useIsFocused } from "@react-navigation/native";
 import { useState } from "react";
+import { answerBehind, ANSWERS, STATUS_LABELS } from "../../../contract/rsvps";
 import { ordinal } from "../../../contract/words";
 import { confirm } from "../../context/dialog";
 import { useSession } from "../../context/session";
@@ -11,9 +12,10 @@ import { Segments } from "../Choices";
 import { Labelled } from "../Field";
 import { Row } from "../Row";
 import { Sheet } from "../Sheet";
-import { answerBehind, ANSWERS, describeAttendee, STATUS_LABELS } from "./attendeeWording";
+import { describeAttendee } from "./attendeeWording";
 import { PaymentForm } from "./PaymentForm";
-import { hasPlaceToLose, isFull } from "./standing";
+import { isFull } from "./standing";
+import { isPlaceScarce } from "./warnings";
 
 const ANSWER_OPTIONS = ANSWERS.map((value) => ({ value, label: STATUS_LABELS[value] }));
 
@@ -84,7 +86,11 @@ function AnswerFor({ event, attendee: { user_id, display_name: name, status }, o
             icon: "hourglass-outline",
             tone: "waiting",
         };
-        if (hasPlaceToLose(status, event.counts) && !(await confirm(question))) return;
+        if (
+            (status === "waitlist" || (status === "going" && isPlaceScarce(event))) &&
+            !(await confirm(question))
+        )
+            return;
         setSending(next);
         const row = await editAttendee(event, user_id, { status: next }).finally(() => setSending(undefined));
         onDone(

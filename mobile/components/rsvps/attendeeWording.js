@@ -1,14 +1,8 @@
 import { describeAmount } from "../../../contract/money";
+import { STATUS_LABELS } from "../../../contract/rsvps";
 import { ordinal } from "../../../contract/words";
 import { describeAge } from "../../utils/dates";
 import { dotted } from "../events/wording";
-
-export const STATUS_LABELS = { going: "Going", waitlist: "Waitlist", maybe: "Maybe", not_going: "Not going" };
-
-export const ANSWERS = ["going", "maybe", "not_going"];
-
-/** Someone on the waitlist answered Going. */
-export const answerBehind = (status) => (status === "waitlist" ? "going" : status);
 
 export const isPaidNotGoing = ({ paid, status }) => paid && status === "not_going";
 

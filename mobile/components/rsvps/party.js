@@ -1,0 +1,24 @@
+import { INTERESTED } from "../../../contract/rsvps";
+import { openAnswers, placesLeft } from "./standing";
+
+/** Whether the party stands in the counts already, so that a step changes it at once. */
+export const hasParty = ({ my_rsvp }) => INTERESTED.includes(my_rsvp?.status);
+
+/** The plus-ones that they have now, or would come back with. */
+export const plusOnesOf = (event) =>
+    Math.min(event.my_rsvp?.plus_ones ?? 0, hasParty(event) ? Infinity : event.max_plus_ones);
+
+/** The most plus-ones that the server would take from this person now. */
+export function mostPlusOnes(event, now) {
+    const held = hasParty(event) ? plusOnesOf(event) : 0;
+    if (!openAnswers(event, now).includes("going")) return held;
+    const room = event.my_rsvp?.status === "going" ? held + placesLeft(event) : Infinity;
+    return Math.max(held, Math.min(event.max_plus_ones, room));
+}
+
+/** The stepper shows wherever the party can grow or shrink, and where only a full event stops it growing. */
+export function offersPlusOnes(event, now) {
+    const allowed = openAnswers(event, now);
+    if (hasParty(event) && plusOnesOf(event) > 0) return allowed.length > 0;
+    return event.max_plus_ones > 0 && allowed.includes("going");
+}

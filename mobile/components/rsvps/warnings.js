@@ -1,0 +1,53 @@
+import { answerBehind, freePlaces } from "../../../contract/rsvps";
+import { counted } from "../../../contract/words";
+import { openAnswers } from "./standing";
+
+/** Whether a place that is given up now may not be there to take back. */
+export const isPlaceScarce = ({ capacity, counts }) =>
+    counts.waitlist > 0 || freePlaces(capacity, counts.going) < 0;
+
+const asking = (title, message, confirmLabel) => ({
+    ...{ title, message, confirmLabel, cancelLabel: "Keep it" },
+    ...{ icon: "hourglass-outline", tone: "waiting" },
+});
+
+const NO_WAY_BACK = "Answers are not open, so you cannot change back.";
+const BACK_OF_QUEUE = "If you come back, you join the end of the waitlist.";
+
+const describeScarcity = ({ counts }) =>
+    counts.waitlist > 0 ? "Others are waiting for a place." : "More are going than there are places.";
+
+function warnOfLeaving(event, canReturn) {
+    const { status } = event.my_rsvp;
+    const wayBack = canReturn ? BACK_OF_QUEUE : NO_WAY_BACK;
+    if (status === "waitlist") return asking("Leave the waitlist?", wayBack, "Leave");
+    if (status === "going" && isPlaceScarce(event))
+        return asking("Give up your place?", `${describeScarcity(event)} ${wayBack}`, "Give it up");
+    if (canReturn) return null;
+    return status === "going"
+        ? asking("Give up your place?", NO_WAY_BACK, "Give it up")
+        : asking("Change to Not going?", NO_WAY_BACK, "Change it");
+}
+
+function warnOfResizing(event, added, canReturn) {
+    const { status } = event.my_rsvp;
+    if (status === "waitlist" && added > 0)
+        return asking(
+            "Give up your position?",
+            "A larger party joins the end of the waitlist.",
+            "Go to the end",
+        );
+    if (status !== "going" || added >= 0 || (canReturn && !isPlaceScarce(event))) return null;
+    const reason = canReturn ? `${describeScarcity(event)} You may not be able to change back.` : NO_WAY_BACK;
+    return asking(`Give up ${counted(-added, "place")}?`, `You keep your own. ${reason}`, "Give it up");
+}
+
+/** What to ask, with `confirm`, before an answer that costs what cannot be had back at once. Otherwise null. */
+export function warningFor(event, { status, plus_ones }, now) {
+    const mine = event.my_rsvp;
+    if (!mine) return null;
+    const canReturn = openAnswers(event, now).includes("going");
+    return status && status !== answerBehind(mine.status)
+        ? warnOfLeaving(event, canReturn)
+        : warnOfResizing(event, plus_ones === undefined ? 0 : plus_ones - mine.plus_ones, canReturn);
+}

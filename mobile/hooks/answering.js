@@ -1,0 +1,23 @@
+import { useConnection } from "../context/connection";
+import { askOpenQuestions } from "../context/questions";
+import { haptics } from "../utils/haptics";
+import { toast } from "../utils/toast";
+import { useChoice } from "./choice";
+
+/** An answer is never queued: by the time that it arrived, the place could be gone. */
+export function canAnswerNow() {
+    const { isOnline } = useConnection.getState();
+    if (!isOnline) toast.failure("Answering needs a connection.");
+    return isOnline;
+}
+
+/** Gives `[give, sending]`: `give(answer)` sends it and then asks the event's questions. `sending` is on its way. */
+export function useAnswering(send) {
+    const [sending, give] = useChoice(undefined, async (answer) => {
+        const answered = await send(answer);
+        if (!answered?.my_rsvp) return;
+        haptics.success();
+        if (answer.status) askOpenQuestions(answered, send);
+    });
+    return [give, sending];
+}
