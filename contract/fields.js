@@ -1,12 +1,20 @@
 import * as z from "zod";
+import { cleanAddress } from "./address.js";
 import { LIMITS } from "./limits.js";
 
 // PostgreSQL cannot store NUL, half a surrogate pair is not text, and the other controls are invisible.
 // eslint-disable-next-line no-control-regex
 const UNPRINTABLE = /[\0-\x08\x0e-\x1f\x7f\ud800-\udfff]/gu;
 
-const tidyLine = (text) => text.replace(UNPRINTABLE, "").replace(/\s+/g, " ").trim();
-const tidyLines = (text) => text.replace(UNPRINTABLE, "").replace(/\r\n?/g, "\n").trim();
+// Left open in a name or a title, a change of direction would turn round the sentence that quotes it.
+const DIRECTION_CHANGES = /[\u202a-\u202e\u2066-\u2069]/g;
+const SHOWS_NOTHING = /^[\s\p{Default_Ignorable_Code_Point}\u2800]*$/u;
+
+const trimmed = (text) => (SHOWS_NOTHING.test(text) ? "" : text.trim());
+
+const tidyLine = (text) =>
+    trimmed(text.replace(UNPRINTABLE, "").replace(DIRECTION_CHANGES, "").replace(/\s+/g, " "));
+const tidyLines = (text) => trimmed(text.replace(UNPRINTABLE, "").replace(/\r\n?/g, "\n"));
 
 function tidied(tidy, what, { min = 0, max }) {
     const missing = `Enter ${what}.`;
@@ -46,10 +54,17 @@ export const cents = z
     .min(0, "An amount cannot be negative.")
     .max(LIMITS.cents, "That amount is too large.");
 
-export const email = line("an email address", { min: 1, max: LIMITS.email })
-    .toLowerCase()
-    .check(z.email({ pattern: z.regexes.html5Email, error: "Enter an address like name@example.org." }))
-    .regex(/@.+\./, "Enter an address like name@example.org.");
+const NOT_AN_ADDRESS = { abort: true, error: "Enter an address like name@example.org." };
+
+/** For signing in, where an account's address may have a misplaced dot that a new one would be refused for. */
+export const accountEmail = tidied((text) => cleanAddress(tidyLine(text)), "an email address", {
+    min: 1,
+    max: LIMITS.email,
+})
+    .check(z.email({ pattern: z.regexes.html5Email, ...NOT_AN_ADDRESS }))
+    .regex(/@.+\./, NOT_AN_ADDRESS);
+
+export const email = accountEmail.refine((address) => !/^\.|\.[.@]|\|/.test(address), NOT_AN_ADDRESS);
 
 export const visibility = z.enum(["private", "open"], "Choose private or open.");
 

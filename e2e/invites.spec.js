@@ -45,8 +45,9 @@ test("a pasted list is invited, and a newcomer gets from the mail to the event",
 
     await button(page, "Close").click();
     await button(page, "Invite").click();
-    await button(page, "Send 2 invites").click();
+    await expect(page.getByRole("listitem")).toContainText(["ann@example.org", "cy@example.org"]);
     await expect(text(page, "Could not read “bo@example”.")).toBeVisible();
+    await button(page, "Send 2 invites").click();
     await expect(field(page, "Email addresses")).toHaveValue("bo@example");
 
     const mail = await openMailbox(server.dataDir).next("ann@example.org");

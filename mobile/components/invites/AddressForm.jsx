@@ -10,12 +10,11 @@ import { toast } from "../../utils/toast";
 import { Banner } from "../Banner";
 import { Button } from "../Button";
 import { Field } from "../Field";
+import { AddressReading } from "./AddressReading";
 import { describeInvited } from "./wording";
 
 const NO_MAIL =
     "This server sends no mail. Only people who have confirmed their address will see the invite, in the app. Share a link with the others.";
-
-const cannotRead = (entries) => `Could not read ${entries.map((entry) => `“${entry}”`).join(", ")}.`;
 
 /** Invites the addresses that can be read. The other entries stay in the field, to be corrected. */
 export function AddressForm({ target, draft, onChange, onSent }) {
@@ -32,11 +31,9 @@ export function AddressForm({ target, draft, onChange, onSent }) {
         toast.success(describeInvited(outcome));
         onChange(unreadable.join("\n"));
         if (unreadable.length === 0) onSent();
-        else setError(cannotRead(unreadable));
     }
 
     const [send, isSending] = useAction(async () => {
-        if (addresses.length === 0 && unreadable.length > 0) return refuse(cannotRead(unreadable));
         const { error: fault } = inviteInput.shape.emails.safeParse(addresses);
         if (fault) return refuse(fault.issues[0].message);
         await inviteAddresses(target, addresses).then(finish, ({ message }) => refuse(message));
@@ -64,6 +61,7 @@ export function AddressForm({ target, draft, onChange, onSent }) {
                 autoCapitalize="none"
                 autoCorrect={false}
             />
+            <AddressReading addresses={addresses} unreadable={unreadable} />
             <Button
                 size="large"
                 label={addresses.length > 0 ? `Send ${counted(addresses.length, "invite")}` : "Send invites"}
