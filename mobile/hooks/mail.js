@@ -1,10 +1,20 @@
+import { recipientsReply } from "../../contract/recipients";
 import { subscriptionReply } from "../../contract/unsubscribe";
-import { api } from "../utils/api";
+import { api, withQuery } from "../utils/api";
 import { remember } from "../utils/cache";
-import { useResource } from "./resource";
+import { useHealth } from "./health";
+import { usePagedList, useResource } from "./resource";
 
-/** False when the server has no SMTP settings. True until that is known. */
-export const useSendsMail = () => useResource("/health").data?.sends_mail ?? true;
+export const useSendsMail = () => useHealth().sends_mail;
+
+/** Whom something would tell: `data` has the counts, and `items` those who get no mail. No scope reads nothing. */
+export function useRecipients(scope, { of, following }) {
+    const path = scope ? withQuery(`/${scope.type}s/${scope.id}/recipients`, { of, following }) : null;
+    const list = usePagedList(path, recipientsReply);
+    const sendsMail = useSendsMail();
+    if (sendsMail || !list.data) return list;
+    return { ...list, data: { ...list.data, without_mail: list.data.told } };
+}
 
 const pathOf = (token) => `/unsubscribe/${encodeURIComponent(token)}`;
 

@@ -5,7 +5,7 @@ export const hasBounced = (address) => sql`exists (select 1 from bounces where b
 
 /** A condition on a row of `users`, under that name or another: mail other than codes can go to them. */
 export const takesMail = (users = "users") => sql`(${sql.ref(`${users}.email_confirmed`)}
-    and not ${hasBounced(sql.ref(`${users}.email`))})`;
+    and ${sql.ref(`${users}.suspended_at`)} is null and not ${hasBounced(sql.ref(`${users}.email`))})`;
 
 /** The same, for a user's id. */
 export const mailReaches = (user) =>

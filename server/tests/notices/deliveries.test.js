@@ -118,7 +118,8 @@ test("a step that meets someone in the middle of reading leaves them no unread n
     await store.write(async (tx) => {
         await markRead(tx, { thread_id: group.id, live: true }, last.id);
         // Time for the steps to run, if nothing holds them back until this commits.
-        await Promise.race([finish(), pause(500)]);
+        if (store.database.dialect === "postgres") await Promise.race([finish(), pause(500)]);
+        else finish();
     });
     assert.deepEqual(await told("message", group), idsOf(members.slice(0, -1)));
 });
