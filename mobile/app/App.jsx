@@ -8,11 +8,13 @@ import { Platform } from "react-native";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { DialogHost } from "../components/DialogHost";
 import { KeyboardProvider } from "../components/keyboard";
+import { QuestionsHost } from "../components/rsvps/QuestionsHost";
 import { ToastHost } from "../components/ToastHost";
 import { useSession } from "../context/session";
 import { useScheme } from "../hooks/colors";
 import { COLORS } from "../theme";
 import { navigator } from "../utils/navigation";
+import { CacheProvider } from "./CacheProvider";
 import { loadScreens } from "./lazyScreen";
 import { createLinking, lookAheadOfLink } from "./links";
 import Navigator from "./Navigator";
@@ -48,22 +50,25 @@ export default function App() {
     if (!areFontsSettled && Platform.OS !== "web") return null;
 
     return (
-        <SafeAreaProvider>
-            <KeyboardProvider>
-                <NavigationContainer
-                    ref={navigator}
-                    linking={linking}
-                    theme={NAVIGATION_THEMES[scheme]}
-                    documentTitle={DOCUMENT_TITLE}
-                    onReady={() => SplashScreen.hide()}
-                >
-                    <Navigator />
-                    {token && <LiveUpdates token={token} />}
-                </NavigationContainer>
-                <DialogHost />
-                <ToastHost />
-                <StatusBar style="auto" />
-            </KeyboardProvider>
-        </SafeAreaProvider>
+        <CacheProvider>
+            <SafeAreaProvider>
+                <KeyboardProvider>
+                    <NavigationContainer
+                        ref={navigator}
+                        linking={linking}
+                        theme={NAVIGATION_THEMES[scheme]}
+                        documentTitle={DOCUMENT_TITLE}
+                        onReady={() => SplashScreen.hide()}
+                    >
+                        <Navigator />
+                        {token && <LiveUpdates token={token} />}
+                    </NavigationContainer>
+                    <QuestionsHost />
+                    <DialogHost />
+                    <ToastHost />
+                    <StatusBar style="auto" />
+                </KeyboardProvider>
+            </SafeAreaProvider>
+        </CacheProvider>
     );
 }
