@@ -1,14 +1,16 @@
 import { useEffect, useState } from "react";
-import { currentTime } from "../../contract/time";
+import { serverTime } from "../utils/serverClock";
 
 const TICK_MILLISECONDS = 15_000;
 
-/** The time, kept fresh, for a screen that stays open while a deadline or midnight passes. */
-export function useNow() {
-    const [now, setNow] = useState(() => currentTime());
+/** The server's time, kept fresh. It also moves on at once at each of the `moments` that is set. */
+export function useNow(...moments) {
+    const [now, setNow] = useState(() => serverTime());
+    const [next] = moments.filter((moment) => moment > now).sort();
     useEffect(() => {
-        const timer = setInterval(() => setNow(currentTime()), TICK_MILLISECONDS);
+        const untilNext = next ? Date.parse(next) - Date.parse(serverTime()) : Infinity;
+        const timer = setInterval(() => setNow(serverTime()), Math.min(untilNext, TICK_MILLISECONDS));
         return () => clearInterval(timer);
-    }, []);
+    }, [now, next]);
     return now;
 }

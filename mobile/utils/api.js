@@ -1,5 +1,6 @@
 import { Refusal } from "../../contract/errors";
 import { loseSession, useSession } from "../context/session";
+import { learnServerTime } from "./serverClock";
 import { serverUrl } from "./serverUrl";
 
 const TIMEOUTS = { call: 30_000, upload: 180_000 };
@@ -21,6 +22,7 @@ export async function callServer(method, path, body, { token } = useSession.getS
     const isJson = body !== undefined && !isUpload;
     const timeout = new AbortController();
     const timer = setTimeout(() => timeout.abort(), isUpload ? TIMEOUTS.upload : TIMEOUTS.call);
+    const sentAt = Date.now();
     const response = await fetch(`${serverUrl()}/api${path}`, {
         method,
         headers: { ...authHeaders(token), ...(isJson && { "content-type": "application/json" }) },
@@ -29,6 +31,7 @@ export async function callServer(method, path, body, { token } = useSession.getS
     })
         .catch(() => Promise.reject(unreachable()))
         .finally(() => clearTimeout(timer));
+    learnServerTime(response.headers.get("date"), sentAt);
     if (response.ok) return response;
 
     // A proxy's error page has no refusal in it.
