@@ -60,11 +60,15 @@ export async function queryPostgres({ DATABASE_URL }, statement) {
 
 /** The child sees only the settings given. `ended` resolves to its exit code and all that it printed. */
 function launch([program, ...args], settings, cwd = tmpdir()) {
-    const child = spawn(program, args, { cwd, env: { PATH: process.env.PATH, ...settings } });
+    // npm passes on no SIGKILL, so it gets a process group of its own, which is signalled as a whole.
+    const detached = program === "npm";
+    const child = spawn(program, args, { cwd, detached, env: { PATH: process.env.PATH, ...settings } });
+    const kill = (signal) =>
+        detached && child.exitCode === null ? process.kill(-child.pid, signal) : child.kill(signal);
     let output = "";
     for (const stream of [child.stdout, child.stderr]) stream.on("data", (text) => (output += text));
     const ended = once(child, "close").then(([code]) => ({ code, output }));
-    return { child, ended, output: () => output };
+    return { child, kill, ended, output: () => output };
 }
 
 export const runTurnout = (args, settings) => launch([...TURNOUT, ...args], settings).ended;
@@ -86,10 +90,10 @@ const overHttp = (base) => ({
 /** Starts the command as a host would, and resolves once it says that it is running. */
 export async function startTurnout(t, settings, { command = TURNOUT, cwd } = {}) {
     const PORT = settings.PORT ?? (await freePort());
-    const { child, ended, output } = launch(command, { ...settings, PORT }, cwd);
+    const { child, kill, ended, output } = launch(command, { ...settings, PORT }, cwd);
     const sockets = [];
     function stop(signal = "SIGTERM") {
-        child.kill(signal);
+        kill(signal);
         return ended;
     }
     afterwards(t, () => {
@@ -97,7 +101,10 @@ export async function startTurnout(t, settings, { command = TURNOUT, cwd } = {})
         return stop("SIGKILL");
     });
 
-    const failure = await Promise.race([once(child.stdout, "data").then(() => null), ended]);
+    const running = new Promise((resolve) => {
+        child.stdout.on("data", (text) => /^(Turnout is running|Listening)/m.test(text) && resolve());
+    });
+    const failure = await Promise.race([running, ended]);
     if (failure) throw new Error(failure.output);
 
     const url = `http://127.0.0.1:${PORT}`;

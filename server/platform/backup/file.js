@@ -1,7 +1,7 @@
 import { closeSync, existsSync, fsyncSync, mkdtempSync, openSync, renameSync, rmSync } from "node:fs";
 import { dirname, join } from "node:path";
-import Sqlite from "better-sqlite3";
 import { currentTime } from "../../../contract/time.js";
+import { Sqlite } from "../db/betterSqlite.js";
 
 /*
  * A backup is one SQLite file, whichever database it came from: the tables as they were, and one more,

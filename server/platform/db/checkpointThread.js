@@ -1,5 +1,5 @@
 import { parentPort, workerData as file } from "node:worker_threads";
-import Sqlite from "better-sqlite3";
+import { Sqlite } from "./betterSqlite.js";
 import { isOutage } from "../outage.js";
 
 const connection = new Sqlite(file, { fileMustExist: true });

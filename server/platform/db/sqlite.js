@@ -1,5 +1,5 @@
 import { closeSync, openSync } from "node:fs";
-import Sqlite from "better-sqlite3";
+import { Sqlite } from "./betterSqlite.js";
 import { createCheckpoints } from "./checkpoints.js";
 import { createGroupCommit } from "./groupCommit.js";
 import { createSharedReads } from "./sharedReads.js";
