@@ -1,6 +1,6 @@
 import { IANAZone } from "luxon";
 import * as z from "zod";
-import { cents, id, instant, line, lines, timestamp, visibility, wholeNumber } from "./fields.js";
+import { cents, clientId, id, instant, line, lines, timestamp, visibility, wholeNumber } from "./fields.js";
 import { LIMITS } from "./limits.js";
 import { countsReply, myRsvpReply } from "./rsvps.js";
 import { isRenamedZone } from "./time.js";
@@ -35,10 +35,11 @@ const eventDetails = z.object({
     audience: audience.optional(),
     rsvp_closes_at: instant.nullish(),
     group_id: id.nullish(),
+    invite: z.object({ group_id: id }).optional().describe("Whom to invite in the same request."),
 });
 
 export const newEventInput = eventDetails.extend({
-    client_id: id.optional().describe("Sending the same one again returns the first event."),
+    client_id: clientId,
 });
 
 export const eventEditInput = eventDetails.partial();

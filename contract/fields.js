@@ -33,6 +33,8 @@ export const lines = (what, bounds) => tidied(tidyLines, what, bounds);
 
 export const id = z.guid("That is not an id.").toLowerCase();
 
+export const clientId = id.optional().describe("Sending the same one again gives the first result.");
+
 const withSecondsAndFullOffset = (text) =>
     text
         .replace(/(T\d\d:\d\d)(?=[Z+-])/, "$1:00")

@@ -1,8 +1,10 @@
 import * as z from "zod";
-import { line, lines, person, timestamp, visibility } from "./fields.js";
+import { clientId, line, lines, person, timestamp, visibility } from "./fields.js";
 import { LIMITS } from "./limits.js";
 
-export const role = z.enum(["owner", "admin", "member"], "Choose owner, admin or member.");
+export const ROLES = ["owner", "admin", "member"];
+
+export const role = z.enum(ROLES, "Choose owner, admin or member.");
 
 export const ORGANIZER_ROLES = ["owner", "admin"];
 
@@ -10,6 +12,17 @@ export const groupInput = z.object({
     name: line("a name", { min: 2, max: LIMITS.name }),
     description: lines("a description", { max: LIMITS.description }).optional(),
     visibility: visibility.optional(),
+});
+
+export const newGroupInput = groupInput.extend({ client_id: clientId });
+
+export const groupEditInput = groupInput.partial().extend({
+    restore_events: z
+        .boolean("Choose true or false.")
+        .optional()
+        .describe(
+            "With turning private: gives all members the events that an opening kept from later joiners.",
+        ),
 });
 
 export const groupReply = z.object({

@@ -1,5 +1,5 @@
 import * as z from "zod";
-import { email, id, pageQuery, scopeType, timestamp } from "./fields.js";
+import { clientId, email, id, pageQuery, scopeType, timestamp } from "./fields.js";
 import { LIMITS } from "./limits.js";
 
 export const inviteCode = z.string().regex(/^[A-Za-z0-9]{12}$/);
@@ -15,6 +15,7 @@ export const inviteInput = z
             .max(LIMITS.inviteAddresses, `Invite at most ${LIMITS.inviteAddresses} addresses at a time.`)
             .optional(),
         group_id: id.optional(),
+        client_id: clientId,
     })
     .refine(({ link, emails, group_id }) => [link, emails, group_id].filter(Boolean).length === 1, {
         path: ["link"],
@@ -72,3 +73,41 @@ export const invitePreviewReply = inviteTargetReply.extend({
 export const openedInviteReply = invitePreviewReply.extend({
     needs_no_answer: z.boolean().describe("True when the caller is in already, and can go straight there."),
 });
+
+export const inviteUrl = ({ publicUrl }, code) => `${publicUrl}/invite/${code}`;
+
+/** Gives each of the invitees a new invite in place of their older ones, and returns the rows. */
+export async function insertInvites(tx, target, invitees, inviterId) {
+    await withdrawEarlier(tx, target, invitees);
+    const invites = invitees.map((invitee) => ({ ...newInvite(tx, target, inviterId), ...invitee }));
+    await tx.db.insertInto("invites").values(invites).execute();
+    return invites;
+}
+
+function withdrawEarlier({ db }, target, invitees) {
+    const column = invitees[0].email ? "email" : "user_id";
+    const people = invitees.map((invitee) => invitee[column]);
+    return db
+        .updateTable("invites")
+        .set({ status: "withdrawn" })
+        .where("target_id", "=", target.id)
+        .where(column, "in", people)
+        .$if(column === "user_id", (invites) => invites.where("email", "is", null))
+        .execute();
+}
+
+export async function markWithdrawn(tx, target, inviteId) {
+    const invite = await tx.db
+        .selectFrom("invites")
+        .selectAll()
+        .where("id", "=", inviteId)
+        .where("target_id", "=", target.id)
+        .executeTakeFirstOrThrow(() => new Refusal("not_found"));
+    if (invite.status === "accepted") {
+        throw new Refusal("forbidden", "They have accepted already. To take that back, remove them.");
+    }
+    await tx.db.updateTable("invites").set({ status: "withdrawn" }).where("id", "=", inviteId).execute();
+    if (invite.user_id) announceAccess(tx, target, [invite.user_id]);
+    announceChange(tx, target, "invites", "organizers");
+    return invite;
+}

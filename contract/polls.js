@@ -1,5 +1,5 @@
 import * as z from "zod";
-import { id, instant, line, scopeType, timestamp } from "./fields.js";
+import { clientId, id, instant, line, scopeType, timestamp } from "./fields.js";
 
 export const POLL_LIMITS = { question: 200, option: 120, fewestOptions: 2, mostOptions: 10 };
 
@@ -28,6 +28,7 @@ export const pollInput = z.object({
         .superRefine(refuseRepeats),
     anonymous: z.boolean("Choose true or false.").default(true),
     closes_at: instant.nullish(),
+    client_id: clientId,
 });
 
 export const voteInput = z.object({

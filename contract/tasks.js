@@ -1,5 +1,15 @@
 import * as z from "zod";
-import { id, instant, line, pageQuery, person, scopeType, searchText, timestamp } from "./fields.js";
+import {
+    clientId,
+    id,
+    instant,
+    line,
+    pageQuery,
+    person,
+    scopeType,
+    searchText,
+    timestamp,
+} from "./fields.js";
 import { LIMITS } from "./limits.js";
 
 export const TASKS_PER_LIST = 500;
@@ -8,7 +18,11 @@ const title = line("a title", { min: 1, max: LIMITS.title });
 
 export const taskListEditInput = z.object({ title });
 
-export const taskListInput = taskListEditInput.extend({ scope_type: scopeType, scope_id: id });
+export const taskListInput = taskListEditInput.extend({
+    scope_type: scopeType,
+    scope_id: id,
+    client_id: clientId,
+});
 
 export const taskInput = z.object({
     title,
@@ -16,6 +30,8 @@ export const taskInput = z.object({
     due_at: instant.nullish(),
     done: z.boolean("Choose true or false.").optional(),
 });
+
+export const newTaskInput = taskInput.extend({ client_id: clientId });
 
 export const taskEditInput = taskInput.partial();
 

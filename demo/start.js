@@ -2,7 +2,7 @@ import { mkdtempSync, rmSync } from "node:fs";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { folded } from "../contract/words.js";
-import { confirmAddress } from "../server/subjects/accounts/users.js";
+import { confirmAddress } from "../server/workflows/addresses/confirmAddress.js";
 import { buildApp } from "../server/app.js";
 import { readSettings } from "../server/platform/settings.js";
 import { createClient } from "../server/testing/client.js";

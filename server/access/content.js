@@ -1,13 +1,12 @@
 import { Refusal } from "../../contract/errors.js";
-import { requireJoined } from "./scopes.js";
+import { requireJoined } from "./standing.js";
 
-/* Polls and task lists belong to a scope: each row has `scope_type`, `scope_id` and `created_at`. */
+/* Polls and task lists belong to a scope: each row has `scope_type`, `scope_id` and `era`. */
 
 export const scopeOf = ({ scope_type, scope_id }) => ({ type: scope_type, id: scope_id });
 
-/** Someone who joined a group after it opened does not see what was made while it was private. */
-export const isBeforeTheirTime = (row, { history_from }) =>
-    Boolean(history_from) && row.created_at < history_from;
+/** Someone who joined after an opening does not see what was made before it. */
+export const isBeforeTheirTime = (row, standing) => row.era < standing.first_era;
 
 /** Their standing in the row's scope, if the row exists and they may read it. */
 export async function requireReader(ctx, row, userId) {
@@ -24,9 +23,5 @@ export async function requireManager(ctx, row, userId) {
 }
 
 /** A query for those of the scope's rows in `table` that someone of this standing may read. */
-export const selectReadable = (db, table, scope, { history_from }) =>
-    db
-        .selectFrom(table)
-        .selectAll()
-        .where("scope_id", "=", scope.id)
-        .$if(Boolean(history_from), (rows) => rows.where("created_at", ">=", history_from));
+export const selectReadable = (db, table, scope, standing) =>
+    db.selectFrom(table).selectAll().where("scope_id", "=", scope.id).where("era", ">=", standing.first_era);

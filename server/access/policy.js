@@ -1,63 +1,71 @@
 import { sql } from "../platform/db/kysely.js";
+import {
+    answerers,
+    eventOrganizers,
+    groupOrganizers,
+    guests,
+    interested,
+    isAmong,
+    keptMembers,
+    members,
+    removed,
+    seniorOrganizers,
+    THIS_EVENT,
+    THIS_GROUP,
+} from "./relations.js";
 
 /*
  * Who may see and do what. Each rule is a condition on a row of `groups` or `events`, so single reads,
  * lists, sockets and mail all ask the same question. `user` is an id, or a column as `sql.ref(...)`.
  */
 
-const eventColumn = { id: sql.ref("events.id"), group: sql.ref("events.group_id") };
+const ITS_GROUP = sql.ref("events.group_id");
 
-export const isMemberOf = (group, user) => sql`exists (
-    select 1 from group_members m where m.group_id = ${group} and m.user_id = ${user})`;
+export const isMemberOf = (group, user) => isAmong(user, members(group));
 
-const isOrganizerOf = (group, user) => sql`exists (
-    select 1 from group_members m where m.group_id = ${group} and m.user_id = ${user} and m.role <> 'member')`;
+export const wasRemovedFrom = (item, user) => isAmong(user, removed(item));
 
-export const wasRemovedFrom = (target, user) => sql`exists (
-    select 1 from removals x where x.target_id = ${target} and x.user_id = ${user})`;
+export const isGuest = (user) => isAmong(user, guests(THIS_EVENT), keptMembers(THIS_EVENT));
 
-/**
- * For a row `m` of `group_members`: the group's opening made them a guest of the event. Whoever joins later
- * has that opening's time, or a later one's, as their `history_from`.
- */
-export const isKeptMember = sql`m.group_id = events.group_id
-    and events.members_until is not null and coalesce(m.history_from < events.members_until, true)`;
+export const isInterested = (user) => isAmong(user, interested(THIS_EVENT));
 
-export const isGuest = (user) => sql`(
-    exists (select 1 from event_guests g where g.event_id = events.id and g.user_id = ${user})
-    or exists (select 1 from group_members m where m.user_id = ${user} and ${isKeptMember}))`;
-
-export const isInterested = (user) => sql`exists (
-    select 1 from rsvps r where r.event_id = events.id and r.user_id = ${user} and r.status <> 'not_going')`;
+export const hasAnswered = (user) => isAmong(user, answerers(THIS_EVENT));
 
 /** Its name, description, cover and size. */
 export const seesGroup = (user) => sql`(groups.deleted_at is null
-    and (groups.visibility = 'open' or ${isMemberOf(sql.ref("groups.id"), user)}))`;
+    and (groups.visibility = 'open' or ${isMemberOf(THIS_GROUP, user)}))`;
 
 /** Its members, chat, polls and tasks too. */
-export const joinedGroup = (user) => sql`(groups.deleted_at is null
-    and ${isMemberOf(sql.ref("groups.id"), user)})`;
+export const joinedGroup = (user) => sql`(groups.deleted_at is null and ${isMemberOf(THIS_GROUP, user)})`;
 
-export const organizesEvent = (user) => sql`(coalesce(events.host_id = ${user}, false)
-    or ${isOrganizerOf(eventColumn.group, user)})`;
+export const organizesGroup = (user) => isAmong(user, groupOrganizers(THIS_GROUP));
+
+export const organizesEvent = (user) => isAmong(user, ...eventOrganizers(THIS_EVENT));
+
+export const isSeniorOrganizer = (user) => isAmong(user, ...seniorOrganizers(THIS_EVENT));
+
+/** Anyone can join an open group and host there, so only the group's organizers may call on all its members. */
+export const mayAskMembers = (user) => sql`(${isAmong(user, groupOrganizers(ITS_GROUP))}
+    or exists (select 1 from groups its where its.id = events.group_id and its.visibility = 'private'))`;
 
 /** Removal from the group bars its events too, unless a later invite made the person a guest. */
-export const barredFromEvent = (user) => sql`((${wasRemovedFrom(eventColumn.id, user)}
-        or (${wasRemovedFrom(eventColumn.group, user)} and not ${isGuest(user)}))
+export const barredFromEvent = (user) => sql`((${wasRemovedFrom(THIS_EVENT, user)}
+        or (${wasRemovedFrom(ITS_GROUP, user)} and not ${isGuest(user)}))
     and not ${organizesEvent(user)})`;
 
-const isInAudience = (user) => sql`(${isGuest(user)}
-    or ((events.visibility = 'open' or events.audience = 'group') and ${isMemberOf(eventColumn.group, user)}))`;
+const isInAudience = (user) => sql`(
+    ((events.visibility = 'open' or events.audience = 'group') and ${isMemberOf(ITS_GROUP, user)})
+    or ${isGuest(user)})`;
 
 /** Its details and counts. */
 export const seesEvent = (user) => sql`(events.deleted_at is null and (
     events.visibility = 'open'
-    or (${isInAudience(user)} and not ${wasRemovedFrom(eventColumn.id, user)})
+    or (${isInAudience(user)} and not ${wasRemovedFrom(THIS_EVENT, user)})
     or ${organizesEvent(user)}))`;
 
 /** They are one of its people. This outlasts the event's deletion, so that they can be told of it. */
 export const belongsToEvent = (user) => sql`(
-    (((events.visibility = 'open' and ${isInterested(user)}) or ${isInAudience(user)})
+    ((${isInAudience(user)} or (events.visibility = 'open' and ${isInterested(user)}))
         and not ${barredFromEvent(user)})
     or ${organizesEvent(user)})`;
 

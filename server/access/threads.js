@@ -1,8 +1,9 @@
 import { Refusal } from "../../contract/errors.js";
-import { joinedEvent, joinedGroup } from "./policy.js";
-import { requireJoined } from "./scopes.js";
 import { sql } from "../platform/db/kysely.js";
 import { prepared } from "../platform/db/prepared.js";
+import { joinedEvent, joinedGroup } from "./policy.js";
+import { eventsLinkedTo } from "./relations.js";
+import { requireJoined } from "./standing.js";
 
 const selectKind = prepared(
     (db, { id, userId }) => sql`
@@ -27,17 +28,14 @@ export async function requireThread(ctx, id, userId) {
 }
 
 /** Two people who are in an event only through its group share that group, so those events need no look. */
-const selectSharing = prepared((db, { userId, otherId }) => {
-    const both = sql`(${userId}, ${otherId})`;
-    return sql`select case
+const selectSharing = prepared(
+    (db, { userId, otherId }) => sql`select case
         when exists (select 1 from group_members mine join groups on groups.id = mine.group_id
-            where mine.user_id = ${userId} and ${joinedGroup(otherId)}) then 1
-        when exists (select 1 from events where ${joinedEvent(userId)} and ${joinedEvent(otherId)} and events.id in (
-            select id from events where host_id in ${both}
-            union all select event_id from rsvps where user_id in ${both}
-            union all select event_id from event_guests where user_id in ${both})) then 1
-        else 0 end as shared`;
-});
+            where mine.user_id = ${userId} and ${joinedGroup(userId)} and ${joinedGroup(otherId)}) then 1
+        when exists (select 1 from events where ${joinedEvent(userId)} and ${joinedEvent(otherId)}
+            and events.id in (${eventsLinkedTo(userId)} union all ${eventsLinkedTo(otherId)})) then 1
+        else 0 end as shared`,
+);
 
 export const shareGroupOrEvent = async ({ db }, userId, otherId) =>
     (await selectSharing(db, { userId, otherId }))[0].shared === 1;

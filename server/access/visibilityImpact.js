@@ -1,20 +1,18 @@
 import { sql } from "../platform/db/kysely.js";
 import { isMemberOf } from "./policy.js";
-import { answerers, anyOf, groupOrganizers, guests, host, keptMembers } from "./relations.js";
+import { anyOf, eventOrganizers, guests, interested, keptMembers, removed } from "./relations.js";
 
 /* The numbers with which a form says, before saving, who gains or loses sight. */
 
 const countWhere = (condition) => sql`cast(count(case when ${condition} then 1 end) as integer)`;
 
-/** All members less the few who have another way in or are kept out, so a large group costs no more. */
-export function measureEventReach({ db }, eventId) {
-    const exceptions = anyOf([
-        ...[host, groupOrganizers, guests, keptMembers].map((tie) => tie(eventId)),
-        sql`${answerers(eventId)} and status <> 'not_going'`,
-        sql`select user_id from removals where target_id = ${eventId}`,
-    ]);
+export function measureEventImpact({ db }, eventId) {
     const isMember = isMemberOf(sql.ref("events.group_id"), sql.ref("people.user_id"));
-    const others = sql`groups.member_count - (select count(*) from ${exceptions} people where ${isMember})`;
+    const countMembersAmong = (relations) =>
+        sql`(select count(*) from ${anyOf(relations)} people where ${isMember})`;
+    // All members less the few who have a way in of their own or are kept out, so a large group costs no more.
+    const exceptions = [...eventOrganizers(eventId), guests(eventId), interested(eventId), removed(eventId)];
+    const others = sql`groups.member_count - ${countMembersAmong([...exceptions, keptMembers(eventId)])}`;
     return db
         .selectFrom("events")
         .leftJoin("groups", "groups.id", "events.group_id")
@@ -23,7 +21,7 @@ export function measureEventReach({ db }, eventId) {
         .executeTakeFirstOrThrow();
 }
 
-export const measureGroupReach = ({ db, now }, groupId) =>
+export const measureGroupImpact = ({ db, now }, groupId) =>
     db
         .selectFrom("events")
         .select([

@@ -2,11 +2,12 @@ import { mkdtemp, rm } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { fileURLToPath } from "node:url";
-import { openSession } from "../subjects/accounts/sessions.js";
-import { confirmAddress, createUser } from "../subjects/accounts/users.js";
 import { buildApp } from "../app.js";
 import { IN_MEMORY } from "../platform/db/sqlite.js";
 import { readSettings } from "../platform/settings.js";
+import { openSession } from "../subjects/accounts/sessions.js";
+import { createUser } from "../subjects/accounts/users.js";
+import { confirmAddress } from "../workflows/addresses/confirmAddress.js";
 import { createClient } from "./client.js";
 import { createTestDatabase } from "./database.js";
 

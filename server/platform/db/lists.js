@@ -2,7 +2,7 @@ import { PostgresAdapter, sql } from "./kysely.js";
 
 /* As one JSON parameter, a list of any length fits one prepared query, and costs nothing to build. */
 
-const isPostgres = (db) => db.getExecutor().adapter instanceof PostgresAdapter;
+export const isPostgres = (db) => db.getExecutor().adapter instanceof PostgresAdapter;
 
 /** A condition: the column's value is in the JSON array. */
 export const isListed = (db, column, json) => sql`${sql.ref(column)} in (

@@ -3,8 +3,8 @@ import { done, pageOf, pageQuery } from "../../../contract/fields.js";
 import { idParams } from "../../platform/http/params.js";
 import { listMessages } from "../../subjects/chat/history.js";
 import { listInbox } from "../../subjects/chat/inbox.js";
-import { deleteMessage } from "../../subjects/chat/messages.js";
 import { openDirectThread, viewThread } from "../../subjects/chat/threads.js";
+import { deleteMessage } from "../../workflows/chat/messages.js";
 
 export default async function chatRoutes(app) {
     const { read, write } = app.store;

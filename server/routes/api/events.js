@@ -1,12 +1,13 @@
 import { eventEditInput, eventReply, newEventInput } from "../../../contract/events.js";
 import { pageOf } from "../../../contract/fields.js";
-import { groupScope, requireSight } from "../../access/scopes.js";
+import { groupScope } from "../../access/scopes.js";
+import { requireSight } from "../../access/standing.js";
 import { idParams } from "../../platform/http/params.js";
-import { createEvent } from "../../workflows/events/create.js";
-import { cancelEvent, editEvent } from "../../workflows/events/edit.js";
 import { eventsQuery, listGroupEvents, listMyEvents } from "../../subjects/eventViews/lists.js";
-import { lockAsOrganizer, requireScheduled } from "../../subjects/events/lock.js";
 import { viewEvent } from "../../subjects/eventViews/view.js";
+import { cancelEvent } from "../../workflows/events/cancel.js";
+import { createEvent } from "../../workflows/events/create.js";
+import { editEvent } from "../../workflows/events/edit.js";
 
 const oneEvent = { 200: eventReply };
 const manyEvents = { 200: pageOf(eventReply) };
@@ -46,7 +47,7 @@ export default async function eventRoutes(app) {
         { schema: { params: idParams, body: eventEditInput, response: oneEvent } },
         ({ params, body, userId }) =>
             write(async (tx) => {
-                await editEvent(tx, await lockAsOrganizer(tx, params.id, userId), body, userId);
+                await editEvent(tx, params.id, body, userId);
                 return viewEvent(tx, params.id, userId);
             }),
     );
@@ -56,9 +57,7 @@ export default async function eventRoutes(app) {
         { schema: { params: idParams, response: oneEvent } },
         ({ params, userId }) =>
             write(async (tx) => {
-                const event = await lockAsOrganizer(tx, params.id, userId);
-                requireScheduled(event, tx.now);
-                await cancelEvent(tx, event, userId);
+                await cancelEvent(tx, params.id, userId);
                 return viewEvent(tx, params.id, userId);
             }),
     );

@@ -1,10 +1,11 @@
 import { once } from "node:events";
 import { Worker } from "node:worker_threads";
 import { SPREADSHEET } from "../../../contract/files.js";
-import { eventScope, requireOrganizer } from "../../access/scopes.js";
+import { eventScope } from "../../access/scopes.js";
+import { requireOrganizer } from "../../access/standing.js";
 import { sendEventFile } from "../../platform/http/download.js";
-import { viewEvent } from "../../subjects/eventViews/view.js";
 import { idParams } from "../../platform/http/params.js";
+import { viewEvent } from "../../subjects/eventViews/view.js";
 import { readAnswers } from "../../subjects/export/answers.js";
 
 /** Writing a large workbook would hold up every other request, so a thread does it and then ends. */

@@ -1,16 +1,16 @@
 import { Refusal } from "../../../contract/errors.js";
 import { IMAGE_LIMITS, IMAGE_TOO_HEAVY, imageReply } from "../../../contract/images.js";
 import { HOUR } from "../../../contract/time.js";
-import { groupScope, requireOrganizer } from "../../access/scopes.js";
-import { spendAllowance } from "../../subjects/allowances/allowance.js";
-import { imageUrl } from "../../subjects/accounts/people.js";
-import { lockUser } from "../../subjects/accounts/users.js";
-import { lockGroup } from "../../subjects/groups/lock.js";
+import { groupScope } from "../../access/scopes.js";
+import { requireOrganizer } from "../../access/standing.js";
 import { sendRefusal } from "../../platform/http/errors.js";
 import { idParams } from "../../platform/http/params.js";
-import { refreshEveryoneIn } from "../sockets/scopeFeed.js";
+import { imageUrl } from "../../subjects/accounts/people.js";
+import { spendAllowance } from "../../subjects/allowances/allowance.js";
 import { encodeImage } from "../../subjects/images/encode.js";
 import { readImage, replaceImage } from "../../subjects/images/store.js";
+import { lockGroup, lockUser } from "../../subjects/locks/locks.js";
+import { announceChange, announceOwn } from "../../subjects/news/announce.js";
 
 const UPLOADS = { name: "uploads", max: 30, per: HOUR, refusal: "Too many pictures." };
 
@@ -41,7 +41,7 @@ async function routes(app) {
     const setAvatar = ({ userId }, content) =>
         write(async (tx) => {
             await lockUser(tx, userId);
-            tx.announce("refresh", [userId]);
+            announceOwn(tx, userId, "me");
             return { url: imageUrl(await replaceImage(tx, "avatar", userId, content)) };
         });
 
@@ -49,7 +49,7 @@ async function routes(app) {
         write(async (tx) => {
             await lockGroup(tx, id);
             await requireOrganizer(tx, groupScope(id), userId);
-            refreshEveryoneIn(tx, groupScope(id));
+            announceChange(tx, groupScope(id));
             return { url: imageUrl(await replaceImage(tx, "cover", id, content)) };
         });
 

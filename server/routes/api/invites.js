@@ -7,20 +7,21 @@ import {
     inviteesQuery,
     inviteInput,
     inviteTargetReply,
+    inviteUrl,
     listedLinkReply,
     openedInviteReply,
     shareLinkReply,
 } from "../../../contract/invites.js";
-import { requireOrganizer } from "../../access/scopes.js";
+import { requireOrganizer } from "../../access/standing.js";
 import { mapPage } from "../../platform/db/paging.js";
-import { idParams } from "../../platform/http/params.js";
-import { acceptInvite, declineInvite } from "../../workflows/invites/accept.js";
 import { limitGuesses } from "../../platform/http/guesses.js";
-import { createShareLink, inviteUrl } from "../../subjects/invites/issue.js";
-import { lockToInvite } from "../../subjects/invites/lock.js";
-import { listInvitees, listShareLinks, renewInvite, withdrawInvite } from "../../subjects/invites/manage.js";
-import { inviteAddresses, inviteGroup } from "../../workflows/invites/invite.js";
+import { idParams } from "../../platform/http/params.js";
+import { createOnce } from "../../subjects/creations/createOnce.js";
+import { listInvitees, listShareLinks } from "../../subjects/invites/lists.js";
 import { previewInvite, requireInvite, targetOf } from "../../subjects/invites/views.js";
+import { acceptInvite, declineInvite } from "../../workflows/invites/accept.js";
+import { invitePeople, makeShareLink } from "../../workflows/invites/invite.js";
+import { renewInvite, withdrawInvite } from "../../workflows/invites/manage.js";
 
 const codeParams = z.object({ code: inviteCode });
 const inviteParams = idParams.extend({ invite_id: id });
@@ -31,17 +32,16 @@ export default async function inviteRoutes(app) {
     app.post(
         "/invites",
         { schema: { body: inviteInput, response: { 200: z.union([shareLinkReply, invitedReply]) } } },
-        ({ body, userId }) =>
-            write(
-                async (tx) => {
-                    const target = await lockToInvite(tx, targetOf(body), userId);
-                    if (body.emails) return inviteAddresses(tx, target, body.emails, userId);
-                    if (body.group_id) return inviteGroup(tx, target, body.group_id, userId);
-                    const link = await createShareLink(tx, target, userId);
-                    return { ...link, url: inviteUrl(app.settings, link.code) };
-                },
-                { queue: body.target_id },
-            ),
+        async ({ body, userId }) => {
+            const target = targetOf(body);
+            const request = { kind: body.link ? "share link" : "invites", userId, clientId: body.client_id };
+            const invite = (tx) =>
+                createOnce(tx, request, () =>
+                    body.link ? makeShareLink(tx, target, userId) : invitePeople(tx, target, body, userId),
+                );
+            const made = await write(invite, { queue: target.id });
+            return body.link ? { ...made, url: inviteUrl(app.settings, made.code) } : made;
+        },
     );
 
     const guessHooks = limitGuesses(app);

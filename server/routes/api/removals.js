@@ -1,13 +1,14 @@
 import { done, pageOf, pageQuery, person } from "../../../contract/fields.js";
 import { eventReachReply, groupReachReply } from "../../../contract/visibility.js";
+import { requireOrganizer } from "../../access/standing.js";
+import { measureEventImpact, measureGroupImpact } from "../../access/visibilityImpact.js";
 import { idParams, personParams } from "../../platform/http/params.js";
-import { measureEventReach, measureGroupReach } from "../../access/visibilityImpact.js";
-import { liftRemoval, listRemovals } from "../../subjects/removals/removals.js";
-import { requireOrganizer } from "../../access/scopes.js";
+import { listRemovals } from "../../subjects/removals/removals.js";
+import { letBackIn } from "../../workflows/access/letBackIn.js";
 
-const REACH = {
-    group: { measure: measureGroupReach, reply: groupReachReply },
-    event: { measure: measureEventReach, reply: eventReachReply },
+const IMPACT = {
+    group: { measure: measureGroupImpact, reply: groupReachReply },
+    event: { measure: measureEventImpact, reply: eventReachReply },
 };
 
 export default async function accessRoutes(app) {
@@ -16,10 +17,10 @@ export default async function accessRoutes(app) {
     for (const type of ["group", "event"]) {
         app.get(
             `/${type}s/:id/reach`,
-            { schema: { params: idParams, response: { 200: REACH[type].reply } } },
+            { schema: { params: idParams, response: { 200: IMPACT[type].reply } } },
             async ({ params, userId }) => {
                 await requireOrganizer(read(), { type, id: params.id }, userId);
-                return REACH[type].measure(read(), params.id);
+                return IMPACT[type].measure(read(), params.id);
             },
         );
 
@@ -35,13 +36,10 @@ export default async function accessRoutes(app) {
         app.delete(
             `/${type}s/:id/removals/:user_id`,
             { schema: { params: personParams, response: { 200: done } } },
-            ({ params, userId }) =>
-                write(async (tx) => {
-                    await requireOrganizer(tx, { type, id: params.id }, userId);
-                    await liftRemoval(tx, params.id, params.user_id);
-                    tx.announce("refresh", [params.user_id]);
-                    return {};
-                }),
+            async ({ params, userId }) => {
+                await write((tx) => letBackIn(tx, { type, id: params.id }, params.user_id, userId));
+                return {};
+            },
         );
     }
 }

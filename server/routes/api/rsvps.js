@@ -9,23 +9,18 @@ import {
     unansweredQuery,
     unansweredReply,
 } from "../../../contract/rsvps.js";
-import { eventScope, requireJoined, requireOrganizer } from "../../access/scopes.js";
-import { lockAsOrganizer, requireScheduled } from "../../subjects/events/lock.js";
-import { viewEvent } from "../../subjects/eventViews/view.js";
+import { eventScope } from "../../access/scopes.js";
+import { requireJoined, requireOrganizer } from "../../access/standing.js";
 import { idParams, personParams } from "../../platform/http/params.js";
-import { answerEvent } from "../../subjects/rsvps/answers.js";
-import { listAttendees, viewAttendee } from "../../subjects/rsvps/attendees.js";
-import { editAttendee, removeAttendee } from "../../workflows/answers/manage.js";
-import { nudge } from "../../workflows/answers/nudge.js";
+import { viewEvent } from "../../subjects/eventViews/view.js";
+import { listAttendees } from "../../subjects/rsvps/attendees.js";
 import { listUnanswered } from "../../subjects/rsvps/unanswered.js";
-import { moveToFront } from "../../subjects/rsvps/waitlist.js";
+import { answerEvent } from "../../workflows/answers/answer.js";
+import { editAttendee, putFirstInQueue, removeAttendee } from "../../workflows/answers/manage.js";
+import { nudge } from "../../workflows/answers/nudge.js";
 
 export default async function rsvpRoutes(app) {
     const { read, write } = app.store;
-
-    /** Runs `work(tx, event)` with the event locked, if the caller organizes it. */
-    const asOrganizer = ({ params, userId }, work) =>
-        write(async (tx) => work(tx, await lockAsOrganizer(tx, params.id, userId)), { queue: params.id });
 
     app.put(
         "/events/:id/rsvp",
@@ -52,31 +47,24 @@ export default async function rsvpRoutes(app) {
     app.patch(
         "/events/:id/attendees/:user_id",
         { schema: { params: personParams, body: attendeeEditInput, response: { 200: attendeeReply } } },
-        (request) =>
-            asOrganizer(request, (tx, event) =>
-                editAttendee(tx, event, request.params.user_id, request.body, request.userId),
-            ),
+        ({ params: { id, user_id }, body, userId }) =>
+            write((tx) => editAttendee(tx, id, user_id, body, userId), { queue: id }),
     );
 
     app.delete(
         "/events/:id/attendees/:user_id",
         { schema: { params: personParams, response: { 200: done } } },
-        (request) =>
-            asOrganizer(request, async (tx, event) => {
-                await removeAttendee(tx, event, request.params.user_id);
-                return {};
-            }),
+        async ({ params: { id, user_id }, userId }) => {
+            await write((tx) => removeAttendee(tx, id, user_id, userId), { queue: id });
+            return {};
+        },
     );
 
     app.post(
         "/events/:id/attendees/:user_id/front",
         { schema: { params: personParams, response: { 200: attendeeReply } } },
-        (request) =>
-            asOrganizer(request, async (tx, event) => {
-                requireScheduled(event, tx.now);
-                await moveToFront(tx, event, request.params.user_id);
-                return viewAttendee(tx, event.id, request.params.user_id);
-            }),
+        ({ params: { id, user_id }, userId }) =>
+            write((tx) => putFirstInQueue(tx, id, user_id, userId), { queue: id }),
     );
 
     app.get(
@@ -88,10 +76,12 @@ export default async function rsvpRoutes(app) {
         },
     );
 
-    app.post("/events/:id/nudge", { schema: { params: idParams, response: { 200: done } } }, (request) =>
-        asOrganizer(request, async (tx, event) => {
-            await nudge(tx, event, request.userId);
+    app.post(
+        "/events/:id/nudge",
+        { schema: { params: idParams, response: { 200: done } } },
+        async ({ params: { id }, userId }) => {
+            await write((tx) => nudge(tx, id, userId), { queue: id });
             return {};
-        }),
+        },
     );
 }

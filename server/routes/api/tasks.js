@@ -1,20 +1,21 @@
 import { done, pageOf, pageQuery, person } from "../../../contract/fields.js";
 import {
     assigneesQuery,
+    newTaskInput,
     taskEditInput,
-    taskInput,
     taskListEditInput,
     taskListInput,
     taskListReply,
     taskReply,
 } from "../../../contract/tasks.js";
-import { requireManager, requireReader, scopeOf } from "../../access/content.js";
-import { requireJoined, requireOrganizer } from "../../access/scopes.js";
+import { requireManager } from "../../access/content.js";
+import { requireJoined } from "../../access/standing.js";
 import { idParams } from "../../platform/http/params.js";
 import { listAssignees } from "../../subjects/tasks/assignees.js";
-import { createList, deleteList, findList, lockList, renameList } from "../../subjects/tasks/lists.js";
-import { addTask, deleteTask, editTask, lockTask, requireRightToEdit } from "../../subjects/tasks/tasks.js";
-import { listTaskLists, presentList, viewTask } from "../../subjects/tasks/views.js";
+import { findList } from "../../subjects/tasks/lists.js";
+import { listTaskLists, viewList, viewTask } from "../../subjects/tasks/views.js";
+import { createList, deleteList, editList } from "../../workflows/tasks/lists.js";
+import { addTask, deleteTask, editTask } from "../../workflows/tasks/tasks.js";
 
 const oneList = { 200: taskListReply };
 const oneTask = { 200: taskReply };
@@ -22,13 +23,6 @@ const deletion = { params: idParams, response: { 200: done } };
 
 export default async function taskRoutes(app) {
     const { read, write } = app.store;
-
-    /** Runs `work(tx, list, standing)` on the request's list, for an organizer. */
-    const manageList = ({ params, userId }, work) =>
-        write(async (tx) => {
-            const list = await lockList(tx, params.id);
-            return work(tx, list, await requireManager(tx, list, userId));
-        });
 
     for (const type of ["group", "event"]) {
         app.get(
@@ -48,32 +42,25 @@ export default async function taskRoutes(app) {
     }
 
     app.post("/task-lists", { schema: { body: taskListInput, response: oneList } }, ({ body, userId }) =>
-        write(async (tx) => {
-            const standing = await requireOrganizer(tx, scopeOf(body), userId);
-            return presentList(tx, await createList(tx, body), standing);
-        }),
+        write(async (tx) => viewList(tx, await createList(tx, body, userId), userId)),
     );
 
-    app.get(
-        "/task-lists/:id",
-        { schema: { params: idParams, response: oneList } },
-        async ({ params, userId }) => {
-            const list = await findList(read(), params.id);
-            return presentList(read(), list, await requireReader(read(), list, userId));
-        },
+    app.get("/task-lists/:id", { schema: { params: idParams, response: oneList } }, ({ params, userId }) =>
+        viewList(read(), params.id, userId),
     );
 
     app.patch(
         "/task-lists/:id",
         { schema: { params: idParams, body: taskListEditInput, response: oneList } },
-        (request) =>
-            manageList(request, async (tx, list, standing) =>
-                presentList(tx, await renameList(tx, list, request.body.title), standing),
-            ),
+        ({ params, body, userId }) =>
+            write(async (tx) => {
+                await editList(tx, params.id, body, userId);
+                return viewList(tx, params.id, userId);
+            }),
     );
 
-    app.delete("/task-lists/:id", { schema: deletion }, async (request) => {
-        await manageList(request, deleteList);
+    app.delete("/task-lists/:id", { schema: deletion }, async ({ params, userId }) => {
+        await write((tx) => deleteList(tx, params.id, userId));
         return {};
     });
 
@@ -89,11 +76,9 @@ export default async function taskRoutes(app) {
 
     app.post(
         "/task-lists/:id/tasks",
-        { schema: { params: idParams, body: taskInput, response: oneTask } },
-        (request) =>
-            manageList(request, async (tx, list) =>
-                viewTask(tx, await addTask(tx, list, request.body, request.userId)),
-            ),
+        { schema: { params: idParams, body: newTaskInput, response: oneTask } },
+        ({ params, body, userId }) =>
+            write(async (tx) => viewTask(tx, await addTask(tx, params.id, body, userId), userId)),
     );
 
     app.patch(
@@ -101,19 +86,13 @@ export default async function taskRoutes(app) {
         { schema: { params: idParams, body: taskEditInput, response: oneTask } },
         ({ params, body, userId }) =>
             write(async (tx) => {
-                const { list, task } = await lockTask(tx, params.id);
-                requireRightToEdit(task, body, await requireReader(tx, list, userId), userId);
-                await editTask(tx, list, task, body, userId);
-                return viewTask(tx, task.id);
+                await editTask(tx, params.id, body, userId);
+                return viewTask(tx, params.id, userId);
             }),
     );
 
-    app.delete("/tasks/:id", { schema: deletion }, ({ params, userId }) =>
-        write(async (tx) => {
-            const { list, task } = await lockTask(tx, params.id);
-            await requireManager(tx, list, userId);
-            await deleteTask(tx, list, task);
-            return {};
-        }),
-    );
+    app.delete("/tasks/:id", { schema: deletion }, async ({ params, userId }) => {
+        await write((tx) => deleteTask(tx, params.id, userId));
+        return {};
+    });
 }

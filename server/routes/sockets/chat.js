@@ -3,10 +3,10 @@ import { Refusal } from "../../../contract/errors.js";
 import { toRefusal } from "../../platform/http/errors.js";
 import { createPacer } from "../../platform/sockets/pace.js";
 import { emitToUsers } from "../../platform/sockets/rooms.js";
-import { sendMessage } from "../../subjects/chat/messages.js";
-import { markRead } from "../../subjects/chat/reading.js";
+import { sendMessage } from "../../workflows/chat/messages.js";
+import { markThreadRead } from "../../workflows/chat/read.js";
 
-const HANDLERS = { "message:send": sendMessage, "thread:read": markRead };
+const HANDLERS = { "message:send": sendMessage, "thread:read": markThreadRead };
 
 export function attachChat({ io, store, log }) {
     const pace = createPacer();

@@ -1,15 +1,15 @@
 import { seesEvent } from "../../access/policy.js";
-import { answerers, groupOrganizers, host } from "../../access/relations.js";
+import { answerers, eventOrganizers } from "../../access/relations.js";
 import { prepared } from "../../platform/db/prepared.js";
+import { retryOnOutage } from "../../platform/jobs/retryOnOutage.js";
+import { throttleByKey } from "../../platform/jobs/throttleByKey.js";
+import { emitHere } from "../../platform/sockets/rooms.js";
 import { COUNT_COLUMNS, countsOf } from "../../subjects/events/counts.js";
 import { connectedFinder } from "./connected.js";
-import { throttleByKey } from "../../platform/jobs/throttleByKey.js";
-import { retryOnOutage } from "../../platform/jobs/retryOnOutage.js";
-import { emitHere } from "../../platform/sockets/rooms.js";
 import { createWatchers } from "./watchers.js";
 
 const findFollowers = connectedFinder("event", {
-    ties: (id) => [answerers, host, groupOrganizers].map((tie) => tie(id)),
+    relations: (id) => [answerers(id), ...eventOrganizers(id)],
     admits: seesEvent,
 });
 

@@ -1,11 +1,8 @@
 import { createHmac, randomInt } from "node:crypto";
-import { Refusal } from "../../../contract/errors.js";
 import { DAY, HOUR, MINUTE, shifted } from "../../../contract/time.js";
 import { sql } from "../../platform/db/kysely.js";
+import { spendAllowance } from "../allowances/allowance.js";
 import { queueMails } from "../mail/queue.js";
-import { resetAllowance, spendAllowance } from "../allowances/allowance.js";
-import { PASSWORD_TRIES, replacePassword } from "./credentials.js";
-import { confirmAddress, createUser, findUser, findUserByEmail } from "./users.js";
 
 export const CODE_LIFE = 10 * MINUTE;
 const TRIES = 5;
@@ -58,21 +55,3 @@ export async function redeemCode(tx, secret, { email, code }) {
 
 export const forgetCode = ({ db }, email) =>
     db.deleteFrom("sign_in_codes").where("email", "=", email).execute();
-
-/** The account of someone who has just shown that they read the address's mail. `caller` is their session. */
-export async function claimAddress(tx, { email, display_name, phone, password_hash }, caller) {
-    let user = await findUserByEmail(tx, email);
-    if (!user && !display_name) throw Refusal.invalid({ display_name: "You are new here. Enter your name." });
-    user ??= await createUser(tx, { email, display_name, phone });
-
-    // Anyone can sign up with another's address, so the way in that they left must not outlast the owner's arrival.
-    const mayBeSquatted = !user.email_confirmed && caller.userId !== user.id;
-    if (password_hash || mayBeSquatted) {
-        await replacePassword(tx, user.id, password_hash ?? null, caller.sessionHash);
-        await resetAllowance(tx, PASSWORD_TRIES, email);
-    }
-    await confirmAddress(tx, user);
-    tx.announce("refresh", [user.id]);
-    const claimed = await findUser(tx, user.id);
-    return { user: claimed, password_dropped: Boolean(user.password_hash && !claimed.password_hash) };
-}

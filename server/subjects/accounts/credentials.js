@@ -1,9 +1,10 @@
 import { MINUTE } from "../../../contract/time.js";
 import { createQueues } from "../../platform/jobs/queues.js";
 import { resetAllowance, spendAllowance } from "../allowances/allowance.js";
+import { lockUser } from "../locks/locks.js";
 import { passwordMatches } from "./passwords.js";
 import { endSessions } from "./sessions.js";
-import { findUserByEmail, lockUser } from "./users.js";
+import { findUserByEmail } from "./users.js";
 
 export const PASSWORD_TRIES = {
     name: "passwords",

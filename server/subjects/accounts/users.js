@@ -1,7 +1,8 @@
 import { v7 as newId } from "uuid";
 import { ERRORS, Refusal } from "../../../contract/errors.js";
-import { sql } from "../../platform/db/kysely.js";
 import { searchTextOf } from "../../platform/db/search.js";
+import { lockUser } from "../locks/locks.js";
+import { announceOwn } from "../news/announce.js";
 import { imageUrl } from "./people.js";
 
 export const presentUser = (user) => ({
@@ -22,15 +23,6 @@ export async function requireAccount(ctx, userId) {
 
 export const findUserByEmail = ({ db }, email) =>
     db.selectFrom("users").selectAll().where("email", "=", email).executeTakeFirst();
-
-/** The user's row, locked until the commit. An account that was deleted meanwhile is signed out. */
-export const lockUser = ({ db }, userId) =>
-    db
-        .updateTable("users")
-        .set({ display_name: sql.ref("display_name") })
-        .where("id", "=", userId)
-        .returningAll()
-        .executeTakeFirstOrThrow(() => new Refusal("unauthorized"));
 
 export async function createUser({ db, now }, { email, display_name, phone, password_hash }) {
     const user = await db
@@ -53,7 +45,7 @@ export async function createUser({ db, now }, { email, display_name, phone, pass
 
 export async function updateUser(tx, userId, changes) {
     const user = { ...(await lockUser(tx, userId)), ...changes };
-    tx.announce("refresh", [userId]);
+    announceOwn(tx, userId, "me");
     return tx.db
         .updateTable("users")
         .set({ ...changes, phone: user.phone || null, search_text: searchTextOf(user.display_name) })
@@ -62,8 +54,7 @@ export async function updateUser(tx, userId, changes) {
         .executeTakeFirstOrThrow();
 }
 
-/** From now on the account gets notice mail, and the invites that were sent to its address. */
-export async function confirmAddress({ db }, user) {
-    await db.updateTable("users").set({ email_confirmed: true }).where("id", "=", user.id).execute();
-    await db.updateTable("invites").set({ user_id: user.id }).where("email", "=", user.email).execute();
-}
+export const markConfirmed = ({ db }, userId) =>
+    db.updateTable("users").set({ email_confirmed: true }).where("id", "=", userId).execute();
+
+export const deleteUser = ({ db }, userId) => db.deleteFrom("users").where("id", "=", userId).execute();

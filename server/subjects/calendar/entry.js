@@ -5,7 +5,7 @@ export async function writeCalendarFile(event, publicUrl) {
     // Without a time zone the times are written in UTC, which every calendar reads alike.
     calendar.createEvent({
         id: `${event.id}@turnout`,
-        sequence: event.seq,
+        sequence: event.revision,
         start: new Date(event.starts_at),
         end: new Date(event.ends_at),
         lastModified: new Date(event.updated_at),

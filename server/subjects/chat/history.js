@@ -1,7 +1,7 @@
 import { FORMER_MEMBER } from "../../../contract/words.js";
-import { KEY, mapPage, pageThrough } from "../../platform/db/paging.js";
 import { requireThread } from "../../access/threads.js";
-import { lastSeqBy } from "./progress.js";
+import { KEY, mapPage, pageThrough } from "../../platform/db/paging.js";
+import { lastSeqBefore } from "./progress.js";
 
 export const selectMessageViews = (db) =>
     db
@@ -12,12 +12,15 @@ export const selectMessageViews = (db) =>
 
 export const presentMessage = (row) => ({ ...row, sender_name: row.sender_name ?? FORMER_MEMBER });
 
-/** Those who joined a group after it was opened up do not see what was said while it was private. */
-export const selectVisibleMessages = (db, { id, history_from }) =>
+/** Those who joined after an opening do not see what was said before it. */
+export const selectVisibleMessages = (db, { id, first_era }) =>
     selectMessageViews(db)
         .where("messages.thread_id", "=", id)
-        .$if(Boolean(history_from), (rows) =>
-            rows.where("messages.seq", ">", lastSeqBy(id, "<=", history_from)),
+        .$if(first_era > 0, (rows) =>
+            // The number spares the last page a walk through all that is hidden.
+            rows
+                .where("messages.era", ">=", first_era)
+                .where("messages.seq", ">", lastSeqBefore(id, first_era)),
         );
 
 const NEWEST_FIRST = { by: { "messages.seq": KEY.number }, descending: true };

@@ -8,11 +8,11 @@ import { presentThread } from "./threads.js";
 
 /** Someone's group chats and direct threads, as `me`. A direct thread reaches its recipient with its first message. */
 const fromMyThreads = (user) => sql`from (
-        select groups.id, 'group' as kind, mine.joined_at, mine.history_from, null as other_id
+        select groups.id, 'group' as kind, mine.joined_at, mine.first_era, mine.messages_before, null as other_id
             from group_members mine join groups on groups.id = mine.group_id
             where mine.user_id = ${user} and ${joinedGroup(user)}
-        union all select id, kind, null, null, recipient_id from threads where starter_id = ${user}
-        union all select id, kind, null, null, starter_id from threads
+        union all select id, kind, null, 0, 0, recipient_id from threads where starter_id = ${user}
+        union all select id, kind, null, 0, 0, starter_id from threads
             where recipient_id = ${user} and last_seq > 0
     ) me left join threads on threads.id = me.id ${joinReads(user)}`;
 
@@ -37,7 +37,7 @@ export async function listInbox({ db }, userId, page) {
         left join groups on groups.id = me.id
         left join users on users.id = me.other_id
         left join messages last on last.thread_id = threads.id and last.seq = threads.last_seq
-            and (me.history_from is null or last.created_at > me.history_from))`;
+            and last.era >= me.first_era)`;
     const rows = await pageThrough(db.selectFrom(threads.as("inbox")).selectAll(), LATEST_FIRST, page);
 
     const lastMessages = await findMessages(db, rows.items.map((row) => row.last_message_id).filter(Boolean));

@@ -3,21 +3,20 @@ import { prepared } from "../../platform/db/prepared.js";
 
 /*
  * How far someone has read. These expressions are over `threads`, `reads` (their row of thread_reads) and
- * `me` (their membership, if the thread is a group's). Any of the three may be missing from an outer join.
+ * `me`, whose `messages_before` is how many were sent before they came. The first two may be missing.
  */
 
 export const joinReads = (user) =>
     sql`left join thread_reads reads on reads.user_id = ${user} and reads.thread_id = threads.id`;
 
-/** The number of the last message that a thread had at a time. `comparison` is "<" or "<=". */
-export const lastSeqBy = (threadId, comparison, time) => sql`coalesce((
-    select seq from messages where thread_id = ${threadId} and created_at ${sql.raw(comparison)} ${time}
-    order by created_at desc, seq desc limit 1), 0)`;
+/** The number of the thread's last message from before an era. */
+export const lastSeqBefore = (threadId, era) => sql`coalesce((
+    select earlier.seq from messages earlier where earlier.thread_id = ${threadId} and earlier.era < ${era}
+    order by earlier.era desc, earlier.seq desc limit 1), 0)`;
 
-/** What was said in a group before someone joined it is not news to them. */
-const readSeq = sql`case
-    when me.joined_at is null or reads.last_read_at >= me.joined_at then coalesce(reads.last_read_seq, 0)
-    else ${lastSeqBy(sql.ref("threads.id"), "<", sql.ref("me.joined_at"))} end`;
+/** What was said before someone came is not news to them. */
+const readSeq = sql`case when reads.last_read_seq > me.messages_before then reads.last_read_seq
+    else me.messages_before end`;
 
 const countNewer = (condition) =>
     sql`(select count(*) from messages where thread_id = threads.id and seq > ${readSeq} and ${condition})`;
@@ -29,12 +28,16 @@ export const unreadCount = (user) => sql`case when threads.last_seq > coalesce(r
     else 0 end`;
 
 const selectProgress = prepared(
-    (db, { id, userId }) => sql`
+    (db, { id, userId, firstEra }) => sql`
         select threads.last_seq, ${readSeq} as read_seq, ${unreadCount(userId)} as unread
-        from threads ${joinReads(userId)}
-        left join group_members me on me.group_id = threads.id and me.user_id = ${userId}
+        from threads ${joinReads(userId)} cross join (select coalesce(
+            (select messages_before from group_members where group_id = ${id} and user_id = ${userId}),
+            ${lastSeqBefore(id, firstEra)}) as messages_before) me
         where threads.id = ${id}`,
 );
 
-export const findProgress = async ({ db }, id, userId) =>
-    (await selectProgress(db, { id, userId }))[0] ?? { last_seq: 0, read_seq: 0, unread: 0 };
+const UNUSED = { last_seq: 0, read_seq: 0, unread: 0 };
+
+/** Takes a thread from `requireThread`. */
+export const findProgress = async ({ db }, { id, first_era = 0 }, userId) =>
+    (await selectProgress(db, { id, userId, firstEra: first_era }))[0] ?? UNUSED;

@@ -56,11 +56,23 @@ const findOtherPerson = ({ db }, id) =>
 export async function viewThread(ctx, id, userId) {
     const thread = await requireThread(ctx, id, userId);
     const other = thread.otherId && (await findOtherPerson(ctx, thread.otherId));
-    const progress = await findProgress(ctx, id, userId);
+    const progress = await findProgress(ctx, thread, userId);
     return {
         ...presentThread({ ...thread, ...other }, userId),
         ...progress,
         can_send: await canSend(ctx, thread, userId),
         can_moderate: Boolean(thread.organizes),
     };
+}
+
+/** Moves someone's place in a thread forward to message `seq`, never back. */
+export async function readUpTo(tx, thread, seq, userId) {
+    const { last_seq } = await lockThread(tx, thread);
+    const { read_seq } = await findProgress(tx, thread, userId);
+    const place = { last_read_seq: Math.max(read_seq, Math.min(seq, last_seq)), last_read_at: tx.now };
+    await tx.db
+        .insertInto("thread_reads")
+        .values({ user_id: userId, thread_id: thread.id, ...place })
+        .onConflict((conflict) => conflict.columns(["user_id", "thread_id"]).doUpdateSet(place))
+        .execute();
 }

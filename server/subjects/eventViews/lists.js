@@ -1,5 +1,6 @@
 import * as z from "zod";
 import { pageQuery } from "../../../contract/fields.js";
+import { eventsLinkedTo } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { KEY, mapPage, pageThrough, toPage } from "../../platform/db/paging.js";
 import { prepared } from "../../platform/db/prepared.js";
@@ -20,14 +21,10 @@ export async function pageOfEvents({ now }, query, { when, ...page }) {
 
 /** Events that they host, that are in their groups, that they are a guest of or that they mean to attend. */
 function selectMyEvents(db, { userId, now, when }) {
-    const isInTime = sql`${sql.raw(END_AGAINST_NOW[when])} ${now}`;
-    return selectEventViews(db, userId).where(sql`events.id in (
-        select id from events where host_id = ${userId} and ends_at ${isInTime}
+    const isInTime = (end) => sql`${end} ${sql.raw(END_AGAINST_NOW[when])} ${now}`;
+    return selectEventViews(db, userId).where(sql`events.id in (${eventsLinkedTo(userId, isInTime)}
         union all select e.id from group_members m join events e on e.group_id = m.group_id
-            where m.user_id = ${userId} and e.ends_at ${isInTime}
-        union all select event_id from event_guests where user_id = ${userId} and event_ends_at ${isInTime}
-        union all select event_id from rsvps
-            where user_id = ${userId} and event_ends_at ${isInTime} and status <> 'not_going')`);
+            where m.user_id = ${userId} and ${isInTime(sql.ref("e.ends_at"))})`);
 }
 
 export const listMyEvents = (ctx, userId, query) =>

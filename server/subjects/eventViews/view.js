@@ -11,14 +11,14 @@ import {
 } from "../../access/policy.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
-import { COUNT_COLUMNS, countsOf } from "../events/counts.js";
-import { waitlistPosition } from "../rsvps/waitlist.js";
 import { changesSince } from "../events/changes.js";
+import { COUNT_COLUMNS, countsOf } from "../events/counts.js";
+import { MY_ANSWER_COLUMNS, presentMyAnswer } from "./myAnswer.js";
 
 const SHOWN_COLUMNS = [
     ...["id", "group_id", "host_id", "title", "description", "location", "starts_at", "ends_at", "tz"],
     ...["rsvp_closes_at", "capacity", "fee_cents", "currency", "visibility", "audience", "status"],
-    ...["changes", "seq", "updated_at", ...COUNT_COLUMNS],
+    ...["changes", "revision", "updated_at", ...COUNT_COLUMNS],
 ].map((column) => `events.${column}`);
 
 /** The events that this person sees, with their own standing in each. Lists add conditions to it. */
@@ -34,11 +34,7 @@ export const selectEventViews = (db, userId) =>
         .select([
             "groups.name as group_name",
             "host.display_name as host_name",
-            "rsvps.status as my_status",
-            "rsvps.paid",
-            "rsvps.paid_cents",
-            "rsvps.updated_at as answered_at",
-            waitlistPosition.as("position"),
+            ...MY_ANSWER_COLUMNS,
             whether(organizesEvent(userId)).as("can_manage"),
             whether(joinedEvent(userId)).as("has_joined"),
             whether(barredFromEvent(userId)).as("is_removed"),
@@ -53,12 +49,7 @@ export const presentEvent = (row, now) =>
         host_name: row.has_joined ? (row.host_name ?? FORMER_MEMBER) : null,
         status: statusAt(row, now),
         counts: countsOf(row),
-        my_rsvp: row.my_status && {
-            status: row.my_status,
-            position: row.position,
-            paid: row.paid,
-            paid_cents: row.paid_cents,
-        },
+        my_rsvp: presentMyAnswer(row),
         changes: changesSince(row.answered_at, row),
         can_manage: Boolean(row.can_manage),
         has_joined: Boolean(row.has_joined),

@@ -1,4 +1,6 @@
+import { sql } from "../../platform/db/kysely.js";
 import { prepared, slotsFor } from "../../platform/db/prepared.js";
+import { announceCounts } from "../news/announce.js";
 
 /* An event's row holds its counts, so reading them costs the same for 20 answers as for 2,000. */
 
@@ -12,8 +14,14 @@ export const countsOf = (event) => ({
 });
 
 const updateCounts = prepared((db, { id }) =>
-    db.updateTable("events").set(slotsFor(COUNT_COLUMNS)).where("id", "=", id),
+    db
+        .updateTable("events")
+        .set({ ...slotsFor([...COUNT_COLUMNS, "seq"]), reminder_version: sql`reminder_version + 1` })
+        .where("id", "=", id),
 );
+
+/** The locked event's next ticket, which orders its answers. `countMoves` stores how many were given out. */
+export const takeTicket = (event) => ++event.seq;
 
 /** Counts `{ from, to }` changes of status, on the locked row and in the database. Either may be absent. */
 export async function countMoves(tx, event, moves) {
@@ -22,5 +30,5 @@ export async function countMoves(tx, event, moves) {
         if (to) event[`${to}_count`] += 1;
     }
     await updateCounts(tx.db, event);
-    tx.announce("countsChanged", event.id);
+    announceCounts(tx, event.id);
 }

@@ -1,39 +1,72 @@
-import { inBatches } from "../../platform/db/batches.js";
+import { firstEraInEvent } from "../../access/history.js";
+import { isInterested, isMemberOf, joinedEvent } from "../../access/policy.js";
+import { interested, isAmong } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
-import { isMemberOf, joinedEvent } from "../../access/policy.js";
 
 /* A guest has one event, with its discussion, polls and tasks, and nothing of its group but the name. */
 
-const insertGuests = (db, pairs) =>
+/** Makes guests of `user` in each row of `events`. They go on reading from where they could already. */
+const insertGuests = (db, events, user, isInvited) =>
     db
         .insertInto("event_guests")
-        .columns(["event_id", "user_id", "event_ends_at"])
-        .expression(pairs)
-        .onConflict((conflict) => conflict.doNothing())
+        .columns(["event_id", "event_ends_at", "user_id", "first_era", "is_invited"])
+        .expression(
+            events.select([
+                "events.id",
+                "events.ends_at",
+                user.as("user_id"),
+                firstEraInEvent(user).as("first_era"),
+                sql.lit(isInvited).as("is_invited"),
+            ]),
+        )
+        .onConflict((conflict) =>
+            isInvited
+                ? conflict.columns(["event_id", "user_id"]).doUpdateSet({ is_invited: true })
+                : conflict.doNothing(),
+        )
         .execute();
 
-export const addGuest = ({ db }, eventId, userId) =>
-    insertGuests(
-        db,
-        db
-            .selectFrom("events")
-            .select(["id", sql.val(userId).as("user_id"), "ends_at"])
-            .where("id", "=", eventId),
-    );
+/** Only a guest who `isInvited` keeps the event through a narrowing whatever their answer. */
+export const addGuest = ({ db }, eventId, userId, { isInvited = true } = {}) =>
+    insertGuests(db, db.selectFrom("events").where("id", "=", eventId), sql`${userId}`, isInvited);
 
-/** Call before the events are narrowed, while their Going, Maybe and waiting people still have access. */
-export async function keepInterestedAsGuests({ db, now }, eventIds) {
+/**
+ * Call before the events, a list or a query of ids, are narrowed. Their Going, Maybe and waiting people become
+ * guests, and of the other guests only the invited stay.
+ */
+export async function narrowGuests({ db, now }, eventIds) {
     const user = sql.ref("rsvps.user_id");
-    for (const batch of inBatches(eventIds)) {
-        const interested = db
-            .selectFrom("events")
-            .innerJoin("rsvps", "rsvps.event_id", "events.id")
-            .select(["events.id", "rsvps.user_id", "events.ends_at"])
-            .where("events.id", "in", batch)
-            // An event that is over narrows only with its group, and then stays with the members anyway.
-            .where(sql`(events.ends_at > ${now} or not ${isMemberOf(sql.ref("events.group_id"), user)})`)
-            .where("rsvps.status", "<>", "not_going")
-            .where(joinedEvent(user));
-        await insertGuests(db, interested);
+    const coming = db
+        .selectFrom("events")
+        .innerJoin("rsvps", "rsvps.event_id", "events.id")
+        .where("events.id", "in", eventIds)
+        // An event that is over narrows only with its group, and then stays with the members anyway.
+        .where(sql`(events.ends_at > ${now} or not ${isMemberOf(sql.ref("events.group_id"), user)})`)
+        .where(isInterested(user))
+        .where(joinedEvent(user));
+    await insertGuests(db, coming, user, false);
+    await db
+        .deleteFrom("event_guests")
+        .where("event_id", "in", eventIds)
+        .where("is_invited", "=", false)
+        .where(
+            sql`not ${isAmong(sql.ref("event_guests.user_id"), interested(sql.ref("event_guests.event_id")))}`,
+        )
+        .execute();
+}
+
+const GUESTS_AND_CO_HOSTS = ["event_guests", "event_hosts"];
+
+/** They stop being a guest or a co-host of these events, a list or a query of ids. */
+export async function dropGuestAndCoHost({ db }, eventIds, userId) {
+    for (const table of GUESTS_AND_CO_HOSTS) {
+        await db.deleteFrom(table).where("user_id", "=", userId).where("event_id", "in", eventIds).execute();
+    }
+}
+
+/** Their rows hold a copy of the event's end, which finds someone's coming events without their past ones. */
+export async function copyEndToGuests({ db }, { id, ends_at }) {
+    for (const table of GUESTS_AND_CO_HOSTS) {
+        await db.updateTable(table).set({ event_ends_at: ends_at }).where("event_id", "=", id).execute();
     }
 }

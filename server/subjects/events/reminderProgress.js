@@ -5,14 +5,14 @@ import { prepared } from "../../platform/db/prepared.js";
 
 /*
  * The job goes through an event's people when one of its reminders comes due, and again after any change.
- * Every answer, promotion and edit advances the event's `seq`, so none of them has to tell the job.
+ * Every answer, promotion and edit raises the event's `reminder_version`, which is how the job knows.
  */
 
 const selectDueEvents = prepared(
     (db, { now, horizon }) => sql`
-        select id, seq, starts_at, going_count + maybe_count as expected from events
+        select id, reminder_version as version, starts_at, going_count + maybe_count as expected from events
         where status = 'scheduled' and starts_at > ${now} and starts_at <= ${horizon}
-            and (reminded_seq <> seq or remind_at <= ${now})
+            and (reminded_version <> reminder_version or remind_at <= ${now})
         order by starts_at`,
 );
 
@@ -22,8 +22,8 @@ export async function planVisits({ db, now }) {
     return events.map((event) => ({ ...event, after: "", nextAt: nextReminderTime(event, now) }));
 }
 
-const updateProgress = prepared((db, { id, seq, nextAt }) =>
-    db.updateTable("events").set({ reminded_seq: seq, remind_at: nextAt }).where("id", "=", id),
+const updateProgress = prepared((db, { id, version, nextAt }) =>
+    db.updateTable("events").set({ reminded_version: version, remind_at: nextAt }).where("id", "=", id),
 );
 
 /** Records the event as it was when the visit was planned, so that a change since then brings another. */

@@ -1,15 +1,19 @@
 import { Refusal } from "../../../contract/errors.js";
-import { ORGANIZER_ROLES } from "../../../contract/groups.js";
+import { ORGANIZER_ROLES, ROLES } from "../../../contract/groups.js";
 import { seesGroup } from "../../access/policy.js";
-import { imageUrl } from "../accounts/people.js";
+import { isOneOf } from "../../access/relations.js";
 import { prepared } from "../../platform/db/prepared.js";
+import { imageUrl } from "../accounts/people.js";
 
 /** The groups that this person sees, with their role in each. Lists add conditions to it. */
 export const selectGroupViews = (db, userId) =>
     db
         .selectFrom("groups")
         .leftJoin("group_members as me", (join) =>
-            join.onRef("me.group_id", "=", "groups.id").on("me.user_id", "=", userId),
+            join
+                .onRef("me.group_id", "=", "groups.id")
+                .on("me.user_id", "=", userId)
+                .on(isOneOf("me.role", ROLES)),
         )
         .selectAll("groups")
         .select("me.role as my_role")

@@ -1,55 +1,47 @@
-import { barredFromEvent, isMemberOf, organizesEvent, seesEvent } from "../../access/policy.js";
+import { isShareLink } from "../../access/invitations.js";
+import { organizesEvent, organizesGroup } from "../../access/policy.js";
 import { sql } from "../../platform/db/kysely.js";
+import { announceAccess, announceChange } from "../news/announce.js";
+import { targetOf } from "./views.js";
 
-/** Expires the unaccepted invites to `targetIds`, a list or a query: all, or those to or from one person. */
-export async function expireInvites(tx, { targetIds, userId, inviterId }) {
+async function expireWhere(tx, ...conditions) {
     const expired = await tx.db
         .updateTable("invites")
         .set({ status: "expired" })
-        .where("target_id", "in", targetIds)
         .where("status", "in", ["pending", "declined"])
-        .$if(Boolean(inviterId), (invites) => invites.where("inviter_id", "=", inviterId))
-        .$if(Boolean(userId), (invites) =>
-            invites.where(
-                sql`(user_id = ${userId} or email = (select email from users where id = ${userId}))`,
-            ),
-        )
-        .returning("user_id")
+        .where(sql.join(conditions, sql` and `))
+        .returning(["target_type", "target_id", "user_id"])
         .execute();
-    tx.announce("refresh", expired.map(({ user_id }) => user_id).filter(Boolean));
+
+    const byTarget = new Map(expired.map((invite) => [invite.target_id, { invite, invitees: [] }]));
+    for (const { target_id, user_id } of expired) if (user_id) byTarget.get(target_id).invitees.push(user_id);
+    for (const { invite, invitees } of byTarget.values()) {
+        announceAccess(tx, targetOf(invite), invitees);
+        announceChange(tx, targetOf(invite), "invites", "organizers");
+    }
 }
 
-/** An organizer who is removed or demoted leaves no way in behind, but for the events that they still host. */
-export async function expireInvitesFrom(tx, inviterId, groupId) {
-    const noLongerTheirs = tx.db
-        .selectFrom("events")
-        .select("id")
-        .where("group_id", "=", groupId)
-        .where(sql`not ${organizesEvent(inviterId)}`);
-    await expireInvites(tx, { targetIds: [groupId], inviterId });
-    await expireInvites(tx, { targetIds: noLongerTheirs, inviterId });
-}
+/** `targetIds` is a list or a query. */
+const isToAnyOf = (targetIds) =>
+    Array.isArray(targetIds) ? sql`target_id in (${sql.join(targetIds)})` : sql`target_id in ${targetIds}`;
 
-const isStillOffered = (now) => sql`not exists (
-    select 1 from events where events.id = invites.target_id and events.ends_at <= ${now})`;
+const isFor = (userId) =>
+    sql`(user_id = ${userId} or email = (select email from users where id = ${userId}))`;
 
-/** For a row of `invites`: it waits for an answer. The stored status alone does not say so. */
-export const isPending = (now) =>
-    sql`(invites.status = 'pending' and invites.expires_at > ${now} and ${isStillOffered(now)})`;
+/** Expires the unaccepted invites to the targets: all, or one person's. */
+export const expireInvites = (tx, { targetIds, userId }) =>
+    expireWhere(tx, isToAnyOf(targetIds), ...(userId ? [isFor(userId)] : []));
 
-/**
- * For a row of `invites`: its status as of now. The table also knows "withdrawn", which no list shows.
- * A declined invite can be accepted until it expires. Access outlives the code, so an accepted one never does.
- */
-export const currentStatus = (now) => sql`case
-    when invites.status = 'accepted' then 'accepted'
-    when invites.status in ('pending', 'declined') and invites.expires_at > ${now} and ${isStillOffered(now)}
-        then invites.status
-    else 'expired' end`;
+export const expireShareLinks = (tx, targetIds) => expireWhere(tx, isToAnyOf(targetIds), isShareLink);
 
-/** For a row of `invites`: the invitee joined the group or answered the event by another way. */
-export const isAnsweredOtherwise = sql`(
-    ${isMemberOf(sql.ref("invites.target_id"), sql.ref("invites.user_id"))}
-    or exists (select 1 from rsvps join events on events.id = rsvps.event_id
-        where rsvps.event_id = invites.target_id and rsvps.user_id = invites.user_id
-            and ${seesEvent(sql.ref("invites.user_id"))} and not ${barredFromEvent(sql.ref("invites.user_id"))}))`;
+export const expireShareLinksBy = (tx, makerId) => expireWhere(tx, sql`inviter_id = ${makerId}`, isShareLink);
+
+/** Expires what someone sent for items that they no longer organize, or those of it that meet the conditions. */
+export const expireInvitesFrom = (tx, inviterId, ...conditions) =>
+    expireWhere(
+        tx,
+        sql`inviter_id = ${inviterId}`,
+        ...conditions,
+        sql`not exists (select 1 from groups where groups.id = target_id and ${organizesGroup(inviterId)})`,
+        sql`not exists (select 1 from events where events.id = target_id and ${organizesEvent(inviterId)})`,
+    );

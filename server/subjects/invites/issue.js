@@ -9,7 +9,7 @@ const CODE_CHARACTERS = "23456789ABCDEFGHJKMNPQRSTUVWXYZabcdefghjkmnpqrstuvwxyz"
 const newCode = () =>
     Array.from({ length: 12 }, () => CODE_CHARACTERS[randomInt(CODE_CHARACTERS.length)]).join("");
 
-export const newInvite = ({ now }, target, inviterId) => ({
+const newInvite = ({ now }, target, inviterId) => ({
     id: newId(),
     code: newCode(),
     target_type: target.type,
@@ -25,5 +25,3 @@ export const createShareLink = (tx, target, inviterId) =>
         .values(newInvite(tx, target, inviterId))
         .returningAll()
         .executeTakeFirstOrThrow();
-
-export const inviteUrl = ({ publicUrl }, code) => `${publicUrl}/invite/${code}`;

@@ -1,10 +1,10 @@
+import { inviteUrl } from "../../../contract/invites.js";
+import { isPending } from "../../access/invitations.js";
 import { sql } from "../../platform/db/kysely.js";
-import { inviteUrl } from "./issue.js";
-import { isPending } from "./expiry.js";
-import { selectInviteViews } from "./views.js";
-import { isMuted } from "../notices/views.js";
 import { previewFacts } from "../mail/message.js";
 import { unsubscribeToken } from "../mail/unsubscribe.js";
+import { isMuted } from "../notices/views.js";
+import { selectInviteViews } from "./views.js";
 
 /** It says no more than the preview does, since the reader has not accepted yet. */
 export async function inviteLetter({ db, now }, mail, settings) {

@@ -1,9 +1,9 @@
 import { Refusal } from "../../../contract/errors.js";
 import { FORMER_MEMBER } from "../../../contract/words.js";
-import { findStanding } from "../../access/scopes.js";
+import { currentStatus, isAnsweredOtherwise, isPending } from "../../access/invitations.js";
+import { findStanding } from "../../access/standing.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
-import { currentStatus, isAnsweredOtherwise, isPending } from "./expiry.js";
 
 /** Invites with their preview: the title, the start and the inviter. */
 export const selectInviteViews = (db, now) =>
@@ -63,7 +63,3 @@ export async function listMyInvites({ db, now }, userId) {
     const invites = await selectPending(db, { userId, now });
     return [...new Map(invites.map((invite) => [invite.target_id, invite])).values()].map(presentInvite);
 }
-
-/** An expression: the code of the user's pending invite to the target, or null. */
-export const pendingInviteCode = (target, user, now) => sql`(select code from invites
-    where invites.target_id = ${target} and invites.user_id = ${user} and ${isPending(now)} limit 1)`;

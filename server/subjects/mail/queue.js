@@ -16,3 +16,6 @@ export const readQueueState = ({ db }) =>
         .selectFrom("mails")
         .select(({ fn }) => [fn.countAll().as("waiting"), fn.min("created_at").as("oldest_at")])
         .executeTakeFirstOrThrow();
+
+export const dropMailsTo = ({ db }, address) =>
+    db.deleteFrom("mails").where("address", "=", address).execute();

@@ -1,10 +1,11 @@
 import { v7 as newId } from "uuid";
 import { whether } from "../../access/policy.js";
-import { anyOf, SCOPES } from "../../access/relations.js";
+import { anyOf } from "../../access/relations.js";
+import { SCOPES } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared, preparedFor } from "../../platform/db/prepared.js";
 import { AUDIENCES } from "./audiences.js";
-import { notify } from "./notify.js";
+import { storeNotices } from "./store.js";
 
 /** How many people one transaction goes through, so that no request waits long for a crowd. */
 export const STEP = 150;
@@ -57,12 +58,12 @@ export async function continueDelivery(tx, delivery) {
     if (numDeletedRows > 0n) await takeStep(tx, delivery, JSON.parse(delivery.notice));
 }
 
-const selectNextPeople = preparedFor((audience, type) => (db, { id, now, createdAt, seq, after }) => {
-    const { ties, admits } = AUDIENCES[audience];
-    const next = (people) => sql`select user_id from (select user_id from ${people} tied
+const selectNextPeople = preparedFor((audience, type) => (db, { id, now, era, seq, after }) => {
+    const { relations, admits } = AUDIENCES[audience];
+    const next = (people) => sql`select user_id from (select user_id from ${people} candidates
         where user_id > ${after} order by user_id limit ${sql.lit(STEP)}) page`;
-    const delivery = { type, id, now, createdAt, seq };
-    const people = next(anyOf(ties(delivery).map((tie) => next(sql`(${tie})`))));
+    const delivery = { type, id, now, era, seq };
+    const people = next(anyOf(relations(delivery).map((relation) => next(sql`(${relation})`))));
     const table = sql.table(SCOPES[type].table);
     return sql`select people.user_id, ${whether(admits(sql.ref("people.user_id"), delivery))} as admitted
         from (${people}) people, ${table} where ${table}.id = ${id} order by people.user_id`;
@@ -74,7 +75,7 @@ async function takeStep(tx, delivery, notice) {
     peopleSeenBy.set(tx, (peopleSeenBy.get(tx) ?? 0) + people.length);
 
     const recipients = people.filter(({ user_id, admitted }) => admitted && user_id !== notice.exceptId);
-    await notify(
+    await storeNotices(
         tx,
         recipients.map(({ user_id }) => user_id),
         notice,

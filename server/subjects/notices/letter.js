@@ -1,13 +1,13 @@
 import { statusAt } from "../../../contract/events.js";
-import { describeMoment, HOUR, shifted } from "../../../contract/time.js";
-import { seesEvent } from "../../access/policy.js";
+import { inviteUrl } from "../../../contract/invites.js";
+import { pendingInviteCode } from "../../access/invitations.js";
+import { seesEvent, seesGroup } from "../../access/policy.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
-import { inviteUrl } from "../invites/issue.js";
-import { pendingInviteCode } from "../invites/views.js";
-import { presentNotice, selectNoticeViews } from "./views.js";
 import { eventFacts, previewFacts } from "../mail/message.js";
 import { unsubscribeToken } from "../mail/unsubscribe.js";
+import { NOTICE_KINDS } from "./types/index.js";
+import { presentNotice, selectNoticeViews } from "./views.js";
 
 const selectNotice = prepared((db, { id }) => selectNoticeViews(db).where("notices.id", "=", id));
 
@@ -22,79 +22,50 @@ const selectEvent = prepared((db, { id, userId, now }) =>
         .where("id", "=", id),
 );
 
-/** A reminder is worded from the event as it is now, and holds until `lead` before the start. */
-const reminder = (lead) => ({
-    holds: ({ notice, event, now }) =>
-        notice.round === event.round &&
-        ["going", "maybe"].includes(event.answer) &&
-        shifted(now, lead) < event.starts_at,
-    subject: ({ title, starts_at, tz }) => `Reminder: ${title}, ${describeMoment(starts_at, tz)}`,
-    lead: ({ title, answer }) =>
-        `${title} is coming up. You answered ${answer === "going" ? "Going" : "Maybe"}.`,
-    action: "See the event or change your answer",
-});
+const selectGroup = prepared((db, { id, userId }) =>
+    db
+        .selectFrom("groups")
+        .selectAll()
+        .select(["name as title", seesGroup(userId).as("is_seen")])
+        .where("id", "=", id),
+);
 
-/** For each type: whether it `holds` and so is still worth sending, and its words. */
-const TYPES = {
-    // Within the last hour, the other reminder takes over.
-    reminder_24h: reminder(HOUR),
-    reminder_1h: reminder(0),
-    promoted: {
-        holds: ({ event }) => event.answer === "going",
-        subject: ({ title }) => `You have a place at ${title}`,
-        lead: ({ title }) => `A place came free. You are going to ${title}.`,
-        action: "See the event or change your answer",
+/** What a mailed notice can be about. */
+const ITEMS = {
+    event: {
+        select: selectEvent,
+        isOver: (event, now) => statusAt(event, now) !== "scheduled",
+        facts: eventFacts,
     },
-    change: {
-        holds: () => true,
-        subject: ({ title }) => `Update: ${title}`,
-        action: "See the event",
-    },
-    nudge: {
-        holds: ({ event, now }) => !event.answer && now < (event.rsvp_closes_at ?? event.ends_at),
-        subject: ({ title }) => `Are you going to ${title}?`,
-        action: "Give your answer",
-    },
+    group: { select: selectGroup, isOver: () => false, facts: () => [] },
 };
 
-export async function noticeLetter({ db, now }, mail, settings) {
-    const [row] = await selectNotice(db, { id: mail.cause });
+/**
+ * The letter for a notice's mail, or undefined once it has gone stale. The kind's `mail` is asked about the `item`
+ * as it is now. Unless it `outlivesItem`, it goes only while the item is on and the reader sees it.
+ */
+export async function noticeLetter({ db, now }, { cause }, settings) {
+    const [row] = await selectNotice(db, { id: cause });
     if (!row || row.silent) return undefined;
     const notice = presentNotice(row);
-    const [event] = await selectEvent(db, { id: notice.target_id, userId: notice.user_id, now });
-    if (!event) return undefined;
+    const { mail } = NOTICE_KINDS[notice.kind ?? notice.type];
+    const { select, isOver, facts } = ITEMS[notice.target_type];
+    const [item] = await select(db, { id: notice.target_id, userId: notice.user_id, now });
 
-    const letter = (event.status === "cancelled" ? cancellation : news)({ notice, event, now }, settings);
-    return letter && { ...letter, unsubscribeToken: unsubscribeToken(settings, notice.user_id, notice.type) };
-}
+    const isInvitee = mail.reachesInvitees && item.invite_code;
+    const isCurrent = !isOver(item, now) && Boolean(item.is_seen || isInvitee);
+    if (!(isCurrent || mail.outlivesItem) || mail.isStale?.({ notice, item, now })) return undefined;
 
-const eventUrl = ({ publicUrl }, event) => `${publicUrl}/events/${event.id}`;
-
-/** Only the cancellation itself still goes, also when the event was deleted with its group. */
-function cancellation({ notice, event, now }, settings) {
-    const isCancellation = notice.type === "change" && notice.created_at >= event.updated_at;
-    if (!isCancellation || event.ends_at <= now || !(event.is_seen || event.deleted_at)) return undefined;
+    // An invitee learns no more than the preview until they accept.
+    const url = item.is_seen
+        ? `${settings.publicUrl}/${notice.target_type}s/${item.id}`
+        : isInvitee && inviteUrl(settings, item.invite_code);
     return {
-        subject: `Cancelled: ${event.title}`,
-        lead: notice.body,
-        action: event.is_seen ? { label: "See the event", url: eventUrl(settings, event) } : undefined,
-    };
-}
-
-function news({ notice, event, now }, settings) {
-    const type = TYPES[notice.type];
-    if (statusAt(event, now) !== "scheduled" || !type.holds({ notice, event, now })) return undefined;
-
-    // A nudge also reaches invitees, who see no more than the preview until they accept.
-    const isInvitee = notice.type === "nudge" && event.invite_code;
-    if (!event.is_seen && !isInvitee) return undefined;
-    return {
-        subject: type.subject(event),
-        lead: type.lead?.(event) ?? notice.body,
-        facts: event.is_seen ? eventFacts(event) : previewFacts(event),
-        action: {
-            label: type.action,
-            url: event.is_seen ? eventUrl(settings, event) : inviteUrl(settings, event.invite_code),
-        },
+        // Someone who has lost sight of the item must not learn its new title.
+        subject: mail.subject(url ? item : notice),
+        lead: mail.lead?.(item) ?? notice.body,
+        facts: isCurrent ? (item.is_seen ? facts : previewFacts)(item) : [],
+        action: url ? { label: mail.action, url } : undefined,
+        unsubscribeToken: unsubscribeToken(settings, notice.user_id, notice.type),
     };
 }

@@ -1,4 +1,5 @@
 import { NOTICE_TYPES } from "../../../contract/notices.js";
+import { announceOwn } from "../news/announce.js";
 
 /** Whether each type of notice may show a banner and send mail. All may until they are switched off. */
 export async function readPreferences({ db }, userId) {
@@ -16,5 +17,5 @@ export async function setPreferences(tx, userId, changes) {
             .onConflict((conflict) => conflict.columns(["user_id", "type"]).doUpdateSet({ enabled }))
             .execute();
     }
-    tx.announce("refresh", [userId]);
+    announceOwn(tx, userId, "notify-prefs");
 }

@@ -16,3 +16,11 @@ export async function markAllRead(tx, userId) {
         .execute();
     tx.announce("noticesRead", userId);
 }
+
+/** Once a thread is read, so is the notice of it. One that was read as it arrived is not worth keeping. */
+export const settleThreadNotice = ({ db }, userId, threadId, { isKept }) =>
+    (isKept ? db.updateTable("notices").set({ read: true }) : db.deleteFrom("notices"))
+        .where("user_id", "=", userId)
+        .where("target_id", "=", threadId)
+        .where(sql`type = 'message' and not read`)
+        .execute();

@@ -1,5 +1,5 @@
 import { isClosed } from "../../../contract/polls.js";
-import { selectReadable } from "../../access/content.js";
+import { requireReader, selectReadable } from "../../access/content.js";
 import { KEY, pageThrough } from "../../platform/db/paging.js";
 import { voterHash } from "./hashes.js";
 
@@ -7,15 +7,18 @@ const NEWEST_FIRST = { by: { created_at: KEY.time, id: KEY.text }, descending: t
 
 /* A reader is `{ userId, secret }`: enough to find that person's own vote. */
 
-export const findPoll = ({ db }, id) =>
-    db.selectFrom("polls").selectAll().where("id", "=", id).executeTakeFirst();
+const findPoll = ({ db }, id) => db.selectFrom("polls").selectAll().where("id", "=", id).executeTakeFirst();
 
 export async function listPolls(ctx, scope, standing, reader, page) {
     const polls = await pageThrough(selectReadable(ctx.db, "polls", scope, standing), NEWEST_FIRST, page);
     return { ...polls, items: await presentPolls(ctx, polls.items, reader) };
 }
 
-export const presentPoll = async (ctx, poll, reader) => (await presentPolls(ctx, [poll], reader))[0];
+export async function viewPoll(ctx, id, reader) {
+    const poll = await findPoll(ctx, id);
+    await requireReader(ctx, poll, reader.userId);
+    return (await presentPolls(ctx, [poll], reader))[0];
+}
 
 async function presentPolls({ db, now }, polls, { userId, secret }) {
     if (polls.length === 0) return [];

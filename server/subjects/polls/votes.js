@@ -1,14 +1,13 @@
 import { Refusal } from "../../../contract/errors.js";
 import { isClosed } from "../../../contract/polls.js";
-import { inBatches } from "../../platform/db/batches.js";
+import { lockListed } from "../locks/locks.js";
 import { voterHash } from "./hashes.js";
-import { lockPolls } from "./lock.js";
-import { eraseTrail, extendTrail } from "./votedIn.js";
+import { forgetVotedIn, recordVotedIn } from "./votedIn.js";
 
 /** About how many votes are written again with each new one, at most. */
 const CROWD = 200;
 
-/** Records or changes someone's vote in the locked poll. It announces nothing: that would date the vote. */
+/** Records or changes someone's vote in the locked poll. */
 export async function castVote(tx, secret, poll, userId, optionIndex) {
     if (isClosed(poll, tx.now)) throw new Refusal("poll_closed");
     if (optionIndex >= JSON.parse(poll.options).length) {
@@ -27,7 +26,7 @@ export async function castVote(tx, secret, poll, userId, optionIndex) {
     const others = crowd.filter(({ voter_hash }) => voter_hash !== vote.voter_hash);
     const inHashOrder = [...others, vote].sort((a, b) => (a.voter_hash < b.voter_hash ? -1 : 1));
     await tx.db.insertInto("votes").values(inHashOrder).execute();
-    if (others.length === crowd.length) await extendTrail(tx, secret, userId, poll.id);
+    if (others.length === crowd.length) await recordVotedIn(tx, secret, userId, poll.id);
 }
 
 /** Deletes and returns all the votes of a small poll, or those of a large one whose hashes start alike. */
@@ -51,15 +50,12 @@ async function takeOutCrowd({ db }, { poll_id, voter_hash }) {
 
 /** Removes every vote that someone has cast, in open and closed polls alike. */
 export async function deleteVotesOf(tx, secret, userId) {
-    for (const pollIds of inBatches(await eraseTrail(tx, secret, userId))) {
-        // Or a vote cast meanwhile could write theirs back with its crowd.
-        await lockPolls(tx, pollIds);
-        for (const pollId of pollIds) {
-            await tx.db
-                .deleteFrom("votes")
-                .where("poll_id", "=", pollId)
-                .where("voter_hash", "=", voterHash(secret, pollId, userId))
-                .execute();
-        }
+    // Locked, or a vote cast meanwhile could write theirs back with its crowd.
+    for (const poll of await lockListed(tx, "polls", await forgetVotedIn(tx, secret, userId))) {
+        await tx.db
+            .deleteFrom("votes")
+            .where("poll_id", "=", poll.id)
+            .where("voter_hash", "=", voterHash(secret, poll.id, userId))
+            .execute();
     }
 }

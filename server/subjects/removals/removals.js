@@ -1,17 +1,28 @@
 import { KEY, mapPage, pageThrough } from "../../platform/db/paging.js";
 import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
+import { announceAccess, announceChange } from "../news/announce.js";
 
 /* A removal keeps someone out of a group or an event until an organizer lifts it or invites them by email. */
 
-export const recordRemoval = ({ db, now }, targetId, userId) =>
-    db
+export async function recordRemoval(tx, scope, userId) {
+    await tx.db
         .insertInto("removals")
-        .values({ target_id: targetId, user_id: userId, removed_at: now })
+        .values({ target_id: scope.id, user_id: userId, removed_at: tx.now })
         .onConflict((conflict) => conflict.doNothing())
         .execute();
+    announceChange(tx, scope, "removals", "organizers");
+}
 
-export const liftRemoval = ({ db }, targetId, userId) =>
-    db.deleteFrom("removals").where("target_id", "=", targetId).where("user_id", "=", userId).execute();
+export async function liftRemoval(tx, scope, userId) {
+    const { numDeletedRows } = await tx.db
+        .deleteFrom("removals")
+        .where("target_id", "=", scope.id)
+        .where("user_id", "=", userId)
+        .executeTakeFirst();
+    if (numDeletedRows === 0n) return;
+    announceChange(tx, scope, "removals", "organizers");
+    announceAccess(tx, scope, [userId]);
+}
 
 export const wasRemoved = async ({ db }, targetId, userId) =>
     Boolean(

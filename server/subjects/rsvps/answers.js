@@ -1,15 +1,14 @@
+import { statusFor } from "../../../contract/answering.js";
 import { Refusal } from "../../../contract/errors.js";
-import { EXPECTED, freePlaces, isPastDeadline, isRepeat } from "../../../contract/rsvps.js";
-import { eventScope, selectEventStanding } from "../../access/scopes.js";
+import { EXPECTED } from "../../../contract/rsvps.js";
+import { pendingInviteCode } from "../../access/invitations.js";
+import { barredFromEvent, seesEvent } from "../../access/policy.js";
+import { selectEventStanding } from "../../access/standing.js";
 import { inBatches } from "../../platform/db/batches.js";
 import { sql } from "../../platform/db/kysely.js";
+import { isListed } from "../../platform/db/lists.js";
 import { prepared, slotsFor } from "../../platform/db/prepared.js";
-import { lockEventForAnswer, requireScheduled } from "../events/lock.js";
-import { acceptByAnswering, returnByInvite } from "../../workflows/invites/accept.js";
-import { pendingInviteCode } from "../invites/views.js";
-import { unassignOutsiders } from "../tasks/unassign.js";
-import { countMoves } from "../events/counts.js";
-import { tellOrganizers } from "./tellOrganizers.js";
+import { countMoves, countsOf, takeTicket } from "../events/counts.js";
 import { fillFreePlaces } from "./waitlist.js";
 
 // Payment and check-in are not among these, so they survive a change of answer.
@@ -38,41 +37,27 @@ const selectAnswerer = prepared((db, { eventId, userId, now }) =>
         .select(pendingInviteCode(eventId, userId, now).as("invite_code")),
 );
 
-/** Someone answers for themselves. */
-export async function answerEvent(tx, eventId, userId, answer) {
-    const event = await lockEventForAnswer(tx, eventId);
-    const [answerer] = await selectAnswerer(tx.db, { eventId, userId, now: tx.now });
+export async function requireAnswerer({ db, now }, eventId, userId) {
+    const [answerer] = await selectAnswerer(db, { eventId, userId, now });
     if (!answerer) throw new Refusal("not_found");
-    if (answerer.barred) await returnByInvite(tx, eventId, userId);
-    requireScheduled(event, tx.now);
-
-    const previous = answerer.status ? answerer : undefined;
-    if (isRepeat(previous, answer)) return;
-    const isClosed = isPastDeadline(event, tx.now) && !answerer.organizes;
-    if (isClosed && answer !== "not_going") throw new Refusal("rsvp_closed");
-
-    if (answerer.invite_code) await acceptByAnswering(tx, eventId, userId);
-    const status = await recordAnswer(tx, event, { userId, answer, previous });
-    await tellOrganizers(tx, event, { userId, status, previous });
+    return answerer;
 }
 
 /** Stores a changed answer to the locked event and moves the queue. Returns the status that it got. */
 export async function recordAnswer(tx, event, { userId, answer, previous }) {
-    const mustWait = answer === "going" && freePlaces(event.capacity, event.going_count) <= 0;
-    const status = mustWait ? "waitlist" : answer;
+    const status = statusFor(answer, event.capacity, countsOf(event));
     await upsertAnswer(tx.db, {
         event_id: event.id,
         user_id: userId,
         event_ends_at: event.ends_at,
         status,
-        seq: event.seq,
+        seq: takeTicket(event),
         updated_at: tx.now,
         promoted_at: null,
         expected_since: EXPECTED.includes(status) ? (previous?.expected_since ?? tx.now) : null,
     });
     await countMoves(tx, event, [{ from: previous?.status, to: status }]);
     await fillFreePlaces(tx, event);
-    if (status === "not_going") await unassignOutsiders(tx, eventScope(event.id));
     return status;
 }
 
@@ -99,3 +84,32 @@ export async function dropAnswers(tx, event, rsvps) {
     );
     await fillFreePlaces(tx, event);
 }
+
+/** Once an event has started, an answer stays as a record, unless the person was still waiting. */
+export function findAnswersWithoutAccess({ db, now }, eventIds, userId) {
+    const answerer = sql.ref("rsvps.user_id");
+    return db
+        .selectFrom("rsvps")
+        .innerJoin("events", "events.id", "rsvps.event_id")
+        .selectAll("rsvps")
+        .where(isListed(db, "rsvps.event_id", JSON.stringify(eventIds)))
+        .where("rsvps.has_account", "=", true)
+        .$if(Boolean(userId), (answers) => answers.where("rsvps.user_id", "=", userId))
+        .where(sql`(events.starts_at > ${now} or rsvps.status = 'waitlist')`)
+        .where(sql`(not ${seesEvent(answerer)} or ${barredFromEvent(answerer)})`)
+        .execute();
+}
+
+/** Sets any of `paid`, `paid_cents` and `checked_in`, and gives the rows that it changed. */
+export const markAnswer = ({ db }, eventId, userId, marks) =>
+    db
+        .updateTable("rsvps")
+        .set(marks)
+        .where("event_id", "=", eventId)
+        .where("user_id", "=", userId)
+        .returningAll()
+        .execute();
+
+/** Answers hold a copy of the event's end, which finds someone's coming events without their past ones. */
+export const copyEndToAnswers = ({ db }, { id, ends_at }) =>
+    db.updateTable("rsvps").set({ event_ends_at: ends_at }).where("event_id", "=", id).execute();

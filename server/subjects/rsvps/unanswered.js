@@ -1,12 +1,12 @@
+import { askedRelations, holdsInvite, owesAnswer } from "../../access/asked.js";
+import { isPending } from "../../access/invitations.js";
 import { seesEvent, whether } from "../../access/policy.js";
 import { anyOf } from "../../access/relations.js";
-import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
 import { sql } from "../../platform/db/kysely.js";
 import { KEY, pageThrough } from "../../platform/db/paging.js";
 import { contains } from "../../platform/db/search.js";
-import { isPending } from "../invites/expiry.js";
-import { askedTies, holdsInvite, owesAnswer } from "../../access/asked.js";
-import { nextNudgeAt } from "../../workflows/answers/nudge.js";
+import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
+import { nextNudgeAt } from "../events/nudging.js";
 
 const BY_NAME = { by: { "unanswered.name_order": KEY.text, "unanswered.key": KEY.text } };
 
@@ -23,7 +23,7 @@ const fromUnanswered = ({ db, now }, eventId, organizerId) =>
             "unanswered",
             () => sql`(
                 select users.id as key, users.search_text as name_order
-                from events cross join ${anyOf(askedTies(eventId, isToAccount(now)))} people cross join users
+                from events cross join ${anyOf(askedRelations(eventId, isToAccount(now)))} people cross join users
                 where events.id = ${eventId} and users.id = people.user_id and people.user_id <> ${organizerId}
                     and ${owesAnswer(sql.ref("people.user_id"), isToAccount(now))}
                 union all select email, email from invites

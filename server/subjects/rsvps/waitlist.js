@@ -1,11 +1,9 @@
 import { Refusal } from "../../../contract/errors.js";
 import { statusAt } from "../../../contract/events.js";
 import { promotionsAt } from "../../../contract/rsvps.js";
-import { describeMoment } from "../../../contract/time.js";
-import { eventScope } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
+import { countMoves, countsOf, takeTicket } from "../events/counts.js";
 import { notify } from "../notices/notify.js";
-import { countMoves, countsOf } from "../events/counts.js";
 
 const countWaiting = (side) => sql`(select count(*) from rsvps others
     where others.event_id = rsvps.event_id and others.status = 'waitlist' and others.seq ${sql.raw(side)} rsvps.seq)`;
@@ -41,27 +39,18 @@ export async function fillFreePlaces(tx, event) {
         event,
         promoted.map(() => ({ from: "waitlist", to: "going" })),
     );
-    await notify(
-        tx,
-        promoted.map(({ user_id }) => user_id),
-        {
-            type: "promoted",
-            target: eventScope(event.id),
-            title: event.title,
-            body: `A place came free. You are going to ${event.title}, ${describeMoment(event.starts_at, event.tz)}.`,
-        },
-    );
+    await notify(tx, "promoted", { event, to: promoted.map(({ user_id }) => user_id) });
 }
 
-/** The event's `seq` only grows, so its negative is ahead of every place given out so far. */
+/** Tickets only grow, so the negative of a new one is ahead of all that were given out. */
 export async function moveToFront(tx, event, userId) {
     await tx.db
         .updateTable("rsvps")
-        .set({ seq: -event.seq })
+        .set({ seq: -takeTicket(event) })
         .where("event_id", "=", event.id)
         .where("user_id", "=", userId)
         .where("status", "=", "waitlist")
         .returning("user_id")
         .executeTakeFirstOrThrow(() => new Refusal("not_found", "That person is not on the waitlist."));
-    tx.announce("countsChanged", event.id);
+    await countMoves(tx, event, [{ from: "waitlist", to: "waitlist" }]);
 }

@@ -1,6 +1,7 @@
-import { selectReadable } from "../../access/content.js";
-import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
+import { requireReader, selectReadable } from "../../access/content.js";
 import { KEY, pageThrough } from "../../platform/db/paging.js";
+import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
+import { findList } from "./lists.js";
 
 const NEWEST_FIRST = { by: { created_at: KEY.time, id: KEY.text }, descending: true };
 
@@ -13,8 +14,11 @@ const selectTaskViews = (db) =>
 
 const presentTask = (row) => ({ ...row, assignee: row.assignee_id && presentPerson(row) });
 
-export const viewTask = async ({ db }, id) =>
-    presentTask(await selectTaskViews(db).where("tasks.id", "=", id).executeTakeFirstOrThrow());
+export async function viewTask(ctx, id, userId) {
+    const task = await selectTaskViews(ctx.db).where("tasks.id", "=", id).executeTakeFirst();
+    await requireReader(ctx, task && (await findList(ctx, task.list_id)), userId);
+    return presentTask(task);
+}
 
 export async function listTaskLists(ctx, scope, standing, page) {
     const lists = await pageThrough(
@@ -25,7 +29,10 @@ export async function listTaskLists(ctx, scope, standing, page) {
     return { ...lists, items: await presentLists(ctx, lists.items, standing) };
 }
 
-export const presentList = async (ctx, list, standing) => (await presentLists(ctx, [list], standing))[0];
+export async function viewList(ctx, id, userId) {
+    const list = await findList(ctx, id);
+    return (await presentLists(ctx, [list], await requireReader(ctx, list, userId)))[0];
+}
 
 async function presentLists({ db }, lists, standing) {
     if (lists.length === 0) return [];

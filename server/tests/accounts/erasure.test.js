@@ -34,7 +34,7 @@ async function liveAFullLife(zeb, friend) {
     await friend.patch(`/groups/${group.id}/members/${zeb.id}`, { role: "admin" });
     const { ids, picture } = await furnish(
         { type: "group", id: group.id },
-        { organizer: zeb, bystander: friend },
+        { organizer: zeb, bystander: friend, settings: server.app.settings },
     );
     await zeb.put("/me/avatar", picture);
     await zeb.patch(`/tasks/${ids.tasks}`, { assignee_id: zeb.id });

@@ -1,12 +1,12 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { setTimeout as pause } from "node:timers/promises";
-import { markRead } from "../../subjects/chat/reading.js";
+import { continueDelivery, findNextDelivery, STEP } from "../../subjects/notices/deliveries.js";
 import { readThread, say } from "../../testing/chat.js";
 import { holdScheduledJobs } from "../../testing/heldJobs.js";
 import { answer, createEvent, createGroup, noticesOf } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
-import { continueDelivery, findNextDelivery, STEP } from "../../subjects/notices/deliveries.js";
+import { markThreadRead as markRead } from "../../workflows/chat/read.js";
 
 holdScheduledJobs();
 const server = await serverForThisFile();

@@ -1,8 +1,8 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { eventScope } from "../../access/scopes.js";
+import { storeNotices as notify } from "../../subjects/notices/store.js";
 import { serverForThisFile } from "../../testing/suite.js";
-import { notify } from "../../subjects/notices/notify.js";
 
 const server = await serverForThisFile();
 

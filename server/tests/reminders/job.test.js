@@ -2,13 +2,13 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import { setImmediate } from "node:timers/promises";
 import { DAY, HOUR, shifted } from "../../../contract/time.js";
-import { editEvent } from "../../workflows/events/edit.js";
-import { lockEvent } from "../../subjects/events/lock.js";
+import { planVisits } from "../../subjects/events/reminderProgress.js";
+import { lockEvent } from "../../subjects/locks/locks.js";
 import { holdScheduledJobs } from "../../testing/heldJobs.js";
 import { answer, createEvent, inHours, noticesOf, stopClock } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
+import { applyEdits as editEvent } from "../../workflows/events/edit.js";
 import { runReminderJob } from "../../workflows/reminders/job.js";
-import { planVisits } from "../../subjects/events/reminderProgress.js";
 import { BATCH, sendDueReminders } from "../../workflows/reminders/send.js";
 
 const scheduling = holdScheduledJobs();

@@ -1,15 +1,19 @@
 import { Refusal } from "../../../contract/errors.js";
-import { cancelEvent } from "../events/edit.js";
-import { lockEvent } from "../../subjects/events/lock.js";
-import { deleteGroup } from "../../subjects/groups/lifecycle.js";
-import { lockGroup } from "../../subjects/groups/lock.js";
-import { dropMember } from "../../subjects/groups/membership.js";
-import { deleteImageOf } from "../../subjects/images/store.js";
-import { deleteVotesOf } from "../../subjects/polls/votes.js";
-import { dropAnswers } from "../../subjects/rsvps/answers.js";
+import { sql } from "../../platform/db/kysely.js";
 import { forgetCode } from "../../subjects/accounts/codes.js";
 import { endSessions } from "../../subjects/accounts/sessions.js";
-import { lockUser } from "../../subjects/accounts/users.js";
+import { deleteUser } from "../../subjects/accounts/users.js";
+import { deleteMember } from "../../subjects/groups/membership.js";
+import { deleteImageOf } from "../../subjects/images/store.js";
+import { deleteInvitesTo } from "../../subjects/invites/answers.js";
+import { expireShareLinksBy } from "../../subjects/invites/expiry.js";
+import { lockEvent, lockListed, lockRows, lockUser } from "../../subjects/locks/locks.js";
+import { dropMailsTo } from "../../subjects/mail/queue.js";
+import { deleteVotesOf } from "../../subjects/polls/votes.js";
+import { dropAnswers, markAnswer } from "../../subjects/rsvps/answers.js";
+import { takeOutOfGroup } from "../access/lostAccess.js";
+import { callOff } from "../events/cancel.js";
+import { deleteGroup } from "../groups/lifecycle.js";
 
 export async function planDeletion({ db, now }, userId) {
     const owned = await db
@@ -38,8 +42,7 @@ export async function planDeletion({ db, now }, userId) {
 /** What is not named here goes with the user's row, or loses its link to it, by the tables' own keys. */
 export async function deleteAccount(tx, secret, userId) {
     const user = await lockUser(tx, userId);
-    // Locked first, so that nobody joins a group between its being found empty and its deletion.
-    const groups = await lockGroupsOf(tx, userId);
+    const { groups, answeredIds } = await lockAllTouchedBy(tx, userId);
     const { groups_to_hand_over, events_to_cancel } = await planDeletion(tx, userId);
     if (groups_to_hand_over.length > 0) {
         const names = groups_to_hand_over.map(({ name }) => name).join(", ");
@@ -47,46 +50,38 @@ export async function deleteAccount(tx, secret, userId) {
     }
 
     // Cancelled before any place is freed, so that nobody is promoted to an event that is off.
-    for (const { id } of events_to_cancel) await cancelEvent(tx, await lockEvent(tx, id), userId);
-    for (const group of groups.filter(({ deleted_at }) => !deleted_at)) {
-        await (group.owner_id === userId ? deleteGroup : dropMember)(tx, group, userId);
+    for (const { id } of events_to_cancel) await callOff(tx, await lockEvent(tx, id), userId);
+    for (const group of groups) {
+        const isTheirs = group.owner_id === userId;
+        if (isTheirs && !group.deleted_at) await deleteGroup(tx, group.id, userId);
+        await (isTheirs || group.deleted_at ? deleteMember : takeOutOfGroup)(tx, group, userId);
     }
-    await tx.db.deleteFrom("group_members").where("user_id", "=", userId).execute();
-    await eraseAnswers(tx, userId);
-    await deleteVotesOf(tx, secret, userId);
-    await deleteImageOf(tx, userId);
-    await eraseAddress(tx, user.email);
-    await endSessions(tx, userId);
-    await tx.db.deleteFrom("users").where("id", "=", userId).execute();
-}
-
-async function lockGroupsOf(tx, userId) {
-    const memberships = tx.db.selectFrom("group_members").select("group_id").where("user_id", "=", userId);
-    const groups = [];
-    for (const { group_id } of await memberships.orderBy("group_id").execute()) {
-        groups.push(await lockGroup(tx, group_id));
-    }
-    return groups;
-}
-
-async function eraseAnswers(tx, userId) {
-    const answered = tx.db.selectFrom("rsvps").select("event_id").where("user_id", "=", userId);
-    for (const { event_id } of await answered.orderBy("event_id").execute()) {
-        const event = await lockEvent(tx, event_id);
+    for (const id of answeredIds) {
         // A paid answer would be kept for the organizers' books, but there is no name left to keep it under.
-        const rsvps = await tx.db
-            .updateTable("rsvps")
-            .set({ paid: false })
-            .where("event_id", "=", event_id)
-            .where("user_id", "=", userId)
-            .returningAll()
-            .execute();
-        await dropAnswers(tx, event, rsvps);
+        await dropAnswers(tx, await lockEvent(tx, id), await markAnswer(tx, id, userId, { paid: false }));
     }
+    await deleteVotesOf(tx, secret, userId);
+    await expireShareLinksBy(tx, userId);
+    await deleteImageOf(tx, userId);
+    await deleteInvitesTo(tx, user.email);
+    await dropMailsTo(tx, user.email);
+    await forgetCode(tx, user.email);
+    await endSessions(tx, userId);
+    await deleteUser(tx, userId);
 }
 
-async function eraseAddress(tx, email) {
-    await tx.db.deleteFrom("invites").where("email", "=", email).execute();
-    await tx.db.deleteFrom("mails").where("address", "=", email).execute();
-    await forgetCode(tx, email);
+/** All at the start, so that nobody joins a group between its being found empty and its deletion. */
+async function lockAllTouchedBy(tx, userId) {
+    const groupIds = sql`(select group_id from group_members where user_id = ${userId})`;
+    const groups = await lockRows(tx, "groups", sql`id in ${groupIds}`);
+    const answered = await tx.db
+        .selectFrom("rsvps")
+        .select("event_id")
+        .where("user_id", "=", userId)
+        .execute();
+    const answeredIds = answered.map(({ event_id }) => event_id);
+    const { rows: coming } = await sql`select id from events where host_id = ${userId} and ends_at > ${tx.now}
+        union select id from events where group_id in ${groupIds} and ends_at > ${tx.now}`.execute(tx.db);
+    await lockListed(tx, "events", [...answeredIds, ...coming.map(({ id }) => id)]);
+    return { groups, answeredIds };
 }

@@ -1,21 +1,16 @@
 import { Refusal } from "../../../contract/errors.js";
 import { isPastDeadline } from "../../../contract/rsvps.js";
-import { describeMoment, HOUR, shifted } from "../../../contract/time.js";
+import { describeMoment } from "../../../contract/time.js";
 import { eventScope } from "../../access/scopes.js";
-import { requireScheduled } from "../../subjects/events/lock.js";
-import { notifyCrowd } from "../../subjects/notices/deliveries.js";
-import { refreshOrganizersAnd } from "../../subjects/rsvps/tellOrganizers.js";
+import { requireScheduled } from "../../subjects/events/events.js";
+import { nextNudgeAt, recordNudge } from "../../subjects/events/nudging.js";
+import { lockAsOrganizer } from "../../subjects/locks/locks.js";
+import { announceChange } from "../../subjects/news/announce.js";
+import { notify } from "../../subjects/notices/notify.js";
 
-const NUDGE_INTERVAL = 12 * HOUR;
-
-/** Null when a nudge can be sent now. */
-export function nextNudgeAt({ nudged_at }, now) {
-    const next = nudged_at && shifted(nudged_at, NUDGE_INTERVAL);
-    return next > now ? next : null;
-}
-
-/** Asks again, with no more than an invite's preview shows. Takes the locked event. */
-export async function nudge(tx, event, organizerId) {
+/** Asks again, with no more than an invite's preview shows. */
+export async function nudge(tx, eventId, organizerId) {
+    const event = await lockAsOrganizer(tx, eventScope(eventId), organizerId);
     requireScheduled(event, tx.now);
     if (isPastDeadline(event, tx.now)) {
         throw new Refusal("rsvp_closed", "Answers have closed. Move the deadline before you nudge.");
@@ -28,14 +23,7 @@ export async function nudge(tx, event, organizerId) {
         );
     }
 
-    await tx.db.updateTable("events").set({ nudged_at: tx.now }).where("id", "=", event.id).execute();
-    const target = eventScope(event.id);
-    await notifyCrowd(tx, "unanswered", target, {
-        type: "nudge",
-        target,
-        title: event.title,
-        body: `Are you coming to ${event.title}, ${describeMoment(event.starts_at, event.tz)}? You have not answered yet.`,
-        exceptId: organizerId,
-    });
-    await refreshOrganizersAnd(tx, event, organizerId);
+    await recordNudge(tx, eventId);
+    await notify(tx, "nudge", { event, exceptId: organizerId });
+    announceChange(tx, eventScope(eventId), "unanswered", "organizers");
 }

@@ -1,16 +1,19 @@
+import { insertInvites } from "../../../contract/invites.js";
 import { DAY } from "../../../contract/time.js";
-import { barredFromEvent, isGuest, seesEvent } from "../../access/policy.js";
-import { groupScope, requireOrganizer } from "../../access/scopes.js";
-import { spendAllowance } from "../../subjects/allowances/allowance.js";
+import { currentStatus, isAnsweredOtherwise } from "../../access/invitations.js";
+import { barredFromEvent, hasAnswered, isGuest, seesEvent } from "../../access/policy.js";
+import { groupScope } from "../../access/scopes.js";
+import { requireOrganizer } from "../../access/standing.js";
 import { inBatches } from "../../platform/db/batches.js";
 import { sql } from "../../platform/db/kysely.js";
-import { queueMails } from "../../subjects/mail/queue.js";
-import { notify } from "../../subjects/notices/notify.js";
-import { currentStatus, isAnsweredOtherwise } from "../../subjects/invites/expiry.js";
-import { newInvite } from "../../subjects/invites/issue.js";
+import { spendAllowance } from "../../subjects/allowances/allowance.js";
+import { requireScheduled } from "../../subjects/events/events.js";
+import { createShareLink } from "../../subjects/invites/issue.js";
 import { hasJoinedTarget } from "../../subjects/invites/views.js";
-
-/* Personal invites. Each function takes a target from `lockToInvite`. */
+import { lockAsOrganizer } from "../../subjects/locks/locks.js";
+import { queueMails } from "../../subjects/mail/queue.js";
+import { announceAccess, announceChange } from "../../subjects/news/announce.js";
+import { notify } from "../../subjects/notices/notify.js";
 
 export const INVITE_MAILS = {
     name: "invite mails",
@@ -26,11 +29,35 @@ const GROUP_INVITES = {
     refusal: "You have reached today's limit for inviting whole groups.",
 };
 
+/** The scope with its `title` and locked `row`, once it is known that this person may invite to it. */
+export async function lockToInvite(tx, scope, userId) {
+    const row = await lockAsOrganizer(tx, scope, userId);
+    if (scope.type === "event") requireScheduled(row, tx.now);
+    return { ...scope, title: row.title ?? row.name, row };
+}
+
+/** Invites the `emails`, or the members of `group_id`. Gives how many were `invited` and `skipped`. */
+export async function invitePeople(tx, scope, { emails, group_id }, inviterId) {
+    const target = await lockToInvite(tx, scope, inviterId);
+    return emails
+        ? inviteAddresses(tx, target, emails, inviterId)
+        : inviteGroup(tx, target, group_id, inviterId);
+}
+
+export async function makeShareLink(tx, scope, makerId) {
+    const { id, code, expires_at } = await createShareLink(
+        tx,
+        await lockToInvite(tx, scope, makerId),
+        makerId,
+    );
+    return { id, code, expires_at };
+}
+
 /**
  * What comes back depends only on earlier invites, so it does not tell the inviter who has an account,
  * or which address is a member's.
  */
-export async function inviteAddresses(tx, target, emails, inviterId) {
+async function inviteAddresses(tx, target, emails, inviterId) {
     const wanted = new Set(emails);
     const given = wanted.size;
     const earlier = await tx.db
@@ -59,13 +86,13 @@ export async function inviteAddresses(tx, target, emails, inviterId) {
 }
 
 /** Passes over the inviter, and whoever has answered, is a guest, holds an invite or was removed. */
-export async function inviteGroup(tx, target, groupId, inviterId) {
+async function inviteGroup(tx, target, groupId, inviterId) {
     if (groupId !== target.row.group_id) await requireOrganizer(tx, groupScope(groupId), inviterId);
     await spendAllowance(tx, GROUP_INVITES, inviterId);
 
     const member = sql.ref("members.user_id");
     const needsNone = sql`(${barredFromEvent(member)}
-        or (${seesEvent(member)} and exists (select 1 from rsvps where event_id = events.id and user_id = ${member}))
+        or (${seesEvent(member)} and ${hasAnswered(member)})
         or ${isGuest(member)}
         or exists (select 1 from invites where target_id = ${target.id} and user_id = ${member}
             and ${currentStatus(tx.now)} in ('pending', 'declined')))`;
@@ -87,23 +114,8 @@ export async function inviteGroup(tx, target, groupId, inviterId) {
 /** Invitees are all `{ email, user_id }` or all `{ email: null, user_id }`. Their older invites give way. */
 export async function issueInvites(tx, target, invitees, inviterId) {
     for (const batch of inBatches(invitees)) {
-        await withdrawEarlier(tx, target, batch);
-        const invites = batch.map((invitee) => ({ ...newInvite(tx, target, inviterId), ...invitee }));
-        await tx.db.insertInto("invites").values(invites).execute();
-        await tellInvitees(tx, target, invites, inviterId);
+        await tellInvitees(tx, target, await insertInvites(tx, target, batch, inviterId), inviterId);
     }
-}
-
-function withdrawEarlier({ db }, target, invitees) {
-    const column = invitees[0].email ? "email" : "user_id";
-    const people = invitees.map((invitee) => invitee[column]);
-    return db
-        .updateTable("invites")
-        .set({ status: "withdrawn" })
-        .where("target_id", "=", target.id)
-        .where(column, "in", people)
-        .$if(column === "user_id", (invites) => invites.where("email", "is", null))
-        .execute();
 }
 
 async function tellInvitees(tx, target, invites, inviterId) {
@@ -122,13 +134,7 @@ async function tellInvitees(tx, target, invites, inviterId) {
     await queueMails(tx, mails);
 
     const userIds = invitees.filter((row) => row.user_id && !row.is_answered).map(({ user_id }) => user_id);
-    const { title } = target;
-    await notify(tx, userIds, {
-        type: "invite",
-        target,
-        title,
-        actorId: inviterId,
-        body: `invited you to ${title}.`,
-    });
-    tx.announce("refresh", userIds);
+    await notify(tx, "invite", { target, actorId: inviterId, to: userIds });
+    announceAccess(tx, target, userIds);
+    announceChange(tx, target, "invites", "organizers");
 }

@@ -1,23 +1,13 @@
-import { REMINDER_TYPES, reminderText } from "../../../contract/reminders.js";
-import { eventScope } from "../../access/scopes.js";
+import { REMINDER_TYPES } from "../../../contract/reminders.js";
 import { sql } from "../../platform/db/kysely.js";
-import { isListed } from "../../platform/db/lists.js";
 import { prepared } from "../../platform/db/prepared.js";
-import { notify } from "../../subjects/notices/notify.js";
-import { EVENT_COLUMNS, planOf, selectAnswersToPlan } from "../../subjects/reminders/answers.js";
 import { finishVisit } from "../../subjects/events/reminderProgress.js";
+import { lockListed } from "../../subjects/locks/locks.js";
+import { notify } from "../../subjects/notices/notify.js";
+import { planOf, selectAnswersToPlan } from "../../subjects/reminders/answers.js";
 
 /** How many people one transaction reminds, so that no request waits long behind it. */
 export const BATCH = 100;
-
-/** Takes the same row locks as an edit or an answer does, by an update that changes nothing. */
-const lockEvents = prepared((db, { ids }) =>
-    db
-        .updateTable("events")
-        .set({ round: sql`round` })
-        .where(isListed(db, "id", ids))
-        .returning(["id", ...EVENT_COLUMNS]),
-);
 
 const selectNextAnswers = prepared((db, { id, after }) =>
     selectAnswersToPlan(db)
@@ -29,7 +19,11 @@ const selectNextAnswers = prepared((db, { id, after }) =>
 
 /** Sends what is due to the next people of each visit. Returns the visits that have further to go. */
 export async function sendDueReminders(tx, visits) {
-    const events = await lockEvents(tx.db, { ids: JSON.stringify(visits.map(({ id }) => id)) });
+    const events = await lockListed(
+        tx,
+        "events",
+        visits.map(({ id }) => id),
+    );
     const unfinished = [];
     for (const visit of visits) {
         const event = events.find(({ id }) => id === visit.id);
@@ -46,9 +40,8 @@ async function remindOf(tx, event, answers) {
     const dueTypes = answers.map(
         (answer) => planOf(answer, event, tx.now).find(({ at }) => at <= tx.now)?.type,
     );
-    const { id, title, round } = event;
     for (const type of REMINDER_TYPES.filter((each) => dueTypes.includes(each))) {
         const userIds = answers.filter((_, index) => dueTypes[index] === type).map(({ user_id }) => user_id);
-        await notify(tx, userIds, { type, target: eventScope(id), title, body: reminderText(event), round });
+        await notify(tx, type, { event, to: userIds });
     }
 }
