@@ -22,10 +22,16 @@ export const up = (db) =>
         -- The organizer who gave the answer, if it was not their own.
         alter table rsvps add column answered_by text;
         alter table rsvps add column by_link boolean not null default false;
+        -- What the latest answer did, as the organizers' notice counts it.
+        alter table rsvps add column last_move text;
+        -- When they last joined the end of the queue, and whether they have been Going at any time.
         alter table rsvps add column waiting_since timestamptz;
-        -- Whether they have been Going at any time, and when they gave that up.
         alter table rsvps add column held_place boolean not null default false;
-        alter table rsvps add column dropped_out_at timestamptz;
+        -- They gave up their place in the last 24 hours before the start, or after it.
+        alter table rsvps add column dropped_late boolean not null default false;
+
+        -- Someone whose name stands within the body. As for the actor, the name itself is never stored.
+        alter table notices add column named_id text;
 
         update rsvps set waiting_since = updated_at where status = 'waitlist';
         update rsvps set held_place = true where status = 'going';
