@@ -3,6 +3,10 @@ const { COLORS } = require("./theme");
 /** The server that a phone build talks to. The web build talks to the one that served it. */
 const serverUrl = (process.env.TURNOUT_URL ?? "http://localhost:4000").replace(/\/+$/, "");
 const appId = process.env.TURNOUT_APP_ID ?? "org.turnout.app";
+const build = process.env.TURNOUT_BUILD ?? "1";
+if (!/^[1-9]\d{0,8}$/.test(build)) {
+    throw new Error(`TURNOUT_BUILD is "${build}". Use a whole number, higher for each upload to a store.`);
+}
 const { protocol, hostname } = new URL(serverUrl);
 const linkHosts = protocol === "https:" ? [hostname] : [];
 
@@ -18,11 +22,13 @@ module.exports = {
     extra: { serverUrl },
     ios: {
         bundleIdentifier: appId,
+        buildNumber: build,
         supportsTablet: true,
         associatedDomains: linkHosts.map((host) => `applinks:${host}`),
     },
     android: {
         package: appId,
+        versionCode: Number(build),
         allowBackup: false,
         adaptiveIcon: { foregroundImage: "./assets/icon-foreground.png", backgroundColor: COLORS.light.fill },
         permissions: ["android.permission.SCHEDULE_EXACT_ALARM", "android.permission.USE_EXACT_ALARM"],
@@ -30,7 +36,7 @@ module.exports = {
             action: "VIEW",
             autoVerify: true,
             category: ["BROWSABLE", "DEFAULT"],
-            data: ["/invite/", "/events/", "/groups/"].map((pathPrefix) => ({
+            data: ["/invite/", "/answer/", "/events/", "/groups/"].map((pathPrefix) => ({
                 scheme: "https",
                 host,
                 pathPrefix,
@@ -46,6 +52,8 @@ module.exports = {
         "expo-localization",
         "expo-secure-store",
         "expo-sharing",
+        // iOS 27 does not launch an app without a scene manifest.
+        ["expo-build-properties", { ios: { enableSceneSupport: true } }],
         [
             "expo-calendar",
             { calendarPermission: "Turnout adds the events that you choose to your calendar." },

@@ -10,7 +10,7 @@ const stamp = join(output, ".sources");
 const wanted = fingerprint(["mobile", "contract", "package-lock.json"]);
 
 if (!existsSync(stamp) || readFileSync(stamp, "utf8") !== wanted) {
-    console.error("Building the web app…");
+    console.error("Building the web app, about a minute…");
     execSync("npx expo export --platform web --output-dir dist", {
         cwd: join(ROOT, "mobile"),
         env: { ...process.env, EXPO_OFFLINE: "1", EXPO_NO_TELEMETRY: "1" },

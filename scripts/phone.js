@@ -1,17 +1,15 @@
 import { spawn } from "node:child_process";
-import { networkInterfaces } from "node:os";
 import { join } from "node:path";
+import { lanNetwork } from "lan-network";
 import { ROOT } from "./fingerprint.js";
+import { phoneAddress } from "./phoneAddress.js";
 
 // Runs the server and Expo's dev server where a phone on the same network can reach both.
-const local = Object.values(networkInterfaces())
-    .flat()
-    .find(({ family, internal }) => family === "IPv4" && !internal);
-if (!local && !process.env.PUBLIC_URL) {
+const url = phoneAddress(process.env, await lanNetwork());
+if (!url) {
     console.error("This computer is on no network that a phone could share.");
     process.exit(1);
 }
-const url = process.env.PUBLIC_URL ?? `http://${local.address}:${process.env.PORT ?? 4000}`;
 
 const server = spawn(process.execPath, ["server/cli.js"], {
     cwd: ROOT,

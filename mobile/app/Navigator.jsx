@@ -31,7 +31,7 @@ const screenLayout = ({ route, children }) => (
 );
 
 /** Another event or group is another screen, so that Back returns to this one. */
-const identityOf = ({ params }) => params?.id ?? params?.code;
+const identityOf = ({ params }) => params?.id ?? params?.code ?? params?.token;
 
 /** Goes back to an item that is already open. Moving it to the top instead breaks the native stack. */
 const returningRouter = (stack) => ({

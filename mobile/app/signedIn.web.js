@@ -1,3 +1,3 @@
-import { lazyPart } from "./lazyScreen";
+import { lazyPart } from "../components/lazyPart";
 
 export const LiveUpdates = lazyPart("LiveUpdates");

@@ -1,5 +1,5 @@
 import { draftStore } from "../context/formDrafts";
-import { newId } from "../utils/newId";
+import { newId } from "../device/newId";
 
 const isSame = (a, b) => a === b || JSON.stringify(a) === JSON.stringify(b);
 

@@ -33,11 +33,11 @@ export async function person(name = "Ada") {
     return { ...details, id: user.id, name, token, user, ...clientFor(token) };
 }
 
-/** Starts the whole app cold, as this person or signed out, as if from a tap on `turnout://` + `path`. */
-export async function openApp(who, path) {
+/** Starts the whole app cold, as this person or signed out, as if from a tap on `link`. A bare path is under turnout://. */
+export async function openApp(who, link) {
     if (who) beginSession(who);
     else endSession();
-    jest.spyOn(Linking, "getInitialURL").mockResolvedValue(path ? `turnout:/${path}` : null);
+    jest.spyOn(Linking, "getInitialURL").mockResolvedValue(link?.replace(/^\//, "turnout://") ?? null);
     render(<App />);
     await screen.findAllByRole("button");
 }

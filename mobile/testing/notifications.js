@@ -17,7 +17,12 @@ export function startEachOnANewPhone() {
         await AsyncStorage.clear();
         AppState.currentState = "active";
         const permission = { granted: true, canAskAgain: true };
-        Object.assign(notificationCentre, { permission, willAllow: true, banners: [] });
+        Object.assign(notificationCentre, {
+            permission,
+            willAllow: true,
+            refusesChannels: false,
+            banners: [],
+        });
     });
     afterEach(() => Date.now.mockRestore?.());
 }

@@ -12,6 +12,7 @@ export { SchedulableTriggerInputTypes } from "expo-notifications/build/Notificat
 const arrivalListeners = new Set();
 const tapListeners = new Set();
 const channels = new Map();
+const categories = new Map();
 let handler;
 let lastResponse = null;
 
@@ -19,6 +20,8 @@ export const notificationCentre = {
     permission: { granted: true, canAskAgain: true },
     /** What the user says to the system's question. */
     willAllow: true,
+    /** As in Android's Expo Go. */
+    refusesChannels: false,
     scheduled: new Map(),
     /** Every banner that has been shown, and those still in the tray. */
     banners: [],
@@ -33,8 +36,11 @@ export const notificationCentre = {
         }
     },
 
-    tap(request) {
-        lastResponse = { notification: { request } };
+    /** Taps a banner, or its button with this title. */
+    tap(request, button) {
+        const actions = categories.get(request.content.categoryIdentifier);
+        const action = button && actions.find(({ buttonTitle }) => buttonTitle === button).identifier;
+        lastResponse = { notification: { request }, actionIdentifier: action ?? "default" };
         for (const listener of tapListeners) listener(lastResponse);
     },
 };
@@ -63,6 +69,15 @@ export async function requestPermissionsAsync() {
     return notificationCentre.permission;
 }
 
+export async function setNotificationChannelAsync(id, channel) {
+    if (notificationCentre.refusesChannels) throw new Error("Channels are not available");
+    channels.set(id, channel);
+}
+
+export async function dismissNotificationAsync(id) {
+    notificationCentre.tray = notificationCentre.tray.filter(({ identifier }) => identifier !== id);
+}
+
 const listenIn = (listeners) => (listener) => {
     listeners.add(listener);
     return { remove: () => listeners.delete(listener) };
@@ -71,7 +86,7 @@ const listenIn = (listeners) => (listener) => {
 export const addNotificationReceivedListener = listenIn(arrivalListeners);
 export const addNotificationResponseReceivedListener = listenIn(tapListeners);
 export const setNotificationHandler = (given) => void (handler = given);
-export const setNotificationChannelAsync = async (id, channel) => channels.set(id, channel);
+export const setNotificationCategoryAsync = async (id, actions) => categories.set(id, actions);
 export const getPermissionsAsync = async () => notificationCentre.permission;
 export const getAllScheduledNotificationsAsync = async () => [...notificationCentre.scheduled.values()];
 export const cancelScheduledNotificationAsync = async (id) => notificationCentre.scheduled.delete(id);

@@ -1,5 +1,5 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
-import { newId } from "../newId";
+import { newId } from "../../device/newId";
 
 const KEY = "turnout.device";
 

@@ -6,7 +6,7 @@ import { withLedger } from "./ledger";
 import { createListeners } from "./listeners";
 import { permission } from "./permission";
 import { matchSchedule, wasShown } from "./schedule";
-import { createChannels, onArrival, onTap, removeAll, scheduledKeys, showNow, unschedule } from "./system";
+import { declareKinds, onArrival, onTap, removeAll, scheduledKeys, showNow, unschedule } from "./system";
 
 const receivers = createListeners();
 onArrival(receivers.tell);
@@ -23,7 +23,7 @@ const forUser = (userId, task) =>
 /** Push with no vendor behind it: the app itself turns notices into notifications. */
 export const pushGateway = {
     async register() {
-        await createChannels();
+        await declareKinds();
         return deviceToken();
     },
 

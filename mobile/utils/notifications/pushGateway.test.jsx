@@ -97,3 +97,25 @@ test.each(["running", "closed"])("a tap on a reminder opens its event when the a
     if (state === "closed") await openApp(me);
     expect(await screen.findByText("You are going")).toBeOnTheScreen();
 });
+
+test("a phone that refuses channels, as Android's Expo Go does, still registers", async () => {
+    notificationCentre.refusesChannels = true;
+    expect(await pushGateway.register()).toMatch(/^local-/);
+});
+
+test("what a newer server adds to its notices and its plan does not stop the reminders", async () => {
+    const realFetch = fetch;
+    const newer = jest.spyOn(globalThis, "fetch").mockImplementation(async (url, request) => {
+        const response = await realFetch(url, request);
+        if (!/\/(notices|reminders)(\?|$)/.test(url)) return response;
+        const page = await response.json();
+        const added = page.items.map((item) => ({ ...item, type: "raffle", target_type: "draw", prize: 1 }));
+        return { ok: true, json: async () => ({ ...page, items: [...added, ...page.items] }) };
+    });
+    const { event } = await goingScene();
+    closeApp();
+    notificationCentre.scheduled.clear();
+    await runBackgroundTasks();
+    await expectScheduled(event, [24, 1]);
+    newer.mockRestore();
+});

@@ -12,13 +12,10 @@ const CHANNELS = {
     organizing: { name: "Answers and tasks", importance: DEFAULT },
 };
 
+/** Every other type goes to "updates", also one that a newer server has added. */
 const CHANNEL_OF = {
     reminder_24h: "reminders",
     reminder_1h: "reminders",
-    promoted: "updates",
-    change: "updates",
-    invite: "updates",
-    nudge: "updates",
     message: "messages",
     rsvp: "organizing",
     task: "organizing",
@@ -34,11 +31,20 @@ Notifications.setNotificationHandler({
     }),
 });
 
-export async function createChannels() {
-    if (Platform.OS !== "android") return;
-    for (const [id, channel] of Object.entries(CHANNELS)) {
-        await Notifications.setNotificationChannelAsync(id, channel);
-    }
+const REMINDER = "reminder";
+const DROP_OUT = {
+    identifier: "dropOut",
+    buttonTitle: "Can’t make it",
+    options: { opensAppToForeground: true },
+};
+
+/** Tells the system of Android's channels and of a reminder's button. Expo Go refuses channels, and works without. */
+export function declareKinds() {
+    const channels = Platform.OS === "android" ? Object.entries(CHANNELS) : [];
+    return Promise.allSettled([
+        ...channels.map(([id, channel]) => Notifications.setNotificationChannelAsync(id, channel)),
+        Notifications.setNotificationCategoryAsync(REMINDER, [DROP_OUT]),
+    ]);
 }
 
 /** A second one with the same `key` takes the place of the first. */
@@ -51,8 +57,9 @@ const handOver = (key, notice, trigger) =>
             body: notice.body,
             sound: true,
             data: { notice: JSON.stringify(notice) },
+            ...(CHANNEL_OF[notice.type] === "reminders" && { categoryIdentifier: REMINDER }),
         },
-        trigger: { ...trigger, channelId: CHANNEL_OF[notice.type] },
+        trigger: { ...trigger, channelId: CHANNEL_OF[notice.type] ?? "updates" },
     });
 
 export const showNow = (key, notice) => handOver(key, notice);
@@ -76,11 +83,14 @@ const noticeIn = ({ request }) => JSON.parse(request.content.data.notice);
 export const onArrival = (listener) =>
     Notifications.addNotificationReceivedListener((notification) => listener(noticeIn(notification)));
 
-/** Also reports the tap that started the app. Returns the function that stops listening. */
+/** Calls `listener(notice, { isDroppingOut })`, also for the tap that started the app. Returns how to stop. */
 export function onTap(listener) {
     function open(response) {
         Notifications.clearLastNotificationResponse();
-        listener(noticeIn(response.notification));
+        const isDroppingOut = response.actionIdentifier === DROP_OUT.identifier;
+        // Android leaves a notification in the tray after a tap on its button.
+        if (isDroppingOut) Notifications.dismissNotificationAsync(response.notification.request.identifier);
+        listener(noticeIn(response.notification), { isDroppingOut });
     }
     const launchedBy = Notifications.getLastNotificationResponse();
     if (launchedBy) open(launchedBy);

@@ -1,5 +1,5 @@
 /** The addresses that a phone opens in the app rather than in its browser. */
-const LINKED_PATHS = ["/invite/*", "/events/*", "/groups/*"];
+const LINKED_PATHS = ["/invite/*", "/answer/*", "/events/*", "/groups/*"];
 
 /** The files by which iOS and Android check that this server vouches for the app. */
 export async function appLinks(app) {
