@@ -1,9 +1,9 @@
-import { inviteUrl } from "../../../contract/invites.js";
 import { isPending } from "../../access/invitations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { previewFacts } from "../mail/message.js";
 import { unsubscribeToken } from "../mail/unsubscribe.js";
 import { isMuted } from "../notices/views.js";
+import { inviteUrl } from "./issue.js";
 import { selectInviteViews } from "./views.js";
 
 /** It says no more than the preview does, since the reader has not accepted yet. */

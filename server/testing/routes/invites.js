@@ -4,6 +4,8 @@ import { inBoth, onTarget, row } from "../routeRow.js";
 const newAddress = () => `${randomUUID()}@example.org`;
 
 export const ROWS = [
+    ...inBoth("GET /*/:id/public", "signedOut", undefined, { isForOpenItems: true }),
+    ...inBoth("GET /*/:id/link", "sees"),
     row("POST /invites", "organizes", (scene) => ({ ...onTarget(scene), link: true })),
     row("POST /invites", "organizes", (scene) => ({ ...onTarget(scene), emails: [newAddress()] })),
     ...inBoth("GET /*/:id/invites", "organizes"),

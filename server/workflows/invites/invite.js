@@ -1,4 +1,3 @@
-import { insertInvites } from "../../../contract/invites.js";
 import { DAY } from "../../../contract/time.js";
 import { currentStatus, isAnsweredOtherwise } from "../../access/invitations.js";
 import { barredFromEvent, hasAnswered, isGuest, seesEvent } from "../../access/policy.js";
@@ -8,7 +7,7 @@ import { inBatches } from "../../platform/db/batches.js";
 import { sql } from "../../platform/db/kysely.js";
 import { spendAllowance } from "../../subjects/allowances/allowance.js";
 import { requireScheduled } from "../../subjects/events/events.js";
-import { createShareLink } from "../../subjects/invites/issue.js";
+import { createShareLink, insertInvites } from "../../subjects/invites/issue.js";
 import { hasJoinedTarget } from "../../subjects/invites/views.js";
 import { lockAsOrganizer } from "../../subjects/locks/locks.js";
 import { queueMails } from "../../subjects/mail/queue.js";

@@ -1,7 +1,6 @@
 import { Refusal } from "../../../contract/errors.js";
-import { markWithdrawn } from "../../../contract/invites.js";
 import { spendAllowance } from "../../subjects/allowances/allowance.js";
-import { createShareLink } from "../../subjects/invites/issue.js";
+import { createShareLink, markWithdrawn } from "../../subjects/invites/issue.js";
 import { isPersonal } from "../../subjects/invites/views.js";
 import { lockAsOrganizer } from "../../subjects/locks/locks.js";
 import { INVITE_MAILS, issueInvites, lockToInvite } from "./invite.js";
