@@ -1,25 +1,27 @@
-import { useEffect } from "react";
+import { useEffect, useRef } from "react";
 import { AppState } from "react-native";
 import { ChatService } from "../components/chat/ChatService";
 import { NoticeService } from "../components/notices/NoticeService";
+import { useSession } from "../context/session";
 import { useLiveEvents } from "../hooks/events";
-import { useSocketEvent } from "../hooks/socket";
-import { refresh } from "../utils/cache";
+import { useNow } from "../hooks/now";
+import { followClock, followNews } from "../live/news";
+import { liveCache, refresh } from "../utils/cache";
 import { openSocket } from "../utils/socket";
 
-/** What runs for as long as someone is signed in. After any gap, every screen catches up on what it missed. */
+/** What runs for as long as someone is signed in. */
 export function LiveUpdates({ token }) {
-    useEffect(() => openSocket(token), [token]);
-    useEffect(() => {
-        const foreground = AppState.addEventListener("change", (state) => state === "active" && refresh());
-        return () => foreground.remove();
-    }, []);
-
-    useSocketEvent("connect", () => refresh());
-    useSocketEvent("refresh", () => refresh());
-    // The server hangs up when a session ends, and the next read learns of it.
-    useSocketEvent("disconnect", (reason) => reason === "io server disconnect" && refresh());
+    const userId = useSession((session) => session.userId);
+    useEffect(() => openSocket(token, followNews(liveCache, userId)), [token, userId]);
+    useEffect(() => followAppState(), []);
     useLiveEvents();
+
+    const now = useNow();
+    const lastLook = useRef(now);
+    useEffect(() => {
+        followClock(liveCache, lastLook.current, now);
+        lastLook.current = now;
+    }, [now]);
 
     return (
         <>
@@ -27,4 +29,16 @@ export function LiveUpdates({ token }) {
             <ChatService />
         </>
     );
+}
+
+/** In the background nothing is on screen, and the system may stop the socket without a word. */
+function followAppState() {
+    const subscription = AppState.addEventListener("change", (state) => {
+        liveCache.setInBackground(state === "background");
+        if (state === "active") refresh();
+    });
+    return () => {
+        subscription.remove();
+        liveCache.setInBackground(false);
+    };
 }

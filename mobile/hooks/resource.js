@@ -1,25 +1,25 @@
-import { useRef } from "react";
+import { useFocusEffect } from "@react-navigation/native";
+import { useCallback, useEffect, useRef } from "react";
 import useSWR, { preload } from "swr";
 import { LIMITS } from "../../contract/limits";
+import { isAccessLost } from "../live/cache";
 import { api, isTemporary, withQuery } from "../utils/api";
-import { cache, remember } from "../utils/cache";
+import { held, liveCache, remember } from "../utils/cache";
 import { toast } from "../utils/toast";
 
-const ACCESS_LOST = ["not_found", "forbidden", "invite_expired"];
-
-function useServerData(path, read, options) {
-    const { data, error, mutate } = useSWR(path, read, {
-        // The socket and the return to the foreground say when to read again.
+function useServerData(path, request, options) {
+    const { data, error, mutate } = useSWR(path, () => liveCache.read(path, request), {
+        // News says what is stale, and the live cache when to read it.
+        revalidateIfStale: false,
         revalidateOnFocus: false,
         revalidateOnReconnect: false,
         dedupingInterval: 0,
         shouldRetryOnError: isTemporary,
-        // What someone may no longer see does not stay in the cache.
-        onError: ({ code }, key) =>
-            ACCESS_LOST.includes(code) && cache.set(key, { ...cache.get(key), data: undefined }),
         ...options,
     });
-    return { data: ACCESS_LOST.includes(error?.code) ? undefined : data, error, reload: () => mutate() };
+    useFocusEffect(useCallback(() => (path ? liveCache.show(path) : undefined), [path]));
+    useEffect(() => (path ? () => liveCache.close(path) : undefined), [path]);
+    return { data: isAccessLost(error) ? undefined : data, error, reload: () => mutate() };
 }
 
 /** One thing from the API, as `{ data, error, reload }`. A null path reads nothing. */
@@ -27,16 +27,17 @@ export const useResource = (path, schema, options) =>
     useServerData(path, () => api.get(path, schema), options);
 
 /** Starts a read that a `useResource` of this path then takes over, failure included. */
-export const readAhead = (path, schema) => preload(path, () => api.get(path, schema)).catch(() => {});
+export const readAhead = (path, schema) =>
+    preload(path, () => liveCache.read(path, () => api.get(path, schema))).catch(() => {});
 
 /** A paged list, which adds `items` and `loadMore`. Reading it again reads as far as it had been loaded. */
 export function usePagedList(path, schema, options) {
-    const isLoadingMore = useRef(false);
+    const cursorBeingRead = useRef(null);
     const readPage = (query) => api.get(withQuery(path, query), schema);
     const append = (list, page) => ({ ...page, items: [...list.items, ...page.items] });
 
     async function readLoadedPages() {
-        const loaded = cache.get(path)?.data?.items.length ?? 0;
+        const loaded = held(path)?.items.length ?? 0;
         const limit = Math.min(Math.max(loaded, 50), LIMITS.page);
         let list = await readPage({ limit });
         while (list.next && list.items.length < loaded)
@@ -45,14 +46,14 @@ export function usePagedList(path, schema, options) {
     }
     const list = useServerData(path, readLoadedPages, options);
 
-    async function loadMore() {
-        const cursor = cache.get(path)?.data?.next;
-        if (!cursor || isLoadingMore.current) return;
-        isLoadingMore.current = true;
-        await readPage({ cursor })
-            .then((page) => remember(path, (held) => (held?.next === cursor ? append(held, page) : held)))
+    async function loadMore({ limit } = {}) {
+        const cursor = held(path)?.next;
+        if (!cursor || cursor === cursorBeingRead.current) return;
+        cursorBeingRead.current = cursor;
+        await readPage({ limit, cursor })
+            .then((page) => remember(path, (rows) => (rows?.next === cursor ? append(rows, page) : rows)))
             .catch((error) => toast.failure(error.message));
-        isLoadingMore.current = false;
+        if (cursorBeingRead.current === cursor) cursorBeingRead.current = null;
     }
 
     return { ...list, items: list.data?.items, loadMore };

@@ -1,5 +1,6 @@
 import { Refusal } from "../../contract/errors";
 import { loseSession, useSession } from "../context/session";
+import { liveCache } from "./cache";
 import { learnServerTime } from "./serverClock";
 import { serverUrl } from "./serverUrl";
 
@@ -41,7 +42,7 @@ export async function callServer(method, path, body, { token } = useSession.getS
     throw new Refusal(error.code, error.message, error.fields);
 }
 
-async function callForJson(method, path, body, schema, session) {
+async function fetchJson(method, path, body, schema, session) {
     const response = await callServer(method, path, body, session);
     const reply = await response.json().catch(() => Promise.reject(unreachable()));
     if (!schema) return reply;
@@ -50,6 +51,9 @@ async function callForJson(method, path, body, schema, session) {
         throw new Refusal("internal", "This app and the server do not agree. Update the app.");
     return checked.data;
 }
+
+/** News can overtake a reply, so the cache notes what arrives meanwhile. */
+const callForJson = (...call) => liveCache.track(() => fetchJson(...call));
 
 /** Each checks the reply against `schema`, if given. A last `{ token }` stands in for the session's. */
 export const api = {

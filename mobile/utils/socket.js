@@ -12,7 +12,6 @@ const RETRY_MILLISECONDS = 3000;
 const listeners = new Map();
 let socket;
 
-const tell = (name, payload) => listeners.get(name)?.forEach((listener) => listener(payload));
 const setOnline = (isOnline) => useConnection.setState({ isOnline });
 
 /** Listens across sign-ins and reconnects, until the returned function is called. */
@@ -34,8 +33,8 @@ export async function askSocket(name, payload) {
     return reply;
 }
 
-/** Opens the session's socket and keeps it open. Returns the function that closes it. */
-export function openSocket(token) {
+/** Opens the session's socket, whose every event goes to `hear`, until the returned function is called. */
+export function openSocket(token, hear) {
     const opened = io(serverUrl(), {
         auth: { token },
         // Polling is for networks and proxies that let no WebSocket through.
@@ -45,6 +44,11 @@ export function openSocket(token) {
     });
     socket = opened;
     let retry;
+
+    function tell(name, payload) {
+        hear(name, payload);
+        listeners.get(name)?.forEach((listener) => listener(payload));
+    }
 
     /** Closing first cuts short the wait between tries. */
     const connectNow = () => opened.connected || opened.close().connect();
@@ -77,7 +81,7 @@ export function openSocket(token) {
         clearTimeout(retry);
         foreground.remove();
         stopWatchingNetwork();
-        opened.off().offAny().close();
+        opened.close().off().offAny();
         setOnline(true);
     };
 }

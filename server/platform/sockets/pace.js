@@ -11,9 +11,9 @@ export function createPacer() {
     const windows = new LRUCache({ max: 100_000 });
     return (name, userId) => {
         const key = `${name} ${userId}`;
-        if (!(windows.get(key)?.endsAt > Date.now())) {
-            windows.set(key, { endsAt: Date.now() + PACE_WINDOW, used: 0 });
-        }
+        // Not the time of day, which can be set back.
+        const now = performance.now();
+        if (!(windows.get(key)?.endsAt > now)) windows.set(key, { endsAt: now + PACE_WINDOW, used: 0 });
         if (++windows.get(key).used > PACE[name]) {
             throw new Refusal("rate_limited", "You are sending too fast. Wait a few seconds.");
         }

@@ -1,7 +1,9 @@
 import assert from "node:assert/strict";
 import { once } from "node:events";
 import { test } from "node:test";
+import { HOUR } from "../../../contract/time.js";
 import { say } from "../../testing/chat.js";
+import { stopElapsedTime } from "../../testing/elapsedTime.js";
 import { holdScheduledJobs } from "../../testing/heldJobs.js";
 import { answer, answerInTurn, createEvent, createGroup, stopClock } from "../../testing/scenes.js";
 import { startTestServer } from "../../testing/server.js";
@@ -20,13 +22,15 @@ test("a socket is refused without a good token", async () => {
     }
 });
 
-test("an account that opens too many sockets is refused for a while, and no other is", async (t) => {
+test("an account that opens too many sockets is refused for seconds, even if the clock is set back", async (t) => {
     stopClock(t);
+    const letPass = stopElapsedTime(t);
     const [eager, other] = await server.people(2);
     const sockets = await Promise.all(Array.from({ length: PACE.connect }, () => eager.connect()));
     await assert.rejects(eager.connect(), ({ data }) => data.error.code === "rate_limited");
     sockets.push(await other.connect());
-    t.mock.timers.tick(PACE_WINDOW);
+    t.mock.timers.setTime(Date.now() - HOUR);
+    letPass(PACE_WINDOW);
     sockets.push(await eager.connect());
     for (const socket of sockets) socket.close();
 });

@@ -1,0 +1,77 @@
+import {
+    isEvent,
+    isGroup,
+    isThread,
+    isUnder,
+    listsEvents,
+    listsGroups,
+    mentions,
+    patchThing,
+    thingsIn,
+    withFields,
+    withoutRows,
+} from "./shapes.js";
+
+/* News of a group or an event: which of its parts changed, and whether my access to it did. */
+
+export function followItem(cache, news) {
+    if (news.access === "lost") return dropItem(cache, news);
+    if (news.summary) takeSummary(cache, news.id, news.summary);
+    const tests = news.parts.map((part) => (part === "details" ? showsDetails(news) : showsPart(news, part)));
+    if (news.access) tests.push(dependsOnAccess(news, idsWithin(cache, news)));
+    cache.expire((path, data) => tests.some((test) => test(path, data)), news.spread_ms);
+}
+
+function takeSummary(cache, id, { title, avatar_url, member_count }) {
+    patchThing(cache, isThread, id, (thread) => withFields(thread, { title, avatar_url }));
+    patchThing(cache, isGroup, id, (group) => withFields(group, { member_count }));
+}
+
+const showsDetails = ({ type, id }) =>
+    type === "event"
+        ? (path) => path === `/events/${id}` || listsEvents(path)
+        : (path, data) =>
+              path === `/groups/${id}` ||
+              listsGroups(path) ||
+              thingsIn(data).some((thing) => thing.group_id === id);
+
+/** A part is a path under the item, such as `/events/ID/polls`. One of its rows may be held alone: `/polls/ID`. */
+const showsPart =
+    ({ type, id }, part) =>
+    (path, data) =>
+        isUnder(path, `/${type}s/${id}/${part}`) || (isUnder(path, `/${part}`) && data?.scope_id === id);
+
+/** The item's id, and for a group those of its events that the cache knows. */
+function idsWithin(cache, { id }) {
+    const things = cache.paths().flatMap((path) => thingsIn(cache.held(path)));
+    const events = things.filter((thing) => thing.group_id === id && isEvent(thing));
+    return [...new Set([id, ...events.map((event) => event.id)])];
+}
+
+const dependsOnAccess =
+    ({ type }, ids) =>
+    (path, data) =>
+        listsEvents(path) ||
+        (type === "group" && listsGroups(path)) ||
+        path === "/threads" ||
+        ids.some((id) => mentions(path, data, id));
+
+/** The device keeps no copy of what I may no longer see, whether or not a screen ever reads it again. */
+function dropItem(cache, news) {
+    const ids = idsWithin(cache, news);
+    cache.patch((data, path) => {
+        if (ids.some((id) => path.includes(id))) return undefined;
+        if (path === "/reminders") return withoutRows(data, (reminder) => reminder.target_id === news.id);
+        return withoutRows(data, (row) => ids.includes(row.id));
+    });
+    const isAffected = dependsOnAccess(news, ids);
+    cache.expire((path, data) => path !== "/reminders" && isAffected(path, data), news.spread_ms);
+}
+
+/** A group or an event that leaves Home may have been lost while no news was arriving. */
+export function forgetWhatLeftHome(cache, before, after) {
+    const idsOn = (home) => [...home.groups, ...home.events].map(({ id }) => id);
+    const remaining = new Set(idsOn(after));
+    const gone = idsOn(before).filter((id) => !remaining.has(id));
+    cache.dropHidden((path, data) => path !== "/home" && gone.some((id) => mentions(path, data, id)));
+}
