@@ -1,6 +1,7 @@
 import * as z from "zod";
 import { clientId, email, id, pageQuery, scopeType, timestamp } from "./fields.js";
 import { LIMITS } from "./limits.js";
+import { invitePath } from "./links.js";
 
 export const inviteCode = z.string().regex(/^[A-Za-z0-9]{12}$/);
 
@@ -73,3 +74,5 @@ export const invitePreviewReply = inviteTargetReply.extend({
 export const openedInviteReply = invitePreviewReply.extend({
     needs_no_answer: z.boolean().describe("True when the caller is in already, and can go straight there."),
 });
+
+export const inviteUrl = ({ publicUrl }, code) => publicUrl + invitePath(code);

@@ -7,6 +7,7 @@ import {
     inviteesQuery,
     inviteInput,
     inviteTargetReply,
+    inviteUrl,
     listedLinkReply,
     openedInviteReply,
     shareLinkReply,
@@ -16,7 +17,6 @@ import { mapPage } from "../../platform/db/paging.js";
 import { limitGuesses } from "../../platform/http/guesses.js";
 import { idParams } from "../../platform/http/params.js";
 import { createOnce } from "../../subjects/creations/createOnce.js";
-import { inviteUrl } from "../../subjects/invites/issue.js";
 import { listInvitees, listShareLinks } from "../../subjects/invites/lists.js";
 import { previewInvite, requireInvite, targetOf } from "../../subjects/invites/views.js";
 import { acceptInvite, declineInvite } from "../../workflows/invites/accept.js";

@@ -28,8 +28,6 @@ export const createShareLink = (tx, target, inviterId) =>
         .returningAll()
         .executeTakeFirstOrThrow();
 
-export const inviteUrl = ({ publicUrl }, code) => `${publicUrl}/invite/${code}`;
-
 /** Gives each of the invitees a new invite in place of their older ones, and returns the rows. */
 export async function insertInvites(tx, target, invitees, inviterId) {
     await withdrawEarlier(tx, target, invitees);

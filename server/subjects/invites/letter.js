@@ -3,7 +3,7 @@ import { sql } from "../../platform/db/kysely.js";
 import { previewFacts } from "../mail/message.js";
 import { unsubscribeToken } from "../mail/unsubscribe.js";
 import { isMuted } from "../notices/views.js";
-import { inviteUrl } from "./issue.js";
+import { inviteUrl } from "../../../contract/invites.js";
 import { selectInviteViews } from "./views.js";
 
 /** It says no more than the preview does, since the reader has not accepted yet. */
