@@ -1,6 +1,6 @@
 import * as z from "zod";
 import { plainDigits } from "./digits.js";
-import { email, line, timestamp } from "./fields.js";
+import { accountEmail, email, line, timestamp } from "./fields.js";
 import { LIMITS } from "./limits.js";
 
 export const CODE_MINUTES = 10;
@@ -38,11 +38,11 @@ export const signUpInput = z.object({
 });
 
 export const signInInput = z.object({
-    email,
+    email: accountEmail,
     password: z.string("Enter your password.").min(1, "Enter your password.").max(LIMITS.password),
 });
 
-export const codeRequestInput = z.object({ email });
+export const codeRequestInput = z.object({ email: accountEmail });
 
 const SIX_DIGITS = "Enter the six digits from the mail.";
 
@@ -55,7 +55,7 @@ const emailedCode = z
 
 /** The name and phone are for an address that has no account yet. A password replaces a forgotten one. */
 export const codeInput = z.object({
-    email,
+    email: accountEmail,
     code: emailedCode,
     display_name: displayName.optional(),
     phone: phone.optional(),
@@ -84,6 +84,8 @@ export const userReply = z.object({
     display_name: z.string(),
     email: z.string(),
     email_confirmed: z.boolean(),
+    confirmed_by_invite: z.boolean().describe("An invite confirmed the address, and no code has yet."),
+    email_bounced: z.boolean().describe("Only codes are mailed to it, until one is used."),
     has_password: z.boolean(),
     phone: z.string().nullable(),
     avatar_url: z.string().nullable(),
@@ -103,4 +105,5 @@ export const deletionReply = z.object({
     groups_to_hand_over: named,
     groups_to_delete: named,
     events_to_cancel: named,
+    events_to_close: named.describe("They are under way, and will take no more answers."),
 });

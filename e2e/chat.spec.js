@@ -30,15 +30,15 @@ test("a direct message arrives live, and its badge clears on every device once i
 test("a long chat opens at its marker, and loads older pages without a jump", async ({ server, phone }) => {
     const { ana, ben, group } = await groupOfTwo(server);
     await fillChat(server, group, ana, 5000);
-    await readThread(await ben.connect(), group, { seq: 4930 });
+    await readThread(await ben.connect(), group, { seq: 4975 });
     const page = await phone(ben, `/threads/${group.id}`);
     await expect(said(page, "New messages")).toBeInViewport();
-    await expect(said(page, "Message 4931")).toBeInViewport();
+    await expect(said(page, "Message 4976")).toBeInViewport();
 
     let releaseOlderPage;
     const isReleased = new Promise((resolve) => (releaseOlderPage = resolve));
     await page.route(/cursor=/, (route) => isReleased.then(() => route.continue()));
-    const oldest = said(page, "Message 4901");
+    const oldest = said(page, "Message 4951");
     const log = page.getByRole("log");
     await log.hover();
     await expect(async () => {
@@ -46,11 +46,11 @@ test("a long chat opens at its marker, and loads older pages without a jump", as
         expect(await log.evaluate((list) => list.scrollTop)).toBe(0);
     }).toPass();
     await expect(oldest).toBeInViewport();
-    const next = said(page, "Message 4903");
+    const next = said(page, "Message 4953");
     const before = await next.boundingBox();
 
     releaseOlderPage();
-    await expect(said(page, "Message 4900")).toBeAttached();
+    await expect(said(page, "Message 4950")).toBeAttached();
     await expect.poll(async () => Math.abs((await next.boundingBox()).y - before.y)).toBeLessThan(2);
 
     await send(page, "Back to the end");
@@ -83,9 +83,13 @@ test("an organizer deletes a member's message, and it goes from their screen too
     await say(await ben.connect(), group, "Buy my car");
     const [anas, bens] = [await phone(ana, `/threads/${group.id}`), await phone(ben, `/threads/${group.id}`)];
     await expect(said(bens, "Buy my car")).toBeVisible();
-    await expect(button(bens, "Delete the message from Ana")).toHaveCount(0);
+    await button(bens, "Options for the message from Ana").click();
+    await expect(button(bens, "Report")).toBeVisible();
+    await expect(button(bens, "Delete the message")).toHaveCount(0);
+    await button(bens, "Close").click();
 
-    await button(anas, "Delete the message from Ben").click();
+    await button(anas, "Options for the message from Ben").click();
+    await button(anas, "Delete the message").click();
     await button(anas, "Delete").click();
     await expect(said(bens, "Message deleted")).toBeVisible();
     expect(await bodiesIn(ben, group)).toEqual(["Be kind", ""]);

@@ -1,3 +1,4 @@
+import { randomUUID } from "node:crypto";
 import { bodiesIn, say } from "../server/testing/chat.js";
 import { groupOfTwo, said, send } from "./support/chat.js";
 import { button, expect, field, test, text } from "./support/test.js";
@@ -57,6 +58,73 @@ test("a start with no server shows the saved chat, and unsent messages outlive a
     reconnect();
     await expect(said(page, "sending")).toHaveCount(0);
     expect(await bodiesIn(ana, group)).toEqual(["Pitch 2", "One", "Two", "Three"]);
+});
+
+test("a half-written message outlives a reload, and two tabs' queues are both kept", async ({
+    server,
+    phone,
+}) => {
+    const { ana, group, page } = await openChat(server, phone);
+    await field(page, "Message").fill("Half a thou");
+    await page.reload();
+    await expect(field(page, "Message")).toHaveValue("Half a thou");
+
+    const browser = page.context();
+    const secondTab = await browser.newPage();
+    await secondTab.goto(page.url());
+    await expect(said(secondTab, "Pitch 2")).toBeVisible();
+    await browser.setOffline(true);
+    await send(page, "One");
+    await send(secondTab, "Two");
+    await send(page, "Three");
+    await expect(said(secondTab, "sending")).toHaveCount(3);
+    await Promise.all([page.close(), secondTab.close()]);
+
+    await browser.setOffline(false);
+    await (await browser.newPage()).goto("/");
+    await expect.poll(() => bodiesIn(ana, group)).toEqual(["Pitch 2", "One", "Two", "Three"]);
+});
+
+test("the session and the unsent messages that release 0.1.0 saved still open", async ({ server, phone }) => {
+    const { ana, ben, group } = await groupOfTwo(server);
+    const unsent = ["One", "Refused", "Two"].map((body) => ({
+        thread_id: group.id,
+        client_id: randomUUID(),
+        sender_id: ben.id,
+        body,
+        created_at: "2027-01-05T19:00:00.000Z",
+        refusal: body === "Refused" ? "Join this group first." : undefined,
+    }));
+    const localStorage = [
+        {
+            name: "turnout.session",
+            value: JSON.stringify({ state: { token: ben.token, userId: ben.id }, version: 0 }),
+        },
+        { name: "turnout.outbox", value: JSON.stringify({ state: { unsent }, version: 0 }) },
+    ];
+    const storageState = { cookies: [], origins: [{ origin: server.url, localStorage }] };
+    const page = await phone(null, `/threads/${group.id}`, { storageState });
+
+    await expect.poll(() => bodiesIn(ana, group)).toEqual(["One", "Two"]);
+    await expect(said(page, "Refused")).toBeVisible();
+    expect(await stored(page)).not.toContain("turnout.outbox");
+});
+
+test("a sign-out made with no server is finished when it is back, also after a restart", async ({
+    server,
+    phone,
+}) => {
+    const ann = await server.person();
+    const page = await phone(ann, "/profile");
+    const reconnect = await cutOffServer(server, page);
+    await button(page, "Sign out").click();
+    await expect(field(page, "Email")).toBeVisible();
+    await page.reload();
+    expect((await ann.send("GET", "/me")).statusCode).toBe(200);
+
+    reconnect();
+    await expect.poll(() => stored(page)).not.toContain(ann.token);
+    expect((await ann.send("GET", "/me")).statusCode).toBe(401);
 });
 
 test("a connection cut between the send and its ack leaves one copy", async ({ server, phone }) => {

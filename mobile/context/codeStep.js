@@ -1,7 +1,7 @@
 import { create } from "zustand";
 import { createJSONStorage, persist } from "zustand/middleware";
 import { CODE_MINUTES } from "../../contract/accounts";
-import { vault } from "../utils/vault";
+import { vault } from "../device/vault";
 
 export const hasCodeRunOut = (askedAt) => Date.now() - askedAt >= CODE_MINUTES * 60_000;
 

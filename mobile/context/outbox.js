@@ -1,45 +1,53 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
-import { create } from "zustand";
-import { createJSONStorage, persist } from "zustand/middleware";
-import { currentTime } from "../../contract/time";
-import { newId } from "../utils/newId";
+import { newId } from "../device/newId";
+import { createStoredEntries } from "./storedEntries";
 import { useSession } from "./session";
 
-const isMine = ({ sender_id }) => sender_id === useSession.getState().userId;
+/** The messages that the server has not taken, by client id. A refused one has a `refusal`. */
+export const [useOutbox, putUnsent] = createStoredEntries("unsent");
 
-/** `unsent` holds the messages that the server has not taken, oldest first. A refused one has a `refusal`. */
-export const useOutbox = create(
-    persist(() => ({ unsent: [] }), {
-        name: "turnout.outbox",
-        storage: createJSONStorage(() => AsyncStorage),
-        merge: (saved, { unsent }) => ({ unsent: [...(saved?.unsent ?? []).filter(isMine), ...unsent] }),
-    }),
-);
+/** How far each thread has been read here, as `{ seq, live }`, until the server has been told. */
+export const [useReadMarks, putReadMark] = createStoredEntries("read");
 
-const change = (next) => useOutbox.setState(({ unsent }) => ({ unsent: next(unsent) }));
+/** What has been typed and not sent, by thread. */
+export const [useDrafts, putDraft] = createStoredEntries("draft");
+
+const oldestFirst = (outbox) => Object.values(outbox).sort((one, other) => one.position - other.position);
+
+export const unsentMessages = () => oldestFirst(useOutbox.getState());
+
+export const useUnsent = () => oldestFirst(useOutbox());
+
+export const useUnsentIn = (threadId) => useUnsent().filter(({ thread_id }) => thread_id === threadId);
 
 export function queueMessage(thread_id, body) {
-    const sender_id = useSession.getState().userId;
-    change((unsent) => [
-        ...unsent,
-        { thread_id, client_id: newId(), sender_id, body, created_at: currentTime() },
-    ]);
+    const client_id = newId();
+    putUnsent(client_id, {
+        thread_id,
+        client_id,
+        sender_id: useSession.getState().userId,
+        body,
+        created_at: new Date().toISOString(),
+        position: Math.max(Date.now(), ...unsentMessages().map(({ position }) => position + 1)),
+    });
 }
 
-export const dropUnsent = (clientId) =>
-    change((unsent) => unsent.filter(({ client_id }) => client_id !== clientId));
+export const dropUnsent = (clientId) => putUnsent(clientId, null);
 
 /** With no `refusal`, the message is back in the queue. */
-export const setRefusal = (clientId, refusal) =>
-    change((unsent) =>
-        unsent.map((message) => (message.client_id === clientId ? { ...message, refusal } : message)),
-    );
+export function setRefusal(clientId, refusal) {
+    const message = useOutbox.getState()[clientId];
+    if (message) putUnsent(clientId, { ...message, refusal });
+}
 
-/** What has been typed and not sent, by thread, so that leaving a chat loses nothing. */
-export const useDrafts = create(() => ({}));
+/** Release 0.1.0 saved the whole outbox under one key. */
+async function adoptEarlierOutbox() {
+    const saved = JSON.parse(await AsyncStorage.getItem("turnout.outbox"));
+    if (!saved) return;
+    saved.state.unsent
+        .filter(({ sender_id }) => sender_id === useSession.getState().userId)
+        .forEach((message, position) => putUnsent(message.client_id, { ...message, position }));
+    await AsyncStorage.removeItem("turnout.outbox");
+}
 
-useSession.subscribe((session, previous) => {
-    if (!previous.userId || session.userId === previous.userId) return;
-    change(() => []);
-    useDrafts.setState({}, true);
-});
+adoptEarlierOutbox().catch(() => {});

@@ -1,7 +1,7 @@
 import { create } from "zustand";
 import { createJSONStorage, persist } from "zustand/middleware";
-import { onStorageChange } from "../utils/otherTabs";
-import { vault } from "../utils/vault";
+import { onStorageChange } from "../device/otherTabs";
+import { vault } from "../device/vault";
 
 const KEY = "turnout.session";
 const SIGNED_OUT = { token: null, userId: null, wasLost: false };

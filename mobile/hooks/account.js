@@ -1,13 +1,13 @@
 import { codeSessionReply, deletionReply, sessionReply, userReply } from "../../contract/accounts";
 import { counted } from "../../contract/words";
 import { confirm } from "../context/dialog";
-import { useOutbox } from "../context/outbox";
+import { unsentMessages } from "../context/outbox";
 import { endSession, useSession } from "../context/session";
-import { revokeToken } from "../context/signOuts";
 import { api } from "../utils/api";
 import { refresh, remember } from "../utils/cache";
 import { startOver } from "../utils/navigation";
 import { savePicture } from "../utils/pictures";
+import { revokeToken } from "../utils/signOuts";
 import { useResource } from "./resource";
 
 export const useMe = () => useResource("/me", userReply);
@@ -47,7 +47,7 @@ function forgetAccount() {
 }
 
 export async function signOut() {
-    const { unsent } = useOutbox.getState();
+    const unsent = unsentMessages();
     if (unsent.length > 0) {
         const isSure = await confirm({
             title: "Sign out?",

@@ -1,11 +1,9 @@
-import { useEffect } from "react";
 import { inboxThreadReply, messageReply, threadReply } from "../../contract/chat";
 import { pageOf } from "../../contract/fields";
+import { confirm } from "../context/dialog";
 import { api } from "../utils/api";
-import { cache, catchUp, refresh, remember } from "../utils/cache";
-import { startDelivery } from "../utils/delivery";
+import { held, keepDeletion, refresh, remember } from "../utils/cache";
 import { usePagedList, useResource } from "./resource";
-import { useSocketEvent } from "./socket";
 
 const inboxPage = pageOf(inboxThreadReply);
 const messagesPage = pageOf(messageReply);
@@ -19,58 +17,31 @@ export const useInbox = () => usePagedList(INBOX, inboxPage);
 /** A null id reads nothing. */
 export const useThread = (id) => useResource(id && threadPath(id), threadReply);
 
-export const fetchThread = (id) => api.get(threadPath(id), threadReply);
+/** The thread's `read_seq` and `last_seq`: from the server if it can be reached, or else as last seen. */
+export async function findPlace(id, isOnline) {
+    const lastSeen = () => held(threadPath(id)) ?? { read_seq: 0, last_seq: 0 };
+    return isOnline ? api.get(threadPath(id), threadReply).catch(lastSeen) : lastSeen();
+}
 
 /** Newest first. */
 export const useMessages = (threadId) => usePagedList(messagesPath(threadId), messagesPage);
 
 export async function startDirectThread(userId) {
     const thread = await api.post("/threads/direct", { user_id: userId }, threadReply);
+    refresh(INBOX);
     remember(threadPath(thread.id), thread);
-    catchUp(INBOX);
     return thread;
 }
 
-export async function deleteMessage(message) {
-    await api.delete(`/messages/${message.id}`);
-    showDeleted(message);
-}
-
-function showDeleted({ thread_id, id }) {
-    const path = messagesPath(thread_id);
-    const held = cache.get(path)?.data;
-    if (!held) return catchUp(path);
-    const items = held.items.map((item) => (item.id === id ? { ...item, body: "", deleted: true } : item));
-    return remember(path, { ...held, items });
-}
-
-/** A message is added only if it is the very next one. Otherwise some were missed, and the list is read again. */
-function showMessage(message) {
-    const path = messagesPath(message.thread_id);
-    const held = cache.get(path)?.data;
-    const newest = held?.items[0]?.seq ?? 0;
-    if (!held || message.seq > newest + 1) return catchUp(path);
-    if (message.seq > newest) remember(path, { ...held, items: [message, ...held.items] });
-}
-
-/** The counts always come from the server, so that every badge on every device agrees. */
-function recountUnread({ thread_id }) {
-    for (const path of [threadPath(thread_id), INBOX, "/home"]) catchUp(path);
-}
-
-/** Keeps chats and their badges current, and sends the outbox. */
-export function useLiveChat() {
-    useEffect(() => startDelivery(showMessage), []);
-    useSocketEvent("message:new", (message) => {
-        showMessage(message);
-        recountUnread(message);
+/** Resolves to whether it was deleted. */
+export async function askAndDeleteMessage(message) {
+    const isSure = await confirm({
+        title: "Delete this message?",
+        message: "It is removed for everyone.",
+        confirmLabel: "Delete",
+        icon: "trash-outline",
+        tone: "danger",
     });
-    useSocketEvent("message:deleted", (message) => {
-        showDeleted(message);
-        recountUnread(message);
-    });
-    useSocketEvent("thread:read", (thread) => {
-        recountUnread(thread);
-        refresh("/notices");
-    });
+    if (isSure) await api.delete(`/messages/${message.id}`).then(() => keepDeletion(message));
+    return isSure;
 }

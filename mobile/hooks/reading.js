@@ -1,13 +1,13 @@
 import { useIsFocused } from "@react-navigation/native";
 import { useEffect, useEffectEvent, useState, useSyncExternalStore } from "react";
 import { AppState } from "react-native";
+import { LIMITS } from "../../contract/limits";
 import { useIsOnline } from "../context/connection";
-import { askSocket } from "../utils/socket";
-import { fetchThread } from "./chat";
-import { useSocketEvent } from "./socket";
+import { putReadMark, useReadMarks } from "../context/outbox";
+import { findPlace } from "./chat";
 
-/** With more new messages than this, a chat opens at its end. */
-const FURTHEST_MARKER = 300;
+/** A chat opens at most this many messages before its end. */
+const FURTHEST_MARKER = 2000;
 
 const watched = new Set();
 
@@ -30,51 +30,58 @@ function useIsWatching(threadId) {
     return isWatching;
 }
 
-// Without a connection the place stays where it was, and is settled again when the connection returns.
-const untilReconnected = () => {};
+const markedHere = (threadId) => useReadMarks.getState()[threadId]?.seq ?? 0;
 
 /**
- * Marks a thread read while it is on screen. Gives the seq after which its messages were new when the person
- * came to it, once `messages` reaches back that far; otherwise undefined.
+ * Where the person's place in the thread was when they came to it, as `{ read_seq, last_seq }`. It is asked for
+ * afresh, as a cached one may be another day's. Undefined until it is known, and while they are away.
  */
-export function useReading(threadId, messages) {
+function useArrival(threadId) {
     const isWatching = useIsWatching(threadId);
-    const isPresent = useIsOnline() && isWatching;
+    const isOnline = useIsOnline();
     const [arrival, setArrival] = useState();
-    const [markerSeq, setMarkerSeq] = useState();
-
-    // The place is asked for afresh, and before anything is marked read: a cached one may be another day's.
     useEffect(() => {
-        if (!isPresent) return undefined;
+        if (!isWatching) return undefined;
         let isCurrent = true;
-        fetchThread(threadId).then((thread) => {
-            if (!isCurrent) return;
-            setArrival(thread);
-            const isNear = thread.last_seq - thread.read_seq <= FURTHEST_MARKER;
-            if (thread.unread > 0 && isNear) setMarkerSeq(thread.read_seq);
-        }, untilReconnected);
+        findPlace(threadId, isOnline).then(({ read_seq, last_seq }) => {
+            if (isCurrent) setArrival({ read_seq: Math.max(read_seq, markedHere(threadId)), last_seq });
+        });
         return () => {
             isCurrent = false;
             setArrival(undefined);
         };
-    }, [threadId, isPresent]);
+    }, [threadId, isWatching, isOnline]);
+    return arrival;
+}
 
-    const newest = messages.items?.[0]?.seq;
-    const oldest = messages.items?.at(-1)?.seq;
-    const isMarkerOutOfReach = Boolean(messages.data?.next) && oldest > markerSeq + 1;
-    const loadOlder = useEffectEvent(() => messages.loadMore());
+/**
+ * Gives `markerSeq`, after which the messages were new when the person came, and `markRead(seq)`. Until
+ * `messages` reaches back to the marker, what is on screen is not where they are reading, and `isAtPlace` is false.
+ */
+export function useReading(threadId, messages) {
+    const isOnline = useIsOnline();
+    const arrival = useArrival(threadId);
+    const [markerSeq, setMarkerSeq] = useState();
+    const hasNews = arrival !== undefined && arrival.last_seq > arrival.read_seq;
+    if (hasNews && markerSeq !== arrival.read_seq) setMarkerSeq(arrival.read_seq);
+
+    const loaded = messages.items ?? [];
+    const cursor = messages.data?.next;
+    const isOutOfReach =
+        Boolean(cursor) && loaded.at(-1)?.seq > markerSeq + 1 && loaded.length < FURTHEST_MARKER;
+    const loadOlder = useEffectEvent(() => messages.loadMore({ limit: LIMITS.page }));
     useEffect(() => {
-        if (isMarkerOutOfReach) loadOlder();
-    }, [isMarkerOutOfReach, oldest]);
+        if (isOutOfReach && isOnline) loadOlder();
+    }, [isOutOfReach, isOnline, cursor]);
 
-    function markRead() {
-        if (!arrival || !newest) return;
-        const live = newest > arrival.last_seq;
-        askSocket("thread:read", { thread_id: threadId, seq: newest, live }).catch(untilReconnected);
+    function markRead(seq) {
+        if (seq <= Math.max(arrival?.read_seq ?? 0, markedHere(threadId))) return;
+        putReadMark(threadId, { seq, live: seq > arrival?.last_seq });
     }
-    const markReadNow = useEffectEvent(markRead);
-    useEffect(() => markReadNow(), [arrival, newest]);
-    useSocketEvent("connect", markRead);
 
-    return isMarkerOutOfReach ? undefined : markerSeq;
+    return {
+        markerSeq: isOutOfReach ? undefined : markerSeq,
+        isAtPlace: arrival !== undefined && !isOutOfReach,
+        markRead,
+    };
 }

@@ -1,43 +1,44 @@
-import { dropUnsent, setRefusal, useOutbox } from "../context/outbox";
+import {
+    dropUnsent,
+    putReadMark,
+    setRefusal,
+    unsentMessages,
+    useOutbox,
+    useReadMarks,
+} from "../context/outbox";
 import { isTemporary } from "./api";
 import { askSocket, onSocket } from "./socket";
 
 const RESEND_MILLISECONDS = 3000;
 
-const nextInQueue = () => useOutbox.getState().unsent.find(({ refusal }) => !refusal);
-
 /**
- * Sends the outbox, one message at a time so that the order holds, until the returned function is called.
- * The server knows a resend by its client id. `onStored(message)` runs before a message leaves the outbox.
+ * Sends what `next()` gives, one at a time so that the order holds, until the returned function is called.
+ * An entry that fails for now is tried again. One that the server refuses goes to `onRefused`.
  */
-export function startDelivery(onStored) {
+function startSending({ store, next, send, onRefused }) {
     let isSending = false;
     let isStopped = false;
     let resend;
-
-    /** Resolves to whether the queue can move on. */
-    async function deliver({ thread_id, client_id, body }) {
-        try {
-            await onStored(await askSocket("message:send", { thread_id, client_id, body }));
-            dropUnsent(client_id);
-        } catch (error) {
-            if (isTemporary(error)) return false;
-            setRefusal(client_id, error.message);
-        }
-        return true;
-    }
 
     async function flush() {
         if (isSending) return;
         isSending = true;
         clearTimeout(resend);
-        let isMoving = true;
-        while (isMoving && !isStopped && nextInQueue()) isMoving = await deliver(nextInQueue());
-        if (!isMoving && !isStopped) resend = setTimeout(flush, RESEND_MILLISECONDS);
+        for (let entry = next(); entry && !isStopped; entry = next()) {
+            try {
+                await send(entry);
+            } catch (error) {
+                if (isTemporary(error)) {
+                    resend = setTimeout(flush, RESEND_MILLISECONDS);
+                    break;
+                }
+                onRefused(entry, error);
+            }
+        }
         isSending = false;
     }
 
-    const subscriptions = [useOutbox.subscribe(flush), onSocket("connect", flush)];
+    const subscriptions = [store.subscribe(flush), onSocket("connect", flush)];
     flush();
     return () => {
         isStopped = true;
@@ -45,3 +46,31 @@ export function startDelivery(onStored) {
         for (const unsubscribe of subscriptions) unsubscribe();
     };
 }
+
+/** The server knows a resend by its client id. `onStored(message)` runs before a message leaves the outbox. */
+export const startSendingMessages = (onStored) =>
+    startSending({
+        store: useOutbox,
+        next: () => unsentMessages().find(({ refusal }) => !refusal),
+        async send({ thread_id, client_id, body }) {
+            await onStored(await askSocket("message:send", { thread_id, client_id, body }));
+            dropUnsent(client_id);
+        },
+        onRefused: ({ client_id }, { message }) => setRefusal(client_id, message),
+    });
+
+/** A mark that moved on meanwhile stays, and is sent next. */
+function settleReadMark([threadId, { seq }]) {
+    if (useReadMarks.getState()[threadId]?.seq === seq) putReadMark(threadId, null);
+}
+
+export const startSendingReadMarks = () =>
+    startSending({
+        store: useReadMarks,
+        next: () => Object.entries(useReadMarks.getState())[0],
+        async send([thread_id, mark]) {
+            await askSocket("thread:read", { thread_id, ...mark });
+            settleReadMark([thread_id, mark]);
+        },
+        onRefused: settleReadMark,
+    });

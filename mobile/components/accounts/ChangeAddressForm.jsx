@@ -2,7 +2,7 @@ import { zodResolver } from "@hookform/resolvers/zod";
 import { useState } from "react";
 import { useForm } from "react-hook-form";
 import { View } from "react-native";
-import { addressInput, codeRequestInput } from "../../../contract/accounts";
+import { addressInput } from "../../../contract/accounts";
 import { Refusal } from "../../../contract/errors";
 import { requestCode, saveAddress } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
@@ -24,7 +24,10 @@ function proofFor({ email_confirmed, confirmed_by_invite, has_password }) {
 export function ChangeAddressForm({ me, onDone }) {
     const [proof, setProof] = useState(proofFor(me));
     const [email, setEmail] = useState(null);
-    const form = useForm({ defaultValues: { email: "" }, resolver: zodResolver(codeRequestInput) });
+    const form = useForm({
+        defaultValues: { email: "" },
+        resolver: zodResolver(addressInput.pick({ email: true })),
+    });
     const [submit, isBusy] = useSubmit(form, async (values) => {
         if (values.email === me.email) throw Refusal.invalid({ email: "That is your address already." });
         await requestCode(values.email);

@@ -9,7 +9,8 @@ import { Icon } from "../Icon";
 import { Row } from "../Row";
 import { Pending } from "../States";
 
-const namesOf = (items) => items.map(({ name }) => name).join(", ");
+/** The dates of a series share a name, which is given once. */
+const namesOf = (items) => [...new Set(items.map(({ name }) => name))].join(", ");
 
 /** Says what deleting the account removes, and leads to each group that needs a new owner first. */
 export function DeleteAccount({ onHandOver }) {
@@ -29,7 +30,7 @@ export function DeleteAccount({ onHandOver }) {
     });
     if (!plan.data) return <Pending resource={plan} />;
 
-    const { groups_to_hand_over, groups_to_delete, events_to_cancel } = plan.data;
+    const { groups_to_hand_over, groups_to_delete, events_to_cancel, events_to_close } = plan.data;
     const isBlocked = groups_to_hand_over.length > 0;
     return (
         <>
@@ -78,6 +79,14 @@ export function DeleteAccount({ onHandOver }) {
                     tone="danger"
                     title="Your coming events are cancelled"
                     note={namesOf(events_to_cancel)}
+                />
+            )}
+            {events_to_close.length > 0 && (
+                <Row
+                    icon="time-outline"
+                    tone="danger"
+                    title="Your events under way take no more answers"
+                    note={namesOf(events_to_close)}
                 />
             )}
             <Button

@@ -4,7 +4,7 @@ import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { launchImageLibraryAsync } from "expo-image-picker";
 import * as SecureStore from "expo-secure-store";
 import { IMAGE_LIMITS } from "../../../contract/images";
-import { useOutbox } from "../../context/outbox";
+import { queueMessage } from "../../context/outbox";
 import { openApp, person, press, type } from "../../testing/app";
 import { fakeSocket } from "../../testing/fakeSocket";
 
@@ -47,7 +47,7 @@ test("signing out clears the secure store, and signing in fills it again", async
 test("signing out asks first when messages would be lost", async () => {
     const ada = await person();
     await openApp(ada, "/profile");
-    useOutbox.setState({ unsent: [{ sender_id: ada.id, client_id: "a", thread_id: "b", body: "Hello" }] });
+    queueMessage("a thread", "Hello");
     await press("Sign out");
     await screen.findByText("1 unsent message will be lost.");
     expect(storedSession()).toContain(ada.token);

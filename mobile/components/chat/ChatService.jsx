@@ -1,9 +1,10 @@
-import { useLiveChat } from "../../hooks/chat";
-import { useForgetting } from "../../hooks/forgetting";
+import { useEffect } from "react";
+import { keepMessage } from "../../utils/cache";
+import { startSendingMessages, startSendingReadMarks } from "../../utils/delivery";
 
 /** Mounted once while someone is signed in. */
 export function ChatService() {
-    useLiveChat();
-    useForgetting();
+    useEffect(() => startSendingMessages(keepMessage), []);
+    useEffect(() => startSendingReadMarks(), []);
     return null;
 }

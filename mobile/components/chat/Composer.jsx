@@ -2,7 +2,7 @@ import { useState } from "react";
 import { TextInput, View } from "react-native";
 import { MESSAGE_LENGTH, messageBody } from "../../../contract/chat";
 import { counted } from "../../../contract/words";
-import { queueMessage, useDrafts } from "../../context/outbox";
+import { putDraft, queueMessage, useDrafts } from "../../context/outbox";
 import { useColors } from "../../hooks/colors";
 import { haptics } from "../../utils/haptics";
 import { FieldError } from "../Field";
@@ -15,7 +15,7 @@ export function Composer({ threadId, onSent }) {
     const colors = useColors();
     const [isFocused, setFocused] = useState(false);
     const draft = useDrafts((drafts) => drafts[threadId] ?? "");
-    const setDraft = (text) => useDrafts.setState({ [threadId]: text });
+    const setDraft = (text) => putDraft(threadId, text || null);
     const { data: body, error } = messageBody.safeParse(draft);
     const isTooLong = error?.issues[0].code === "too_big";
 

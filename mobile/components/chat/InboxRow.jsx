@@ -1,6 +1,6 @@
 import { useNavigation } from "@react-navigation/native";
 import { View } from "react-native";
-import { useOutbox } from "../../context/outbox";
+import { useUnsentIn } from "../../context/outbox";
 import { useSession } from "../../context/session";
 import { describeAge } from "../../utils/dates";
 import { Avatar } from "../Avatar";
@@ -21,8 +21,7 @@ export function InboxRow({ thread }) {
     const { id, title, avatar_url, unread, last_message } = thread;
     const navigation = useNavigation();
     const userId = useSession((session) => session.userId);
-    const unsent = useOutbox((outbox) => outbox.unsent.find(({ thread_id }) => thread_id === id));
-    const preview = previewOf(thread, unsent, userId);
+    const preview = previewOf(thread, useUnsentIn(id).at(-1), userId);
     return (
         <Card
             label={`${title}${unread > 0 ? `, ${unread} unread` : ""}. ${preview.slice(0, 120)}`}

@@ -1,9 +1,8 @@
 import { useState } from "react";
 import { Pressable, View } from "react-native";
-import { confirm } from "../../context/dialog";
 import { dropUnsent, setRefusal } from "../../context/outbox";
 import { useAction } from "../../hooks/action";
-import { deleteMessage } from "../../hooks/chat";
+import { askAndDeleteMessage } from "../../hooks/chat";
 import { TextButton } from "../Button";
 import { FieldError } from "../Field";
 import { Icon } from "../Icon";
@@ -12,9 +11,8 @@ import { Text } from "../Text";
 import { Bubble } from "./Bubble";
 
 /** One of `toRows`: a bubble, with whatever stands above it. */
-export function MessageRow({ row: { message, day, isFirstNew, startsRun, isMine }, thread }) {
+export function MessageRow({ row: { message, day, isFirstNew, startsRun, isMine }, thread, onOptions }) {
     const [isChosen, setChosen] = useState(false);
-    const canDelete = Boolean(message.id) && !message.deleted && (isMine || thread.can_moderate);
     return (
         <View className={`px-4 ${startsRun ? "pt-2.5" : "pt-1"}`}>
             {day && (
@@ -37,7 +35,15 @@ export function MessageRow({ row: { message, day, isFirstNew, startsRun, isMine 
                         showsName={startsRun && !isMine && thread.kind !== "direct"}
                     />
                 </Pressable>
-                {canDelete && <DeleteButton message={message} isShown={isChosen} show={setChosen} />}
+                {message.id && !message.deleted && (
+                    <MessageAction
+                        message={message}
+                        isMine={isMine}
+                        isShown={isChosen}
+                        show={setChosen}
+                        onOptions={onOptions}
+                    />
+                )}
             </View>
             {message.refusal && <Refused message={message} />}
         </View>
@@ -56,27 +62,21 @@ function NewMessagesMarker() {
     );
 }
 
-const DELETE_QUESTION = {
-    title: "Delete this message?",
-    message: "It is removed for everyone.",
-    confirmLabel: "Delete",
-    icon: "trash-outline",
-    tone: "danger",
-};
-
-function DeleteButton({ message, isShown, show }) {
-    const [remove] = useAction(async () => (await confirm(DELETE_QUESTION)) && deleteMessage(message));
+/** Deletes one's own message, and opens the options for another's. */
+function MessageAction({ message, isMine, isShown, show, onOptions }) {
+    const [remove] = useAction(() => askAndDeleteMessage(message));
     return (
         <Tap
-            label={`Delete the message from ${message.sender_name}`}
-            onPress={remove}
+            label={isMine ? "Delete your message" : `Options for the message from ${message.sender_name}`}
+            onPress={isMine ? remove : () => onOptions(message)}
             onFocus={() => show(true)}
             onBlur={() => show(false)}
             onHoverIn={() => show(true)}
             onHoverOut={() => show(false)}
             className="size-11 items-center justify-center"
         >
-            {isShown && <Icon name="trash-outline" tone="danger" />}
+            {isShown &&
+                (isMine ? <Icon name="trash-outline" tone="danger" /> : <Icon name="ellipsis-horizontal" />)}
         </Tap>
     );
 }

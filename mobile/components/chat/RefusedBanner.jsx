@@ -1,13 +1,13 @@
 import { useNavigation } from "@react-navigation/native";
 import { View } from "react-native";
-import { useOutbox } from "../../context/outbox";
+import { useUnsent } from "../../context/outbox";
 import { Banner } from "../Banner";
 import { Button } from "../Button";
 
 /** Leads to a message that the server refused, whose chat may no longer be listed anywhere. */
 export function RefusedBanner() {
     const navigation = useNavigation();
-    const threadId = useOutbox((outbox) => outbox.unsent.find(({ refusal }) => refusal)?.thread_id);
+    const threadId = useUnsent().find(({ refusal }) => refusal)?.thread_id;
     if (!threadId) return null;
     return (
         <View className="pb-3">

@@ -1,7 +1,7 @@
-import { useRef } from "react";
+import { useState } from "react";
 import { ScrollView, View } from "react-native";
 import { useIsOnline } from "../../context/connection";
-import { useOutbox } from "../../context/outbox";
+import { useUnsentIn } from "../../context/outbox";
 import { useSession } from "../../context/session";
 import { useMessages, useThread } from "../../hooks/chat";
 import { useReading } from "../../hooks/reading";
@@ -10,6 +10,7 @@ import { useBottomSpace } from "../Screen";
 import { Empty, Pending } from "../States";
 import { Composer } from "./Composer";
 import { MessageList } from "./MessageList";
+import { MessageSheet } from "./MessageSheet";
 import { toRows } from "./rows";
 
 const SHUT_OUT = ["not_found", "forbidden"];
@@ -20,25 +21,33 @@ const UNKNOWN_THREAD = { can_send: true, can_moderate: false };
 /** A group's chat, an event's discussion or a direct thread. It fills its parent, which avoids the keyboard. */
 export function ThreadView({ threadId }) {
     const paddingBottom = useBottomSpace();
-    const list = useRef(null);
+    const [sentCount, setSentCount] = useState(0);
+    const [chosen, setChosen] = useState(null);
     const isOnline = useIsOnline();
     const userId = useSession((session) => session.userId);
     const thread = useThread(threadId).data ?? UNKNOWN_THREAD;
     const messages = useMessages(threadId);
-    const markerSeq = useReading(threadId, messages);
-    const unsent = useOutbox((outbox) => outbox.unsent).filter(({ thread_id }) => thread_id === threadId);
+    const { markerSeq, isAtPlace, markRead } = useReading(threadId, messages);
+    const unsent = useUnsentIn(threadId);
 
     const isShutOut = SHUT_OUT.includes(messages.error?.code);
-    const isLoading = !messages.items && !messages.error;
-    const rows = isLoading ? [] : toRows({ stored: messages.items ?? [], unsent, userId, markerSeq });
+    const stored = messages.items ?? [];
+    const rows = toRows({ stored, unsent, userId, markerSeq });
+
+    function goToOwnMessage() {
+        setSentCount(sentCount + 1);
+        markRead(stored[0]?.seq ?? 0);
+    }
 
     return (
         <View className="flex-1" style={{ paddingBottom }}>
             {rows.length > 0 ? (
                 <MessageList
-                    ref={list}
                     rows={rows}
                     thread={thread}
+                    sentCount={sentCount}
+                    onSeen={isAtPlace ? markRead : null}
+                    onOptions={setChosen}
                     loadOlder={() => isOnline && messages.loadMore()}
                 />
             ) : (
@@ -57,18 +66,26 @@ export function ThreadView({ threadId }) {
             {!isShutOut && (
                 <View className="px-4 pt-3">
                     {thread.can_send ? (
-                        <Composer
-                            threadId={threadId}
-                            onSent={() => list.current?.scrollToEnd({ animated: false })}
-                        />
+                        <Composer threadId={threadId} onSent={goToOwnMessage} />
                     ) : (
                         <Banner
                             tone="muted"
                             icon="lock-closed-outline"
-                            message="You no longer share a group or an event, so this chat is read-only."
+                            message={
+                                thread.blocked
+                                    ? `You have blocked ${thread.title}.`
+                                    : "You no longer share a group or an event, so this chat is read-only."
+                            }
                         />
                     )}
                 </View>
+            )}
+            {chosen && (
+                <MessageSheet
+                    message={chosen}
+                    canDelete={thread.can_moderate}
+                    onClose={() => setChosen(null)}
+                />
             )}
         </View>
     );

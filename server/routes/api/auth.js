@@ -21,7 +21,9 @@ export default async function authRoutes(app) {
     const { write } = app.store;
     const { secret } = app.settings;
 
-    app.post("/auth/sign-up", withoutToken(signUpInput, sessionReply), ({ body }) => signUp(app.store, body));
+    app.post("/auth/sign-up", withoutToken(signUpInput, sessionReply), ({ body }) =>
+        signUp(app.store, app.settings, body),
+    );
 
     app.post("/auth/sign-in", withoutToken(signInInput, sessionReply), ({ body }) =>
         signInByPassword(app.store, body),
@@ -34,7 +36,7 @@ export default async function authRoutes(app) {
 
     app.post("/auth/code/verify", withoutToken(codeInput, codeSessionReply), (request) => {
         const { body, userId, sessionHash, headers } = request;
-        return signInByCode(app.store, secret, body, {
+        return signInByCode(app.store, app.settings, body, {
             userId,
             sessionHash,
             token: headers.authorization?.split(" ")[1],

@@ -1,43 +1,37 @@
-import { deletionReply, passwordInput, profileInput, userReply } from "../../../contract/accounts.js";
-import { Refusal } from "../../../contract/errors.js";
+import {
+    addressInput,
+    deletionReply,
+    passwordInput,
+    profileInput,
+    userReply,
+} from "../../../contract/accounts.js";
 import { done } from "../../../contract/fields.js";
-import { replacePassword, withPassword } from "../../subjects/accounts/credentials.js";
+import { updateProfile, viewAccount } from "../../subjects/accounts/users.js";
+import { changeAddress, changePassword } from "../../workflows/accounts/credentials.js";
 import { deleteAccount, planDeletion } from "../../workflows/accounts/deleteAccount.js";
-import { hashPassword } from "../../subjects/accounts/passwords.js";
-import { presentUser, requireAccount, updateUser } from "../../subjects/accounts/users.js";
 
 const oneUser = { 200: userReply };
 
 export default async function accountRoutes(app) {
     const { read, write } = app.store;
 
-    app.get("/me", { schema: { response: oneUser } }, async ({ userId }) =>
-        presentUser(await requireAccount(read(), userId)),
-    );
+    app.get("/me", { schema: { response: oneUser } }, ({ userId }) => viewAccount(read(), userId));
 
     app.patch("/me", { schema: { body: profileInput, response: oneUser } }, ({ body, userId }) =>
-        write(async (tx) => presentUser(await updateUser(tx, userId, body))),
+        write(async (tx) => {
+            await updateProfile(tx, userId, body);
+            return viewAccount(tx, userId);
+        }),
     );
 
     app.put(
         "/me/password",
         { schema: { body: passwordInput, response: oneUser } },
-        async ({ body, userId, sessionHash }) => {
-            const { email, password_hash } = await requireAccount(read(), userId);
-            const newHash = await hashPassword(body.password);
-            const replace = async (tx) => {
-                await replacePassword(tx, userId, newHash, sessionHash);
-                return presentUser(await requireAccount(tx, userId));
-            };
-            if (!password_hash) return write(replace);
-            const refusal = Refusal.invalid({ current_password: "That is not your current password." });
-            return withPassword(
-                app.store,
-                { email, password: body.current_password ?? "" },
-                refusal,
-                replace,
-            );
-        },
+        ({ body, userId, sessionHash }) => changePassword(app.store, body, { userId, sessionHash }),
+    );
+
+    app.put("/me/email", { schema: { body: addressInput, response: oneUser } }, ({ body, userId }) =>
+        changeAddress(app.store, app.settings.secret, body, userId),
     );
 
     app.get("/me/deletion", { schema: { response: { 200: deletionReply } } }, ({ userId }) =>

@@ -1,11 +1,13 @@
-import { MINUTE, shifted } from "../../../contract/time.js";
-import { CODE_LIFE } from "./codes.js";
+import { CODE_MINUTES } from "../../../contract/accounts.js";
+import { isLiveCode } from "./codes.js";
 
-export function codeLetter({ now }, { cause: code, created_at }) {
-    if (shifted(created_at, CODE_LIFE) <= now) return undefined;
+/** A code that has run out, or been used or replaced, is not worth sending. */
+export async function codeLetter(ctx, { address, cause: code }, { secret }) {
+    if (!(await isLiveCode(ctx, secret, { email: address, code }))) return undefined;
     return {
         subject: `${code} is your Turnout code`,
-        lead: `Your code is ${code}`,
-        note: `It works once, for ${CODE_LIFE / MINUTE} minutes. If you did not ask for it, you can ignore this mail.`,
+        lead: `Enter this code in Turnout: ${code}`,
+        code,
+        note: `It works once, for ${CODE_MINUTES} minutes. If you did not ask for it, you can ignore this mail.`,
     };
 }

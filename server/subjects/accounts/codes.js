@@ -1,10 +1,11 @@
 import { createHmac, randomInt } from "node:crypto";
+import { CODE_MINUTES } from "../../../contract/accounts.js";
+import { Refusal } from "../../../contract/errors.js";
 import { DAY, HOUR, MINUTE, shifted } from "../../../contract/time.js";
 import { sql } from "../../platform/db/kysely.js";
 import { spendAllowance } from "../allowances/allowance.js";
 import { queueMails } from "../mail/queue.js";
 
-export const CODE_LIFE = 10 * MINUTE;
 const TRIES = 5;
 
 const refusal = "Too many codes were asked for.";
@@ -18,28 +19,32 @@ const CODES_FROM_A_NETWORK = { name: "network codes", max: 1000, per: HOUR, refu
 const hashOf = (secret, email, code) =>
     createHmac("sha256", secret).update(`code:${email}:${code}`).digest("base64url");
 
-/** Mails a code in place of any earlier one. It never asks whether the address has an account. */
+/** Mails a code. It never asks whether the address has an account. */
 export async function sendCode(tx, secret, { email, network }) {
     await spendAllowance(tx, CODES_FROM_A_NETWORK, network);
     await spendAllowance(tx, CODES_IN_A_DAY, email);
     await spendAllowance(tx, CODES_IN_A_ROW, email);
+    await queueMails(tx, [{ address: email, kind: "code", cause: await issueCode(tx, secret, email) }]);
+}
 
+/** Gives six new digits for the address, in place of any earlier ones. */
+export async function issueCode(tx, secret, email) {
     const code = String(randomInt(1_000_000)).padStart(6, "0");
     const fresh = {
         code_hash: hashOf(secret, email, code),
         tries: 0,
-        expires_at: shifted(tx.now, CODE_LIFE),
+        expires_at: shifted(tx.now, CODE_MINUTES * MINUTE),
     };
     await tx.db
         .insertInto("sign_in_codes")
         .values({ email, ...fresh })
         .onConflict((conflict) => conflict.column("email").doUpdateSet(fresh))
         .execute();
-    await queueMails(tx, [{ address: email, kind: "code", cause: code }]);
+    return code;
 }
 
-/** Uses up a right code, or one try of a wrong one. It does not throw, because a wrong try must commit. */
-export async function redeemCode(tx, secret, { email, code }) {
+/** Uses up one try, and says whether the code is right. It does not throw, because a wrong try must commit. */
+export async function tryCode(tx, secret, { email, code }) {
     const live = await tx.db
         .updateTable("sign_in_codes")
         .set({ tries: sql`tries + 1` })
@@ -48,9 +53,20 @@ export async function redeemCode(tx, secret, { email, code }) {
         .where("expires_at", ">", tx.now)
         .returning("code_hash")
         .executeTakeFirst();
-    if (live?.code_hash !== hashOf(secret, email, code)) return false;
-    await forgetCode(tx, email);
-    return true;
+    return live?.code_hash === hashOf(secret, email, code);
+}
+
+const WRONG_CODE = "That code is wrong or has run out. Check it, or ask for a new one.";
+
+export const wrongCode = (field) => new Refusal("wrong_credentials", WRONG_CODE, { [field]: WRONG_CODE });
+
+export async function isLiveCode({ db, now }, secret, { email, code }) {
+    const stored = await db
+        .selectFrom("sign_in_codes")
+        .selectAll()
+        .where("email", "=", email)
+        .executeTakeFirst();
+    return stored?.code_hash === hashOf(secret, email, code) && stored.expires_at > now;
 }
 
 export const forgetCode = ({ db }, email) =>

@@ -1,7 +1,9 @@
 import { hash, randomBytes } from "node:crypto";
+import { Refusal } from "../../../contract/errors.js";
 import { DAY, HOUR } from "../../../contract/time.js";
-import { isOutage } from "../../platform/outage.js";
 import { prepared } from "../../platform/db/prepared.js";
+import { isOutage } from "../../platform/outage.js";
+import { viewAccount } from "./users.js";
 
 export const SESSION_LIFE = 90 * DAY;
 
@@ -19,6 +21,20 @@ export async function openSession({ db, now }, userId) {
         .values({ token_hash: hashOf(token), user_id: userId, last_used_at: now })
         .execute();
     return token;
+}
+
+/** Every way of signing in ends here. Gives `{ token, user }`. */
+export async function signIn(tx, user) {
+    if (user.suspended_at) {
+        throw new Refusal("forbidden", "This account is suspended. Ask whoever runs this server.");
+    }
+    return { token: await openSession(tx, user.id), user: await viewAccount(tx, user.id) };
+}
+
+/** For a socket, which may outlive its session by a moment when another process has ended that. */
+export async function requireSession({ db }, token) {
+    const [session] = await selectSession(db, { tokenHash: hashOf(token) });
+    if (!session) throw new Refusal("unauthorized");
 }
 
 /** The token's live session, if any. Use is recorded once an hour, so that reads stay reads. */

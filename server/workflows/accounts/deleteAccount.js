@@ -1,17 +1,21 @@
 import { Refusal } from "../../../contract/errors.js";
+import { isPastDeadline } from "../../../contract/rsvps.js";
+import { eventScope } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
-import { forgetCode } from "../../subjects/accounts/codes.js";
+import { isListed } from "../../platform/db/lists.js";
 import { endSessions } from "../../subjects/accounts/sessions.js";
 import { deleteUser } from "../../subjects/accounts/users.js";
+import { updateEvent } from "../../subjects/events/events.js";
 import { deleteMember } from "../../subjects/groups/membership.js";
 import { deleteImageOf } from "../../subjects/images/store.js";
 import { deleteInvitesTo } from "../../subjects/invites/answers.js";
 import { expireShareLinksBy } from "../../subjects/invites/expiry.js";
 import { lockEvent, lockListed, lockRows, lockUser } from "../../subjects/locks/locks.js";
-import { dropMailsTo } from "../../subjects/mail/queue.js";
+import { announceChange } from "../../subjects/news/announce.js";
 import { deleteVotesOf } from "../../subjects/polls/votes.js";
 import { dropAnswers, markAnswer } from "../../subjects/rsvps/answers.js";
 import { takeOutOfGroup } from "../access/lostAccess.js";
+import { forgetAddress } from "../addresses/forgetAddress.js";
 import { callOff } from "../events/cancel.js";
 import { deleteGroup } from "../groups/lifecycle.js";
 
@@ -23,19 +27,22 @@ export async function planDeletion({ db, now }, userId) {
         .where("deleted_at", "is", null)
         .orderBy("search_text")
         .execute();
-    const events_to_cancel = await db
+    const groups_to_delete = owned.filter(({ member_count }) => member_count <= 1);
+    const inDeletedGroup = isListed(db, "group_id", JSON.stringify(groups_to_delete.map(({ id }) => id)));
+    const hostless = await db
         .selectFrom("events")
-        .select(["id", "title as name"])
-        .where("host_id", "=", userId)
-        .where("group_id", "is", null)
+        .select(["id", "title as name", "group_id", "starts_at"])
+        .where(sql`((host_id = ${userId} and group_id is null) or ${inDeletedGroup})`)
         .where("status", "=", "scheduled")
-        .where("starts_at", ">", now)
+        .where("ends_at", ">", now)
+        .where("deleted_at", "is", null)
         .orderBy("starts_at")
         .execute();
     return {
         groups_to_hand_over: owned.filter(({ member_count }) => member_count > 1),
-        groups_to_delete: owned.filter(({ member_count }) => member_count <= 1),
-        events_to_cancel,
+        groups_to_delete,
+        events_to_cancel: hostless.filter(({ starts_at }) => starts_at > now),
+        events_to_close: hostless.filter(({ starts_at }) => starts_at <= now),
     };
 }
 
@@ -43,14 +50,15 @@ export async function planDeletion({ db, now }, userId) {
 export async function deleteAccount(tx, secret, userId) {
     const user = await lockUser(tx, userId);
     const { groups, answeredIds } = await lockAllTouchedBy(tx, userId);
-    const { groups_to_hand_over, events_to_cancel } = await planDeletion(tx, userId);
+    const { groups_to_hand_over, events_to_cancel, events_to_close } = await planDeletion(tx, userId);
     if (groups_to_hand_over.length > 0) {
         const names = groups_to_hand_over.map(({ name }) => name).join(", ");
         throw new Refusal("last_owner", `First name a new owner for ${names}.`);
     }
 
     // Cancelled before any place is freed, so that nobody is promoted to an event that is off.
-    for (const { id } of events_to_cancel) await callOff(tx, await lockEvent(tx, id), userId);
+    for (const { id } of withNoGroup(events_to_cancel)) await callOff(tx, await lockEvent(tx, id), userId);
+    for (const { id } of withNoGroup(events_to_close)) await closeAnswers(tx, await lockEvent(tx, id));
     for (const group of groups) {
         const isTheirs = group.owner_id === userId;
         if (isTheirs && !group.deleted_at) await deleteGroup(tx, group.id, userId);
@@ -64,10 +72,17 @@ export async function deleteAccount(tx, secret, userId) {
     await expireShareLinksBy(tx, userId);
     await deleteImageOf(tx, userId);
     await deleteInvitesTo(tx, user.email);
-    await dropMailsTo(tx, user.email);
-    await forgetCode(tx, user.email);
+    await forgetAddress(tx, user.email);
     await endSessions(tx, userId);
     await deleteUser(tx, userId);
+}
+
+/** The others go with their group. */
+const withNoGroup = (events) => events.filter(({ group_id }) => !group_id);
+
+async function closeAnswers(tx, event) {
+    if (!isPastDeadline(event, tx.now)) await updateEvent(tx, event, { rsvp_closes_at: tx.now });
+    announceChange(tx, eventScope(event.id));
 }
 
 /** All at the start, so that nobody joins a group between its being found empty and its deletion. */

@@ -1,7 +1,7 @@
 import { create } from "zustand";
 import { createJSONStorage, persist } from "zustand/middleware";
-import { api, isTemporary } from "../utils/api";
-import { vault } from "../utils/vault";
+import { vault } from "../device/vault";
+import { api, isTemporary } from "./api";
 
 const RETRY_MILLISECONDS = 3000;
 
