@@ -1,20 +1,13 @@
 import * as z from "zod";
 import { line, pageOf, timestamp } from "./fields.js";
+import { describeStartOf, isAllDay, zoneCity } from "./time.js";
 
-/** Each type of notice, as its toggle and its unsubscribe page name it. */
-export const NOTICE_LABELS = {
-    reminder_24h: "Reminders a day before",
-    reminder_1h: "Reminders an hour before",
-    promoted: "Places from the waitlist",
-    change: "Changes and cancellations",
-    invite: "Invites",
-    nudge: "Nudges to answer",
-    rsvp: "Answers to your events",
-    message: "Messages",
-    task: "Tasks given to you",
-};
+/** Follows each time in a notice or a mail. The app leaves it out where the zone is the reader's own. */
+export const zoneNote = (zone) => ` (${zoneCity(zone)} time)`;
 
-export const NOTICE_TYPES = Object.keys(NOTICE_LABELS);
+/** "Fri 5 March, 19:00 (London time)", or only the date for an event that takes all day. */
+export const describeZonedStart = (event) =>
+    describeStartOf(event) + (isAllDay(event) ? "" : zoneNote(event.tz));
 
 export const noticeReply = z.object({
     id: z.string(),
@@ -22,6 +15,7 @@ export const noticeReply = z.object({
     type: z.string().describe("Such as change, promoted or reminder_24h. Later releases add types."),
     target_type: z.string().describe("Such as event, group, thread or task_list."),
     target_id: z.string(),
+    heading: z.string().describe("A word or two for its kind, such as Reminder."),
     title: z.string(),
     body: z.string(),
     read: z.boolean(),
@@ -32,9 +26,18 @@ export const noticeReply = z.object({
 
 export const noticesReply = pageOf(noticeReply);
 
-export const preferencesReply = z.object(Object.fromEntries(NOTICE_TYPES.map((type) => [type, z.boolean()])));
+export const openedNoticeReply = noticeReply.extend({
+    invite_code: z.string().nullable().describe("Your invite to the target, if that is the way in."),
+    why_gone: z.string().nullable().describe("A sentence, if the target can no longer be opened."),
+});
 
-export const preferencesInput = preferencesReply.partial();
+export const noticeTypesReply = pageOf(z.object({ type: z.string(), label: z.string() }));
+
+export const preferencesReply = z
+    .record(z.string(), z.boolean())
+    .describe("Whether each type is switched on.");
+
+export const preferencesInput = z.record(z.string(), z.boolean("Send true or false."));
 
 export const deviceInput = z.object({
     token: line("a device token", { min: 1, max: 255 }),

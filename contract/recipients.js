@@ -3,28 +3,31 @@ import { pageOf, pageQuery, person } from "./fields.js";
 import { counted } from "./words.js";
 
 /** For each type of item, what its organizers can do that tells a crowd. */
-export const OCCASIONS = {
+const OCCASIONS = {
     event: ["new_event", "change", "cancellation", "nudge", "update", "update_to_unanswered"],
-    group: ["new_event", "update"],
+    group: ["new_event", "new_invited_only_event", "update"],
 };
+
+const BAD_CURSOR = "That cursor is not from this list.";
 
 export const recipientsQuery = (type) =>
     pageQuery.extend({
-        of: z.enum(OCCASIONS[type], `Choose one of ${OCCASIONS[type].join(", ")}.`),
+        cursor: z.coerce.number(BAD_CURSOR).int(BAD_CURSOR).min(0, BAD_CURSOR).optional(),
+        of: z.enum(OCCASIONS[type], `Choose one of ${OCCASIONS[type].join(", ")}.`).default("update"),
         following: z
             .stringbool("Send true or false.")
             .optional()
             .describe("For a date of a series: count the dates that follow too, and each person once."),
     });
 
-export const recipientCounts = {
-    told: z.number().describe("How many people get the notice."),
-    without_mail: z.number().describe("How many of those get no mail of it."),
-};
+const personWithoutMail = person.extend({
+    user_id: z.string().nullable().describe("Null for an emailed invite, whose name is its address."),
+});
 
-export const recipientsReply = pageOf(person)
-    .extend(recipientCounts)
-    .describe("Lists those who get no mail.");
+export const recipientsReply = pageOf(personWithoutMail).extend({
+    told: z.number().describe("How many people it goes to."),
+    without_mail: z.number().describe("How many of those get no mail of it. They are the items."),
+});
 
 /** "2 get no mail." */
 export const describeNoMail = ({ without_mail }) => `${counted(without_mail, "gets", "get")} no mail.`;

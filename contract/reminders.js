@@ -1,7 +1,8 @@
 import * as z from "zod";
 import { statusAt } from "./events.js";
 import { id, pageOf, timestamp } from "./fields.js";
-import { DAY, describeMoment, HOUR, MINUTE, shifted, zoneCity } from "./time.js";
+import { describeZonedStart } from "./notices.js";
+import { DAY, HOUR, MINUTE, shifted } from "./time.js";
 
 /** `lead` is elapsed time before the start. After a move, one that went out is repeated only `rest` later. */
 const REMINDERS = [
@@ -59,9 +60,9 @@ export function nextRun(now) {
 }
 
 /** It never says "tomorrow" or "in an hour", so it is true whenever it is read. */
-export function reminderText({ title, starts_at, tz, location }) {
-    const start = `${title} starts ${describeMoment(starts_at, tz)} (${zoneCity(tz)} time).`;
-    return location ? `${start} Where: ${location}` : start;
+export function reminderText(event) {
+    const start = `${event.title} starts ${describeZonedStart(event)}.`;
+    return event.location ? `${start} Where: ${event.location}` : start;
 }
 
 /** The same for a reminder in the plan and for its notice, so that a phone shows only one of the two. */

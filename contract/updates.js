@@ -1,5 +1,5 @@
 import * as z from "zod";
-import { id, lines, pageOf, timestamp } from "./fields.js";
+import { clientId, lines, pageOf, timestamp } from "./fields.js";
 
 export const UPDATE_LENGTH = 2000;
 
@@ -8,7 +8,7 @@ export const UPDATES_A_DAY = 5;
 export const updateInput = z.object({
     body: lines("your update", { min: 1, max: UPDATE_LENGTH }),
     to_unanswered: z.boolean().optional().describe("For an event: also tell those who have not answered."),
-    client_id: id.optional().describe("Sending the same one again returns the first update."),
+    client_id: clientId,
 });
 
 export const updateReply = z.object({

@@ -1,13 +1,13 @@
-import { homeReply } from "../../contract/home";
-import { noticesReply, preferencesReply } from "../../contract/notices";
+import { noticesReply, noticeTypesReply, openedNoticeReply, preferencesReply } from "../../contract/notices";
 import { planReply } from "../../contract/reminders";
 import { api, withQuery } from "../utils/api";
-import { cache, refresh, remember } from "../utils/cache";
+import { refresh, remember } from "../utils/cache";
 import { navigator } from "../utils/navigation";
-import { toast } from "../utils/toast";
 import { usePagedList, useResource } from "./resource";
 
 const PREFERENCES = "/me/notify-prefs";
+
+const ASKING_MILLISECONDS = 2000;
 
 const SCREEN_OF = { event: "Event", group: "Group", thread: "Chat", task_list: "TaskList" };
 
@@ -22,17 +22,12 @@ export const useReminderPlan = (eventId, options) =>
 
 export const usePreferences = () => useResource(PREFERENCES, preferencesReply);
 
-/** The switch moves at once, and moves back if the server does not take it. */
+export const useNoticeTypes = () => useResource("/notice-types", noticeTypesReply);
+
 export async function setPreference(type, isOn) {
-    const show = (value) => remember(PREFERENCES, (held) => ({ ...held, [type]: value }));
-    show(isOn);
-    try {
-        await api.patch(PREFERENCES, { [type]: isOn });
-        refresh("/reminders");
-    } catch (error) {
-        show(!isOn);
-        toast.failure(error.message);
-    }
+    await api.patch(PREFERENCES, { [type]: isOn });
+    await remember(PREFERENCES, (held) => ({ ...held, [type]: isOn }));
+    refresh("/reminders");
 }
 
 export async function markAllRead() {
@@ -40,21 +35,32 @@ export async function markAllRead() {
     await refreshNotices();
 }
 
+export const useOpenedNotice = (id) => useResource(`/notices/${id}`, openedNoticeReply);
+
+/** The arguments of `navigate` for where a notice leads. One that leads nowhere has a page of its own. */
+export function destinationOf({ id, target_type, target_id, invite_code, why_gone }) {
+    if (invite_code) return ["Invite", { code: invite_code }];
+    const screen = !why_gone && SCREEN_OF[target_type];
+    return screen ? [screen, { id: target_id }] : ["Notice", { id }];
+}
+
+/** Only the server knows whether the target is gone. If it is slow to say, the target is tried. */
+function askWhereItLeads(notice) {
+    return new Promise((resolve) => {
+        const timer = setTimeout(resolve, ASKING_MILLISECONDS, notice);
+        api.get(`/notices/${notice.id}`, openedNoticeReply)
+            .then(resolve, () => resolve(notice))
+            .finally(() => clearTimeout(timer));
+    });
+}
+
 /** Goes to what a notice or a scheduled reminder is about. If it cannot be marked read, it stays unread. */
-export async function openNotice({ id, read, type, target_type, target_id }) {
-    if (id && !read) markRead(id).catch(() => {});
-    const invite = ["invite", "nudge"].includes(type) && (await findInvite(target_id));
-    if (invite) navigator.navigate("Invite", { code: invite.code });
-    else navigator.navigate(SCREEN_OF[target_type], { id: target_id });
+export async function openNotice(notice) {
+    if (notice.id && !notice.read) markRead(notice.id).catch(() => {});
+    navigator.navigate(...destinationOf(notice.id ? await askWhereItLeads(notice) : notice));
 }
 
 export async function markRead(id) {
     await api.post(`/notices/${id}/read`);
     await refreshNotices();
-}
-
-/** Until an invite is accepted, its preview may be all that the person can see of its target. */
-async function findInvite(targetId) {
-    const home = await api.get("/home", homeReply).catch(() => cache.get("/home")?.data);
-    return home?.invites.find(({ target_id }) => target_id === targetId);
 }

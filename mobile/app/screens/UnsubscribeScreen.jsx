@@ -1,4 +1,3 @@
-import { NOTICE_LABELS } from "../../../contract/notices";
 import { Button } from "../../components/Button";
 import { Screen } from "../../components/Screen";
 import { Empty, Pending } from "../../components/States";
@@ -10,7 +9,7 @@ import { unsubscribe, useSubscription } from "../../hooks/mail";
 export default function UnsubscribeScreen({ navigation, route: { params } }) {
     const subscription = useSubscription(params.token);
     const [stop, isStopping] = useAction(() => unsubscribe(params.token));
-    const { type, enabled } = subscription.data ?? {};
+    const { type, label, address, enabled } = subscription.data ?? {};
 
     return (
         <Screen scrolls header={<Welcome title="Your" accent="mail" />}>
@@ -18,8 +17,8 @@ export default function UnsubscribeScreen({ navigation, route: { params } }) {
             {type && enabled && (
                 <Empty
                     icon="mail-outline"
-                    title={NOTICE_LABELS[type]}
-                    message="Stop the mail and the banners for these? They will still be listed in the app."
+                    title={label}
+                    message={`Stop these for ${address}? Their mail and banners end, and they are still listed in the app.`}
                 >
                     <Button label="Unsubscribe" isBusy={isStopping} onPress={stop} />
                 </Empty>
@@ -28,7 +27,7 @@ export default function UnsubscribeScreen({ navigation, route: { params } }) {
                 <Empty
                     icon="checkmark-circle-outline"
                     title="Unsubscribed"
-                    message={`“${NOTICE_LABELS[type]}” is switched off. You can switch it on again in your profile.`}
+                    message={`“${label}” is switched off for ${address}. That account can switch it on again in Profile.`}
                 />
             )}
             <Button

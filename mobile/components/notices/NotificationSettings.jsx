@@ -1,6 +1,6 @@
 import { View } from "react-native";
-import { NOTICE_LABELS } from "../../../contract/notices";
-import { setPreference, usePreferences } from "../../hooks/notices";
+import { useChoice } from "../../hooks/choice";
+import { setPreference, useNoticeTypes, usePreferences } from "../../hooks/notices";
 import { Card } from "../Card";
 import { SectionLabel, ToggleRow } from "../Row";
 import { Pending } from "../States";
@@ -9,23 +9,24 @@ import { PermissionHint } from "./PermissionHint";
 
 export function NotificationSettings() {
     const preferences = usePreferences();
+    const types = useNoticeTypes();
     return (
         <View className="gap-3">
             <SectionLabel>Notifications</SectionLabel>
             <PermissionHint />
-            {preferences.data ? (
+            {preferences.data && types.data ? (
                 <Card className="py-2">
-                    {Object.entries(NOTICE_LABELS).map(([type, label]) => (
-                        <ToggleRow
+                    {types.data.items.map(({ type, label }) => (
+                        <Preference
                             key={type}
-                            title={label}
-                            value={preferences.data[type]}
-                            onChange={(isOn) => setPreference(type, isOn)}
+                            type={type}
+                            label={label}
+                            isOn={preferences.data[type] ?? true}
                         />
                     ))}
                 </Card>
             ) : (
-                <Pending resource={preferences} />
+                <Pending resource={types.data ? preferences : types} />
             )}
             <Text variant="small" tone="muted">
                 Switching one off stops its banners and emails. The list behind the bell still keeps
@@ -33,4 +34,9 @@ export function NotificationSettings() {
             </Text>
         </View>
     );
+}
+
+function Preference({ type, label, isOn }) {
+    const [shown, choose] = useChoice(isOn, (choice) => setPreference(type, choice));
+    return <ToggleRow title={label} value={shown} onChange={choose} />;
 }

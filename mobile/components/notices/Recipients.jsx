@@ -95,7 +95,7 @@ function People({ list, header }) {
         <List
             list={list}
             header={header}
-            keyOf={({ user_id }) => user_id}
+            keyOf={({ user_id, display_name }) => user_id ?? display_name}
             gap={0}
             rowHeight={48}
             renderItem={({ display_name, avatar_url }) => (

@@ -61,7 +61,7 @@ function TakeDownButton({ scope, update }) {
     const [takeDown] = useAction(async () => {
         const isSure = await confirm({
             title: "Take this update down?",
-            message: "It goes for everyone, with its notices. Mail that has been sent stays.",
+            message: "It goes for everyone. Mail that has been sent stays.",
             confirmLabel: "Take it down",
             cancelLabel: "Keep it",
             tone: "danger",

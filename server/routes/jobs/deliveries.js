@@ -1,8 +1,9 @@
 import { setTimeout as pause } from "node:timers/promises";
 import { noticeReply } from "../../../contract/notices.js";
 import { retryOnOutage } from "../../platform/jobs/retryOnOutage.js";
+import { isOutage } from "../../platform/outage.js";
 import { emitToUsers, isConnectedHere } from "../../platform/sockets/rooms.js";
-import { continueDelivery, findNextDelivery } from "../../subjects/notices/deliveries.js";
+import { continueDelivery, findNextDelivery, restDelivery } from "../../subjects/notices/deliveries.js";
 import { presentNotice, selectNoticeViews } from "../../subjects/notices/views.js";
 
 /** Finds what a stopped server, or an outage, left unfinished. */
@@ -16,12 +17,25 @@ export default async function noticeService(app) {
     sendToOpenApps(app);
 }
 
-function finishDeliveries({ store, jobs }) {
+function finishDeliveries({ store, jobs, log }) {
+    async function continueOrRest(delivery) {
+        try {
+            await store.write((tx) => continueDelivery(tx, delivery));
+        } catch (err) {
+            if (isOutage(err)) throw err;
+            log.error(
+                { err, delivery: delivery.id },
+                "A notice could not be delivered, and is tried again later",
+            );
+            await store.write((tx) => restDelivery(tx, delivery));
+        }
+    }
+
     const wake = jobs.schedule(EVERY_TEN_SECONDS, async (signal) => {
         while (!signal.aborted) {
             const delivery = await findNextDelivery(store.read());
             if (!delivery) return;
-            await store.write((tx) => continueDelivery(tx, delivery));
+            await continueOrRest(delivery);
             await pause(PAUSE_MILLISECONDS);
         }
     });

@@ -1,12 +1,11 @@
 import { DAY, MINUTE, shifted } from "../../../contract/time.js";
 import { sql } from "../../platform/db/kysely.js";
+import { nextTryAfter } from "./backoff.js";
 import { hasBounced, recordBounce } from "./reach.js";
 
 const BATCH_SIZE = 32;
 /** Longer than a batch can take before the transport's timeouts end it. */
 const CLAIM_LIFE = 5 * MINUTE;
-const FIRST_PAUSE = 5000;
-const LONGEST_PAUSE = 5 * MINUTE;
 const GIVE_UP_AFTER = 3 * DAY;
 
 const selectDue = ({ db, now }, kind) =>
@@ -42,7 +41,10 @@ export async function settleMails(tx, mails) {
     if (finishedIds.length > 0) await db.deleteFrom("mails").where("id", "in", finishedIds).execute();
     for (const { address, outcome } of mails) if (outcome === "bounced") await recordBounce(tx, address);
     for (const { id, tries } of mails.filter(mustRetry)) {
-        const due_at = shifted(now, Math.min(FIRST_PAUSE * 2 ** (tries - 1), LONGEST_PAUSE));
-        await db.updateTable("mails").set({ due_at }).where("id", "=", id).execute();
+        await db
+            .updateTable("mails")
+            .set({ due_at: nextTryAfter(tries, now) })
+            .where("id", "=", id)
+            .execute();
     }
 }

@@ -1,4 +1,7 @@
-import { describeMoment, describeSpan, zoneCity } from "../../../contract/time.js";
+import { describeAmount } from "../../../contract/money.js";
+import { zoneNote } from "../../../contract/notices.js";
+import { ANSWERS, STATUS_LABELS } from "../../../contract/rsvps.js";
+import { describeMoment, describeSpan } from "../../../contract/time.js";
 import { parseSender } from "../../platform/smtp/senderAddress.js";
 import { asHtml } from "./html.js";
 import { asText } from "./text.js";
@@ -19,23 +22,23 @@ import { unsubscribePage } from "./unsubscribe.js";
  *   unsubscribeToken
  */
 
-const ANSWER_LABELS = { going: "Going", maybe: "Maybe", not_going: "Not going" };
-
-const when = (words, zone) => ["When", `${words} (${zoneCity(zone)} time)`];
-
 /** All that an invitee may learn of an event before accepting. */
 export const previewFacts = ({ starts_at, tz }) =>
-    starts_at ? [when(describeMoment(starts_at, tz), tz)] : [];
+    starts_at ? [["When", describeMoment(starts_at, tz) + zoneNote(tz)]] : [];
 
-export const eventFacts = (event) => [
-    when(describeSpan(event), event.tz),
-    ...(event.location ? [["Where", event.location]] : []),
-];
+/** With the reader's `answer` in the event, if they have given one. */
+export function eventFacts(event) {
+    const { tz, location, fee_cents, currency, max_plus_ones, rsvp_closes_at, answer } = event;
+    return [
+        ["When", describeSpan(event) + zoneNote(tz)],
+        ["Where", location],
+        ["Fee", fee_cents > 0 && describeAmount(fee_cents, currency) + (max_plus_ones > 0 ? " each" : "")],
+        ["Answer by", !answer && rsvp_closes_at && describeMoment(rsvp_closes_at, tz) + zoneNote(tz)],
+    ].filter(([, value]) => value);
+}
 
 const answerLinks = (url) =>
-    url
-        ? Object.entries(ANSWER_LABELS).map(([status, label]) => ({ label, url: `${url}?status=${status}` }))
-        : [];
+    url ? ANSWERS.map((status) => ({ label: STATUS_LABELS[status], url: `${url}?status=${status}` })) : [];
 
 /** The letter with its links spelled out, as both the text and the HTML show it. */
 function contentOf({ facts = [], dates = [], answerUrl, unsubscribeToken: token, ...letter }, settings) {

@@ -6,8 +6,8 @@ export async function queueMails(tx, mails) {
     for (const batch of inBatches(mails)) {
         const rows = batch.map((mail) => ({ ...mail, id: newId(), due_at: tx.now, created_at: tx.now }));
         await tx.db.insertInto("mails").values(rows).execute();
-        tx.announce("mailQueued");
     }
+    for (const kind of new Set(mails.map((mail) => mail.kind))) tx.announce("mailQueued", kind);
 }
 
 /** How many mails wait, and since when the oldest has: `{ waiting, oldest_at }`. It reads the whole queue. */

@@ -1,10 +1,21 @@
-import { askedRelations, owesAnswer } from "../../access/asked.js";
+import { askedRelations, holdsInvite, owesAnswer } from "../../access/asked.js";
 import { isPending } from "../../access/invitations.js";
-import { belongsToEvent, isInterested } from "../../access/policy.js";
-import { answerers } from "../../access/relations.js";
+import { belongsToEvent, hasAnswered, isInterested, joinedEvent } from "../../access/policy.js";
+import { answerers, groupMembers, guests, hosts, isAmong, THIS_EVENT } from "../../access/relations.js";
 import { readsEra, SCOPES } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
 import { lockThread } from "../chat/threads.js";
+
+const isPendingOrCalledOff = (now) => sql`(invites.called_off or ${isPending(now)})`;
+
+const isStillInterested = (user) => sql`(${isInterested(user)} and ${belongsToEvent(user)})`;
+
+const isConcerned = (user) => sql`(${isStillInterested(user)} or ${isAmong(user, ...hosts(THIS_EVENT))})`;
+
+const isSilent = (user) => sql`(not ${hasAnswered(user)} and ${joinedEvent(user)})`;
+
+const invitees = (eventId) =>
+    sql`select distinct user_id from invites where target_id = ${eventId} and user_id is not null`;
 
 /**
  * The crowds that a notice can go to. Each is those of its `relations` whom it `admits`, which is a condition on
@@ -12,15 +23,62 @@ import { lockThread } from "../chat/threads.js";
  * a newer notice stands in for one that is still on its way. Each step first takes the `lock`, if there is one.
  */
 export const AUDIENCES = {
-    /** Going, Maybe and waiting. They hear of a cancellation also when the event went with its group. */
+    /** Going, Maybe and waiting. */
     interested: {
         relations: ({ id }) => [answerers(id)],
-        admits: (user) => sql`${isInterested(user)} and ${belongsToEvent(user)}`,
+        admits: isStillInterested,
+    },
+
+    interestedOrSilent: {
+        relations: ({ id }) => SCOPES.event.relations(id),
+        admits: (user) => sql`(${isStillInterested(user)} or ${isSilent(user)})`,
+    },
+
+    /** For an organizer who may not call on the group's members. */
+    interestedOrSilentGuests: {
+        relations: ({ id }) => [...hosts(id), answerers(id), guests(id)],
+        admits: (user) => sql`(${isStillInterested(user)} or ${isSilent(user)})`,
+    },
+
+    /** The interested, the host and the co-hosts. They are told also when the event went with its group. */
+    concerned: {
+        relations: ({ id }) => [...hosts(id), answerers(id)],
+        admits: isConcerned,
+    },
+
+    concernedOrInvited: {
+        relations: ({ id }) => [...hosts(id), answerers(id), invitees(id)],
+        admits: (user, { now }) =>
+            sql`(${isConcerned(user)} or ${holdsInvite(user, isPendingOrCalledOff(now))})`,
+    },
+
+    /** Those to whom an event is news. An invite asks by itself. */
+    toAsk: {
+        relations: ({ id }) => [guests(id), groupMembers(id)],
+        admits: (user, { now }) => sql`${isSilent(user)} and not ${holdsInvite(user, isPending(now))}`,
     },
 
     unanswered: {
         relations: ({ id, now }) => askedRelations(id, isPending(now)),
         admits: (user, { now }) => owesAnswer(user, isPending(now)),
+    },
+
+    /** For an organizer who may not call on the group's members. */
+    unansweredGuests: {
+        relations: ({ id }) => [guests(id), invitees(id)],
+        admits: (user, { now }) => sql`${owesAnswer(user, isPending(now))}
+            and (${isAmong(user, guests(THIS_EVENT))} or ${holdsInvite(user, isPending(now))})`,
+    },
+
+    organizers: {
+        relations: ({ type, id }) => SCOPES[type].organizers(id),
+        admits: (user, { type }) => SCOPES[type].belongs(user),
+    },
+
+    /** All the people of a scope who may read what was written in `era`. */
+    readers: {
+        relations: ({ type, id }) => SCOPES[type].relations(id),
+        admits: (user, { type, era }) => readsEra(type, user, era),
     },
 
     /** The readers of a thread who have neither an unread notice of it, nor read as far as message `seq`. */

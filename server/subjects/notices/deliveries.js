@@ -1,26 +1,23 @@
 import { v7 as newId } from "uuid";
-import { whether } from "../../access/policy.js";
-import { anyOf } from "../../access/relations.js";
-import { SCOPES } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
-import { prepared, preparedFor } from "../../platform/db/prepared.js";
+import { prepared } from "../../platform/db/prepared.js";
+import { nextTryAfter } from "../mail/backoff.js";
 import { AUDIENCES } from "./audiences.js";
+import { NOBODY, STEP, stepThrough } from "./crowds.js";
 import { storeNotices } from "./store.js";
+import { wordForDates } from "./wording.js";
 
-/** How many people one transaction goes through, so that no request waits long for a crowd. */
-export const STEP = 150;
-
-const NOBODY = "";
-const peopleSeenBy = new WeakMap();
+const lookedAtBy = new WeakMap();
 
 /**
- * Gives a notice to one of the `AUDIENCES` of a scope, all but `notice.exceptId`. A small crowd has it at
- * the commit. For a large one the commit stores a delivery, which goes on in the background.
+ * Gives a notice to one of the AUDIENCES of a scope, all but `notice.exceptId`. A small crowd has it at the
+ * commit. For a large one the commit stores a delivery, which goes on in the background. A notice of several
+ * dates comes as its `facts`, and is worded for each person's own dates.
  */
 export async function notifyCrowd(tx, audience, scope, notice) {
     const delivery = { audience, scope_type: scope.type, scope_id: scope.id, reached_user_id: NOBODY };
     if (AUDIENCES[audience].needsOnlyLatest) await dropCoveredBy(tx, delivery, notice);
-    const hasRoom = (peopleSeenBy.get(tx) ?? 0) < STEP;
+    const hasRoom = (lookedAtBy.get(tx) ?? 0) < STEP;
     await (hasRoom ? takeStep : putOff)(tx, delivery, { ...notice, createdAt: tx.now });
 }
 
@@ -44,9 +41,15 @@ async function dropCoveredBy({ db }, delivery, { exceptId }) {
     if (covered.length > 0) await db.deleteFrom("deliveries").where("id", "in", covered).execute();
 }
 
-/** The delivery that has waited longest, if any. */
-export const findNextDelivery = ({ db }) =>
-    db.selectFrom("deliveries").selectAll().orderBy("id").limit(1).executeTakeFirst();
+/** The delivery that has waited longest, if any, of those that are not resting after a failure. */
+export const findNextDelivery = ({ db, now }) =>
+    db
+        .selectFrom("deliveries")
+        .selectAll()
+        .where(sql`(retry_at is null or retry_at <= ${now})`)
+        .orderBy("id")
+        .limit(1)
+        .executeTakeFirst();
 
 /** Takes its next step. Deleting the row keeps other servers from taking the same one. */
 export async function continueDelivery(tx, delivery) {
@@ -58,37 +61,46 @@ export async function continueDelivery(tx, delivery) {
     if (numDeletedRows > 0n) await takeStep(tx, delivery, JSON.parse(delivery.notice));
 }
 
-const selectNextPeople = preparedFor((audience, type) => (db, { id, now, era, seq, after }) => {
-    const { relations, admits } = AUDIENCES[audience];
-    const next = (people) => sql`select user_id from (select user_id from ${people} candidates
-        where user_id > ${after} order by user_id limit ${sql.lit(STEP)}) page`;
-    const delivery = { type, id, now, era, seq };
-    const people = next(anyOf(relations(delivery).map((relation) => next(sql`(${relation})`))));
-    const table = sql.table(SCOPES[type].table);
-    return sql`select people.user_id, ${whether(admits(sql.ref("people.user_id"), delivery))} as admitted
-        from (${people}) people, ${table} where ${table}.id = ${id} order by people.user_id`;
-});
+/** A delivery whose step failed rests, longer each time, while the others go on. */
+export const restDelivery = ({ db, now }, { id, failures }) =>
+    db
+        .updateTable("deliveries")
+        .set({ failures: failures + 1, retry_at: nextTryAfter(failures + 1, now) })
+        .where("id", "=", id)
+        .execute();
 
 async function takeStep(tx, delivery, notice) {
-    const { audience, scope_type, scope_id: id, reached_user_id: after } = delivery;
-    const people = await selectNextPeople(audience, scope_type)(tx.db, { ...notice, id, now: tx.now, after });
-    peopleSeenBy.set(tx, (peopleSeenBy.get(tx) ?? 0) + people.length);
-
-    const recipients = people.filter(({ user_id, admitted }) => admitted && user_id !== notice.exceptId);
-    await storeNotices(
+    const { audience, scope_type: type, scope_id, reached_user_id } = delivery;
+    const ids = notice.facts?.events.map(({ id }) => id) ?? [scope_id];
+    const { admitted, reached, lookedAt } = await stepThrough(
         tx,
-        recipients.map(({ user_id }) => user_id),
-        notice,
+        { ...notice, audience, type, ids },
+        reached_user_id,
     );
-    if (people.length === STEP)
-        await putOff(tx, { ...delivery, reached_user_id: people.at(-1).user_id }, notice);
+    lookedAtBy.set(tx, (lookedAtBy.get(tx) ?? 0) + lookedAt);
+
+    for (const { theirIds, userIds } of withTheSameIds(admitted)) {
+        const worded = notice.facts ? wordForDates(notice.kind, notice.facts, theirIds) : notice;
+        await storeNotices(tx, userIds, { ...worded, createdAt: notice.createdAt });
+    }
+    if (reached) await putOff(tx, { ...delivery, reached_user_id: reached }, notice);
+}
+
+function withTheSameIds(admitted) {
+    const groups = new Map();
+    for (const [userId, theirIds] of admitted) {
+        const key = theirIds.join();
+        if (!groups.has(key)) groups.set(key, { theirIds, userIds: [] });
+        groups.get(key).userIds.push(userId);
+    }
+    return groups.values();
 }
 
 /** A new id puts it behind the others, so that deliveries take turns. */
 async function putOff(tx, delivery, notice) {
     await tx.db
         .insertInto("deliveries")
-        .values({ ...delivery, id: newId(), notice: JSON.stringify(notice) })
+        .values({ ...delivery, id: newId(), notice: JSON.stringify(notice), failures: 0, retry_at: null })
         .execute();
     tx.announce("deliveryQueued");
 }

@@ -3,8 +3,8 @@ import { inBatches } from "../../platform/db/batches.js";
 import { sql } from "../../platform/db/kysely.js";
 import { entriesOf } from "../../platform/db/lists.js";
 import { prepared } from "../../platform/db/prepared.js";
+import { getsMailOf } from "./silence.js";
 import { NOTICE_KINDS } from "./types/index.js";
-import { isMuted } from "./views.js";
 
 const SHARED_COLUMNS = [
     "type",
@@ -13,8 +13,11 @@ const SHARED_COLUMNS = [
     "target_id",
     "title",
     "actor_id",
+    "named_id",
     "body",
     "round",
+    "data",
+    "update_id",
     "created_at",
 ];
 
@@ -31,15 +34,14 @@ const insertNotices = prepared((db, slots) =>
         .onConflict((conflict) => conflict.doNothing()),
 );
 
-const insertMails = prepared((db, { recipients, type, queue, now }) =>
+const insertMails = prepared((db, { recipients, type, kind, targetId, queue, now }) =>
     db
         .insertInto("mails")
         .columns(["id", "address", "kind", "cause", "due_at", "created_at"])
         .expression(
             sql`select entries.key, users.email, ${queue}, entries.key, ${now}, ${now}
                 from ${entriesOf(db, recipients)} cross join users
-                where users.id = entries.value and users.email_confirmed
-                    and not ${isMuted(sql.ref("users.id"), type)}
+                where users.id = entries.value and ${getsMailOf({ type, kind, targetId })}
                     and exists (select 1 from notices where id = entries.key)`,
         ),
 );
@@ -51,8 +53,21 @@ const insertMails = prepared((db, { recipients, type, queue, now }) =>
 export async function storeNotices(
     tx,
     userIds,
-    { type, kind = type, target, title, body, actorId = null, round = null, createdAt = tx.now },
+    {
+        type,
+        kind = type,
+        target,
+        title,
+        body,
+        actorId = null,
+        namedId = null,
+        round = null,
+        data = {},
+        updateId = null,
+        createdAt = tx.now,
+    },
 ) {
+    const json = JSON.stringify(data);
     const shared = {
         type,
         kind: kind === type ? null : kind,
@@ -60,8 +75,11 @@ export async function storeNotices(
         target_id: target.id,
         title,
         actor_id: actorId,
+        named_id: namedId,
         body,
         round,
+        data: json === "{}" ? null : json,
+        update_id: updateId,
         created_at: createdAt,
     };
     const { mail } = NOTICE_KINDS[kind];
@@ -74,7 +92,14 @@ export async function storeNotices(
         // Listeners read them back by id, and so do not find those that were passed over.
         tx.announce("noticesCreated", notices);
         if (!mail) continue;
-        await insertMails(tx.db, { recipients, type, queue: mail.queue, now: tx.now });
-        tx.announce("mailQueued");
+        await insertMails(tx.db, {
+            recipients,
+            type,
+            kind,
+            targetId: target.id,
+            queue: mail.queue,
+            now: tx.now,
+        });
+        tx.announce("mailQueued", mail.queue);
     }
 }

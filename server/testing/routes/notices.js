@@ -1,5 +1,13 @@
 import { randomUUID } from "node:crypto";
-import { open, own } from "../routeRow.js";
+import { inBoth, open, own } from "../routeRow.js";
+
+/** So that each organizer sends one at most, and the day's limit is not met. */
+const SAME_UPDATE = randomUUID();
+
+export async function furnish({ scope, organizer }) {
+    const update = await organizer.post(`/${scope.type}s/${scope.id}/updates`, { body: "The gate is shut" });
+    return { update_id: update.id };
+}
 
 export const ROWS = [
     open("GET /unsubscribe/:token"),
@@ -8,7 +16,13 @@ export const ROWS = [
     own("PATCH /me/notify-prefs", () => ({ nudge: true })),
     own("PUT /me/device", () => ({ token: randomUUID(), platform: "ios" })),
     own("GET /notices"),
+    own("GET /notice-types"),
     // The notice is the bystander's.
+    own("GET /notices/:id", undefined, { gives: "not_found" }),
     own("POST /notices/:id/read", undefined, { gives: "not_found" }),
     own("POST /notices/read"),
+    ...inBoth("GET /*/:id/recipients", "organizes"),
+    ...inBoth("GET /*/:id/updates", "joined"),
+    ...inBoth("POST /*/:id/updates", "organizes", () => ({ body: "Bring boots", client_id: SAME_UPDATE })),
+    ...inBoth("DELETE /*/:id/updates/:update_id", "organizes"),
 ];

@@ -5,7 +5,7 @@ import { invite, pathOf, pendingFor } from "../../testing/invites.js";
 import { mailSettled, openMailbox } from "../../testing/mailbox.js";
 import { answer, createEvent, createGroup, inHours, noticesOf, stopClock } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
-import { noticeLetter } from "../../subjects/notices/letter.js";
+import { noticeLetter } from "../../workflows/mail/noticeLetter.js";
 
 const server = await serverForThisFile();
 const mailbox = openMailbox(server.dataDir);
@@ -56,8 +56,8 @@ for (const [type, subject] of Object.entries({
         const mail = await mailbox.next(scene.member.email);
         assert.equal(mail.subject, subject);
         assert.match(mail.text, /When: Fri 7 March, 19:00–20:00 \(Berlin time\)\nWhere: North pitch/);
-        assert.equal(mail.links[0], server.url + pathOf(scene.event));
-        assert.ok(mail.links[1].startsWith(`${server.url}/unsubscribe/${type}`));
+        assert.equal(mail.links.at(-2), server.url + pathOf(scene.event));
+        assert.ok(mail.links.at(-1).startsWith(`${server.url}/unsubscribe/${type}`));
     });
 }
 
@@ -94,7 +94,11 @@ for (const [type, mishaps] of Object.entries({
             await CAUSES[type](scene);
             const [notice] = await noticesOf(scene.member, type);
             const letter = () =>
-                noticeLetter(server.app.store.read(), { cause: notice.id }, server.app.settings);
+                noticeLetter(
+                    server.app.store.read(),
+                    { cause: notice.id, address: scene.member.email },
+                    server.app.settings,
+                );
             assert.ok(await letter());
             await MISHAPS[mishap](scene);
             assert.equal(await letter(), undefined);

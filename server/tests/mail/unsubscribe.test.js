@@ -14,15 +14,20 @@ async function mailAChange() {
     await answer(guest, event);
     await host.patch(pathOf(event), { location: "North pitch" });
     const mail = await mailbox.next(guest.email);
-    const path = new URL(mail.links[1]).pathname;
+    const path = new URL(mail.links.at(-1)).pathname;
     return { host, guest, event, mail, path, oneClickUrl: mail.headers["list-unsubscribe"].slice(1, -1) };
 }
 
 test("fetching the unsubscribe links changes nothing", async () => {
     const { mail, path, oneClickUrl } = await mailAChange();
-    assert.equal((await fetch(mail.links[1])).status, 200);
-    assert.equal((await fetch(oneClickUrl, { headers: { accept: "text/html" } })).url, mail.links[1]);
-    assert.deepEqual(await server.stranger.get(path), { type: "change", enabled: true });
+    assert.equal((await fetch(mail.links.at(-1))).status, 200);
+    assert.equal((await fetch(oneClickUrl, { headers: { accept: "text/html" } })).url, mail.links.at(-1));
+    assert.deepEqual(await server.stranger.get(path), {
+        type: "change",
+        label: "Changes and cancellations",
+        address: "pe•••@example.org",
+        enabled: true,
+    });
 });
 
 test("unsubscribing needs no sign-in, and stops that type's mail but not its notices", async () => {
@@ -40,7 +45,7 @@ test("unsubscribing needs no sign-in, and stops that type's mail but not its not
 test("someone who unsubscribed from invites still finds them in the app", async () => {
     const { host, guest } = await mailAChange();
     await invite(host, await createEvent(host), { emails: [guest.email] });
-    await server.stranger.post(new URL((await mailbox.next(guest.email)).links[1]).pathname);
+    await server.stranger.post(new URL((await mailbox.next(guest.email)).links.at(-1)).pathname);
     await invite(host, await createEvent(host), { emails: [guest.email] });
     await mailSettled(server);
     assert.equal((await mailbox.all(guest.email)).length, 2);

@@ -1,7 +1,8 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { setTimeout as pause } from "node:timers/promises";
-import { continueDelivery, findNextDelivery, STEP } from "../../subjects/notices/deliveries.js";
+import { STEP } from "../../subjects/notices/crowds.js";
+import { continueDelivery, findNextDelivery } from "../../subjects/notices/deliveries.js";
 import { readThread, say } from "../../testing/chat.js";
 import { holdScheduledJobs } from "../../testing/heldJobs.js";
 import { answer, createEvent, createGroup, noticesOf } from "../../testing/scenes.js";

@@ -1,11 +1,19 @@
 import { reminderText } from "../../../../contract/reminders.js";
 import { EXPECTED } from "../../../../contract/rsvps.js";
-import { HOUR, shifted } from "../../../../contract/time.js";
-import { aboutEvent, titleAndStart } from "./about.js";
+import { describeStartOf, HOUR, shifted } from "../../../../contract/time.js";
+import { aboutEvent, describeAnswer } from "./about.js";
+
+function askToConfirm({ answer, waitlist_count }) {
+    if (answer === "maybe") return "Can you come?";
+    return waitlist_count > 0
+        ? "If you cannot come, say so now: others are waiting for a place."
+        : "If that has changed, say so here.";
+}
 
 /** Its mail is worded from the event as it is then, and holds until `lead` before the start. */
 const reminder = (label, lead) => ({
     label,
+    heading: "Reminder",
     words: ({ event }) => ({ ...aboutEvent(event, reminderText(event)), round: event.round }),
     mail: {
         queue: "reminder",
@@ -13,10 +21,10 @@ const reminder = (label, lead) => ({
             notice.round !== item.round ||
             !EXPECTED.includes(item.answer) ||
             item.starts_at <= shifted(now, lead),
-        subject: (event) => `Reminder: ${titleAndStart(event)}`,
-        lead: ({ title, answer }) =>
-            `${title} is coming up. You answered ${answer === "going" ? "Going" : "Maybe"}.`,
-        action: "See the event or change your answer",
+        subject: (event) => `Reminder: ${event.title}, ${describeStartOf(event)}`,
+        lead: (event) => `${event.title} is coming up. ${describeAnswer(event)} ${askToConfirm(event)}`,
+        hasAnswers: true,
+        action: "See the event",
     },
 });
 

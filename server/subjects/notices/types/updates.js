@@ -1,0 +1,34 @@
+import { aboutEvent, aboutGroup, titleAndStart } from "./about.js";
+
+const wordsFor = (about, { id, era, author_id }) => ({ ...about, actorId: author_id, updateId: id, era });
+
+const mail = {
+    queue: "notice",
+    // Organizers also write after the end, and after a cancellation.
+    outlivesItem: true,
+    isStale: ({ notice, item }) => !notice.note || !item.has_joined,
+    subject: ({ title }) => `News of ${title}`,
+};
+
+export const UPDATE_NOTICES = {
+    update: {
+        label: "Updates from organizers",
+        heading: "Update",
+        audience({ toUnanswered, mayAskMembers }) {
+            if (!toUnanswered) return "interested";
+            return mayAskMembers ? "interestedOrSilent" : "interestedOrSilentGuests";
+        },
+        words: ({ item, update }) =>
+            wordsFor(aboutEvent(item, `sent an update on ${titleAndStart(item)}.`), update),
+        mail: { ...mail, hasAnswers: true, action: "See the event" },
+    },
+
+    group_update: {
+        type: "update",
+        heading: "Update",
+        isMutable: true,
+        audience: "readers",
+        words: ({ item, update }) => wordsFor(aboutGroup(item, `sent an update to ${item.name}.`), update),
+        mail: { ...mail, queue: "reminder", action: "Open the group" },
+    },
+};

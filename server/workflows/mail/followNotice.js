@@ -1,0 +1,57 @@
+import { Refusal } from "../../../contract/errors.js";
+import { currentStatus } from "../../access/invitations.js";
+import { eventScope, groupScope } from "../../access/scopes.js";
+import { findStanding } from "../../access/standing.js";
+import { sql } from "../../platform/db/kysely.js";
+import { findNotice } from "../../subjects/notices/views.js";
+
+const ENDED_INVITES = {
+    withdrawn: "This invite was withdrawn.",
+    expired: "This invite has expired. Ask for a new one.",
+};
+
+/** Someone taps a notice: it comes with the invite that leads to its target, or with why nothing does. */
+export async function followNotice(ctx, id, userId) {
+    const notice = await findNotice(ctx, id);
+    if (notice?.user_id !== userId) throw new Refusal("not_found");
+    return { ...notice, invite_code: null, why_gone: null, ...(await findWay(ctx, notice)) };
+}
+
+async function findWay(ctx, notice) {
+    const { type, target_type, target_id, user_id: userId } = notice;
+    const list = target_type === "task_list" && (await findRow(ctx, "task_lists", target_id));
+    if (list === undefined) return { why_gone: "This task list was deleted." };
+
+    // A chat has the id of its group or event, and a direct one has neither.
+    const itemId = list ? list.scope_id : target_id;
+    const event = await findRow(ctx, "events", itemId);
+    const item = event ?? (await findRow(ctx, "groups", itemId));
+    if (!item) return {};
+
+    const scope = event ? eventScope(itemId) : groupScope(itemId);
+    const standing = await findStanding(ctx, scope, userId);
+    if (standing?.joined) return {};
+    const isAboutItem = target_type === scope.type;
+    const invite = ["invite", "nudge"].includes(type) && (await findLatestInvite(ctx, itemId, userId));
+    if (["pending", "declined"].includes(invite?.status)) return { invite_code: invite.code };
+    if (standing && isAboutItem) return {};
+
+    if (item.deleted_at) return { why_gone: `This ${scope.type} was deleted.` };
+    if (invite?.called_off || notice.kind === "cancelled") return { why_gone: "This event was cancelled." };
+    return { why_gone: ENDED_INVITES[invite?.status] ?? `You are no longer in this ${scope.type}.` };
+}
+
+const findRow = ({ db }, table, id) =>
+    db.selectFrom(table).selectAll().where("id", "=", id).executeTakeFirst();
+
+/** One that can still be accepted comes before any other. */
+const findLatestInvite = ({ db, now }, targetId, userId) =>
+    db
+        .selectFrom("invites")
+        .select(["code", "called_off"])
+        .select(sql`case when status = 'withdrawn' then status else ${currentStatus(now)} end`.as("status"))
+        .where("target_id", "=", targetId)
+        .where("user_id", "=", userId)
+        .orderBy(sql`${currentStatus(now)} in ('pending', 'declined')`, "desc")
+        .orderBy("expires_at", "desc")
+        .executeTakeFirst();
