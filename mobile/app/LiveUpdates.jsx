@@ -3,7 +3,6 @@ import { AppState } from "react-native";
 import { ChatService } from "../components/chat/ChatService";
 import { NoticeService } from "../components/notices/NoticeService";
 import { useSession } from "../context/session";
-import { useLiveEvents } from "../hooks/events";
 import { useNow } from "../hooks/now";
 import { followClock, followNews } from "../live/news";
 import { liveCache, refresh } from "../utils/cache";
@@ -14,7 +13,6 @@ export function LiveUpdates({ token }) {
     const userId = useSession((session) => session.userId);
     useEffect(() => openSocket(token, followNews(liveCache, userId)), [token, userId]);
     useEffect(() => followAppState(), []);
-    useLiveEvents();
 
     const now = useNow();
     const lastLook = useRef(now);

@@ -20,7 +20,9 @@ function heldCopies(cache, id) {
 }
 
 /** Someone has answered. `my_rsvp` comes when that changed my own answer, and `position` while I wait. */
-export function followAnswers(cache, { event_id: id, counts, position, my_rsvp, first_going, spread_ms }) {
+export function followAnswers(cache, news) {
+    const { event_id: id, counts, position, my_rsvp, first_going, spread_ms } = news;
+    followReminders(cache, news);
     const facesPath = first_going && firstGoingPath(id);
     patchThing(cache, isEvent, id, (event) => {
         const isMoving = position && event.my_rsvp?.status === "waitlist";
@@ -40,8 +42,9 @@ export function followAnswers(cache, { event_id: id, counts, position, my_rsvp, 
 
 const dependsOnMyAnswer = (path) => listsEvents(path) || path === "/threads";
 
-/** My reminders for one event are now `items`. */
-export function followReminders(cache, { event_id, items, spread_ms }) {
+/** News that may have changed my reminders of an event carries them. */
+export function followReminders(cache, { event_id, reminders: items, spread_ms }) {
+    if (!items) return;
     // A full plan is cut short, so only the server knows what moves up into it.
     cache.expire((path, plan) => path === "/reminders" && plan?.items.length === PLAN_LENGTH, spread_ms);
     patchPath(cache, `/reminders?event_id=${event_id}`, (plan) => withFields(plan, { items }));

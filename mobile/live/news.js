@@ -16,21 +16,24 @@ function followChange(cache, news) {
     cache.expire((path) => bases.some((base) => isUnder(path, base)));
 }
 
-const expireNotices = (cache) => cache.expire((path) => isUnder(path, "/notices"));
+function followEdit(cache, news) {
+    followItem(cache, { type: "event", id: news.event_id, parts: ["details"], ...news });
+    followReminders(cache, news);
+}
+
+function followNotices(cache, { unread: notices }) {
+    patchPath(cache, "/home", (home) => withFields(home, { unread: { ...home.unread, notices } }));
+    cache.expire((path) => isUnder(path, "/notices"));
+}
 
 const RULES = {
     refresh: followChange,
-    "event:changed": (cache, news) =>
-        followItem(cache, { type: "event", id: news.event_id, parts: ["details"], ...news }),
+    "event:changed": followEdit,
     "rsvp:changed": followAnswers,
-    "reminders:changed": followReminders,
     "message:new": keepMessage,
     "message:deleted": keepDeletion,
     "thread:read": followReading,
-    "notice:new": expireNotices,
-    "notice:read": expireNotices,
-    "notice:count": (cache, { unread: notices }) =>
-        patchPath(cache, "/home", (home) => withFields(home, { unread: { ...home.unread, notices } })),
+    "notices:changed": followNotices,
 };
 
 /** Gives `hear(name, payload)`, for each event of this person's socket, `connect` and `disconnect` included. */

@@ -1,6 +1,7 @@
 import { Refusal } from "../../contract/errors";
 import { loseSession, useSession } from "../context/session";
 import { liveCache } from "./cache";
+import { readReply } from "./readReply";
 import { learnServerTime } from "./serverClock";
 import { serverUrl } from "./serverUrl";
 
@@ -46,7 +47,7 @@ async function fetchJson(method, path, body, schema, session) {
     const response = await callServer(method, path, body, session);
     const reply = await response.json().catch(() => Promise.reject(unreachable()));
     if (!schema) return reply;
-    const checked = schema.safeParse(reply);
+    const checked = readReply(schema, reply);
     if (!checked.success)
         throw new Refusal("internal", "This app and the server do not agree. Update the app.");
     return checked.data;

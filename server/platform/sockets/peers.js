@@ -5,8 +5,8 @@ import { sql } from "../db/kysely.js";
 import { connectionOptions, createPool, LISTENER_NAME } from "../db/postgres.js";
 
 /**
- * Joins `io` to the other servers that share this PostgreSQL. Resolves, once it hears them, to
- * `{ tell(topic, news), close() }`. What one server tells, the others hear on `io.on(topic)`.
+ * Joins `io` to the other servers that share this PostgreSQL. Resolves, once it hears them, to the
+ * function that leaves them.
  */
 export async function joinPeers(io, { store, settings, log }) {
     await store.write(createAttachmentsTable);
@@ -16,20 +16,18 @@ export async function joinPeers(io, { store, settings, log }) {
     const listener = createListener(settings.databaseUrl);
     const link = { connect: listener.connect, query: (text, values) => sender.query(text, values) };
     const errorHandler = (err) => log.warn({ err }, "Other servers could not be reached");
-    io.adapter(createAdapter(link, { errorHandler }));
+    // PostgreSQL refuses a notification of 8,000 bytes, which the adapter's default lets through.
+    io.adapter(createAdapter(link, { errorHandler, payloadThreshold: 7999 }));
     await once(listener.events, "listening");
 
     // What was said while this server was not listening is lost, a sign-out perhaps. Cut off, each app
     // connects again, which checks its token, and reads again what it is showing.
     listener.events.on("listening", () => io.sockets.sockets.forEach((socket) => socket.conn.close()));
 
-    return {
-        tell: (topic, news) => io.serverSideEmit(topic, news),
-        async close() {
-            await io.sockets.adapter.close();
-            await sender.query("select 'after all that was queued'").catch(() => {});
-            await Promise.all([listener.close(), sender.end()]);
-        },
+    return async () => {
+        await io.sockets.adapter.close();
+        await sender.query("select 'after all that was queued'").catch(() => {});
+        await Promise.all([listener.close(), sender.end()]);
     };
 }
 

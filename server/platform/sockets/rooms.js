@@ -20,3 +20,14 @@ export const connectedHere = (io) => Array.from(io.sockets.sockets.values(), ({ 
 
 /** For news that every server hears and passes on to its own sockets. */
 export const emitHere = (io, userIds, name, ...payload) => emitToUsers(io.local, userIds, name, ...payload);
+
+/** Takes `[userId, payload]` pairs. Equal payloads are encoded once. */
+export function emitEachHere(io, name, pairs) {
+    const byText = new Map();
+    for (const [userId, payload] of pairs) {
+        const text = JSON.stringify(payload);
+        if (!byText.has(text)) byText.set(text, { payload, userIds: [] });
+        byText.get(text).userIds.push(userId);
+    }
+    for (const { payload, userIds } of byText.values()) emitHere(io, userIds, name, payload);
+}

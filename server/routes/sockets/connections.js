@@ -1,13 +1,15 @@
 import { Server } from "socket.io";
 import { Refusal } from "../../../contract/errors.js";
-import { findSession } from "../../subjects/accounts/sessions.js";
 import { toRefusal } from "../../platform/http/errors.js";
-import { attachEventFeed } from "./eventFeed.js";
 import { createPacer } from "../../platform/sockets/pace.js";
-import { emitToUsers, sessionRoom, userRoom } from "../../platform/sockets/rooms.js";
-import { attachScopeFeed } from "./scopeFeed.js";
-
-const NO_PEERS = { tell() {}, close() {} };
+import { sessionRoom, userRoom } from "../../platform/sockets/rooms.js";
+import { shareNews } from "../../platform/sockets/sharedNews.js";
+import { findSession } from "../../subjects/accounts/sessions.js";
+import { attachAnswerFeed } from "./answerFeed.js";
+import { attachItemFeed } from "./itemFeed.js";
+import { attachOwnFeed } from "./ownFeed.js";
+import { attachThreadFeed } from "./threadFeed.js";
+import { attachWatchers } from "./watchers.js";
 
 /** Adds `app.io`, whose sockets carry `data.userId`, and passes on to them what transactions announce. */
 export async function attachRealtime(app) {
@@ -18,9 +20,7 @@ export async function attachRealtime(app) {
         connectTimeout: 10_000,
         allowRequest: (_, answer) => answer(null, !closing.aborted),
     });
-    const peers = app.settings.databaseUrl
-        ? await (await import("../../platform/sockets/peers.js")).joinPeers(io, app)
-        : NO_PEERS;
+    const peers = await shareNews(io, app);
     app.decorate("io", io);
 
     // Cut off rather than told to leave, so that the apps connect again by themselves.
@@ -35,10 +35,15 @@ export async function attachRealtime(app) {
         // The adapter takes the local sockets last, after a round trip to the database.
         for (const servers of [io.local, io]) servers.in(sessionRoom(tokenHash)).disconnectSockets(true);
     });
-    store.committed.on("refresh", (userIds) => emitToUsers(io, userIds, "refresh"));
-
-    const onTold = (topic, listener) => io.on(topic, (news) => background.run(() => listener(news)));
-    for (const attach of [attachEventFeed, attachScopeFeed]) attach(app, { tell: peers.tell, onTold });
+    for (const attach of [
+        attachWatchers,
+        attachItemFeed,
+        attachAnswerFeed,
+        attachThreadFeed,
+        attachOwnFeed,
+    ]) {
+        attach(app, peers);
+    }
 }
 
 function admitSignedIn({ io, store, background, log }) {

@@ -1,26 +1,36 @@
 import { LRUCache } from "lru-cache";
 import { HOUR, MINUTE } from "../../../contract/time.js";
+import { isConnectedHere } from "../../platform/sockets/rooms.js";
 
-/** Fetching an event again within this time is no news to the other servers. */
+/** Fetching an item again within this time is no news to the other servers. */
 const RENEWAL = 5 * MINUTE;
 
-/** Who has fetched each event in about the last hour. */
-export function createWatchers() {
-    const byEvent = new LRUCache({ max: 20_000, memoMethod: () => new Map() });
-    return {
-        /** Returns whether this was news. */
-        add(eventId, userId) {
-            const fetchedAt = byEvent.memo(eventId);
-            if (Date.now() - fetchedAt.get(userId) < RENEWAL) return false;
-            fetchedAt.set(userId, Date.now());
-            return true;
+/** Adds `app.watchers`: who has fetched each group and event in about the last hour, or is still connected. */
+export function attachWatchers(app, peers) {
+    const byItem = new LRUCache({ max: 20_000, memoMethod: () => new Map() });
+    const note = ({ itemId, userId }) => void byItem.memo(itemId).set(userId, performance.now());
+    peers.onTold("watching", note);
+
+    app.decorate("watchers", {
+        add(itemId, userId) {
+            if (performance.now() - byItem.get(itemId)?.get(userId) < RENEWAL) return;
+            note({ itemId, userId });
+            peers.tell("watching", { itemId, userId });
         },
 
-        of(eventId) {
-            const fetchedAt = byEvent.get(eventId) ?? new Map();
-            const since = Date.now() - HOUR - RENEWAL;
-            for (const [userId, time] of fetchedAt) if (time < since) fetchedAt.delete(userId);
+        has: (itemId, userId) => Boolean(byItem.get(itemId)?.has(userId)),
+
+        /** Returns whether they were watching. */
+        remove: (itemId, userId) => Boolean(byItem.get(itemId)?.delete(userId)),
+
+        of(itemId) {
+            const fetchedAt = byItem.get(itemId) ?? new Map();
+            const since = performance.now() - HOUR - RENEWAL;
+            for (const [userId, time] of fetchedAt) {
+                if (time < since && !isConnectedHere(app.io, userId)) fetchedAt.delete(userId);
+            }
             return [...fetchedAt.keys()];
         },
-    };
+    });
+    app.decorate("eventWatchers", app.watchers);
 }

@@ -5,23 +5,23 @@
  */
 
 /** The item's "details" changed, or the part under its path, such as "polls". */
-export function announceChange(tx, item, part = "details", to = "everyone") {
-    if (item.type === "event" && part === "details" && to === "everyone")
-        tx.announce("eventChanged", item.id);
-    announceAccess(tx, item, to);
-}
+export const announceChange = (tx, { type, id }, part = "details", to = "everyone") =>
+    tx.announce("itemChanged", { type, id, part, to });
 
 /** These people may have gained or lost the item, or their standing or invite in it changed. */
-export function announceAccess(tx, { type, id }, to) {
-    if (Array.isArray(to)) tx.announce("refresh", to);
-    else tx.announce("scopeNews", { scope: { type, id }, to, name: "refresh", payload: [] });
-}
+export const announceAccess = (tx, item, to) => announceChange(tx, item, "access", to);
 
-export const announceCounts = (tx, eventId) => tx.announce("countsChanged", eventId);
+/** Answers changed. `userIds` are those whose own answer did, other than by moving up the waitlist. */
+export const announceCounts = (tx, eventId, userIds = []) =>
+    tx.announce("answersChanged", { eventId, userIds });
 
-/** Something of one person's own changed, such as "me" or "notices". */
-export const announceOwn = (tx, userId, part) => tx.announce("refresh", [userId], part);
+/** Something of one person's own changed: "me", or a path such as "notices" or, under /me, "notify-prefs". */
+export const announceOwn = (tx, userId, part) => tx.announce("ownChanged", { userId, part });
 
-/** Sends a socket event to those in the scope who may read what was written in `era`. */
-export const emitToReaders = (tx, { type, id, era }, name, payload) =>
-    tx.announce("scopeNews", { scope: { type, id }, to: "readers", era, name, payload: [payload] });
+/** Sends a socket event to those in the scope who may read what was written in `era`, `except` some ids. */
+export const emitToReaders = (tx, { type, id, era }, name, payload, { except = [] } = {}) =>
+    tx.announce("scopeNews", { scope: { type, id, era }, except, name, payload });
+
+/** Sends a socket event about a thread to these people, in order with the thread's other events. */
+export const emitToPeople = (tx, userIds, name, payload) =>
+    tx.announce("scopeNews", { userIds, name, payload });

@@ -58,7 +58,7 @@ test("news reaches the same sockets whether more people are connected or in the 
                     .sort()
                     .join(),
             ),
-            ["done,event:changed,refresh", "done,refresh", "done,event:changed", "done"],
+            ["done,event:changed", "done,event:changed", "done,event:changed", "done"],
         );
     }
 });
@@ -92,10 +92,11 @@ test("the last counts of a burst reach the host, an answerer and someone who onl
 
     await answerInTurn(people, event);
     for (const socket of sockets) {
-        assert.deepEqual(await socket.hears("rsvp:changed", ({ counts }) => counts.waitlist === 15), {
-            event_id: event.id,
-            counts: { going: 5, maybe: 0, not_going: 0, waitlist: 15 },
-        });
+        const news = await socket.hears("rsvp:changed", ({ counts }) => counts.waitlist === 15);
+        assert.deepEqual(
+            [news.event_id, news.counts],
+            [event.id, { going: 5, maybe: 0, not_going: 0, waitlist: 15 }],
+        );
     }
 });
 
@@ -115,10 +116,18 @@ test("someone removed from a private group hears no more of its events", async (
     const group = await createGroup(owner, [removed, member]);
     const event = await createEvent(owner, { group_id: group.id });
     await removed.get(`/events/${event.id}`);
+    await server.app.background.idle();
     const [outside, inside] = await Promise.all([removed.connect(), owner.connect()]);
 
     await owner.delete(`/groups/${group.id}/members/${removed.id}`);
     await answer(member, event);
     await inside.hears("rsvp:changed");
-    assert.deepEqual(outside.heard, [{ name: "refresh", payload: undefined }]);
+    await server.app.background.idle();
+    assert.deepEqual(await outside.hears("refresh", ({ id }) => id === group.id), {
+        type: "group",
+        id: group.id,
+        parts: [],
+        access: "lost",
+    });
+    assert.ok(!outside.heard.some(({ name }) => name === "rsvp:changed"));
 });
