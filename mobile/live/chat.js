@@ -67,6 +67,14 @@ export function keepDeletion(cache, { thread_id, id }) {
     cache.expire((path) => countsUnread(path, thread_id), DELETION_SPREAD_MILLISECONDS);
 }
 
+/** Many of a thread's messages were taken out at once. */
+export function expireThread(cache, { thread_id }) {
+    cache.expire(
+        (path) => path === messagesPath(thread_id) || countsUnread(path, thread_id),
+        DELETION_SPREAD_MILLISECONDS,
+    );
+}
+
 /** I have read in a thread, on this device or another. */
 export function followReading(cache, { thread_id: id, last_seq, read_seq, unread }) {
     const isAhead = (thread) => thread?.id === id && thread.last_seq > last_seq;

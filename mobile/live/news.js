@@ -1,5 +1,5 @@
 import { followAnswers, followReminders } from "./answers.js";
-import { followReading, keepDeletion, keepMessage } from "./chat.js";
+import { expireThread, followReading, keepDeletion, keepMessage } from "./chat.js";
 import { followItem } from "./items.js";
 import { isUnder, patchPath, thingsIn, withFields } from "./shapes.js";
 
@@ -32,6 +32,7 @@ const RULES = {
     "rsvp:changed": followAnswers,
     "message:new": keepMessage,
     "message:deleted": keepDeletion,
+    "thread:changed": expireThread,
     "thread:read": followReading,
     "notices:changed": followNotices,
 };

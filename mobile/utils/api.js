@@ -16,7 +16,6 @@ const unreachable = () =>
 /** Whether the same call may succeed later. */
 export const isTemporary = ({ code }) =>
     ["unreachable", "unavailable", "rate_limited", "internal"].includes(code);
-export { isTemporary as isPassing };
 
 /** Gives the successful Response, or throws a Refusal. `body` is sent as JSON unless it is bytes. */
 export async function callServer(method, path, body, { token } = useSession.getState()) {

@@ -56,8 +56,6 @@ export const { remember } = liveCache;
 export const refresh = (...prefixes) =>
     liveCache.refresh((path) => prefixes.length === 0 || prefixes.some((prefix) => path.startsWith(prefix)));
 
-export const catchUp = (path) => liveCache.expire((each) => each === path);
-
 /** Shows the event that a write replied with, wherever it is listed, and returns it. */
 export const keepEvent = (event) => answers.keepEvent(liveCache, event);
 

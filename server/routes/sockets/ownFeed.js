@@ -4,10 +4,9 @@ import { prepared } from "../../platform/db/prepared.js";
 import { batchByKey } from "../../platform/sockets/batchByKey.js";
 import { retryOnOutage } from "../../platform/jobs/retryOnOutage.js";
 import { emitEachHere, emitHere, isConnectedHere } from "../../platform/sockets/rooms.js";
+import { unreadNoticesOf } from "../../subjects/notices/views.js";
 import { inSteps, onlyConnected } from "./connected.js";
 import { restAfter } from "./crowds.js";
-
-const unreadNoticesOf = (user) => sql`(select count(*) from notices where user_id = ${user} and not read)`;
 
 const selectUnread = prepared(
     (db, { userIds }) => sql`select id, ${unreadNoticesOf(sql.ref("users.id"))} as unread
