@@ -1,5 +1,5 @@
 import { noticesReply, noticeTypesReply, openedNoticeReply, preferencesReply } from "../../contract/notices";
-import { planReply } from "../../contract/reminders";
+import { PLAN_LENGTH, planReply } from "../../contract/reminders";
 import { api, withQuery } from "../utils/api";
 import { refresh, remember } from "../utils/cache";
 import { navigator } from "../utils/navigation";
@@ -14,11 +14,18 @@ const SCREEN_OF = { event: "Event", group: "Group", thread: "Chat", task_list: "
 export const useNotices = () => usePagedList("/notices", noticesReply);
 
 /** The list, and Home for the bell's count. */
-export const refreshNotices = () => refresh("/notices", "/home");
+const refreshNotices = () => refresh("/notices", "/home");
 
-/** My coming reminders for one event, or for all. */
-export const useReminderPlan = (eventId, options) =>
-    useResource(withQuery("/reminders", { event_id: eventId }), planReply, options);
+/** My coming reminders, soonest first. */
+export const useReminderPlan = () => useResource("/reminders", planReply);
+
+/** Those of one event. They are read by themselves only when the whole plan may have been cut short. */
+export function useRemindersOf(eventId) {
+    const plan = useReminderPlan().data?.items;
+    const isCutShort = plan?.length >= PLAN_LENGTH;
+    const own = useResource(isCutShort ? withQuery("/reminders", { event_id: eventId }) : null, planReply);
+    return isCutShort ? own.data?.items : plan?.filter(({ target_id }) => target_id === eventId);
+}
 
 export const usePreferences = () => useResource(PREFERENCES, preferencesReply);
 

@@ -1,7 +1,7 @@
 import { useEffect, useRef } from "react";
 import { AppState, Platform } from "react-native";
 import { useSession } from "../../context/session";
-import { openNotice, refreshNotices, useReminderPlan } from "../../hooks/notices";
+import { openNotice, useReminderPlan } from "../../hooks/notices";
 import { offerNotificationsOnce } from "../../hooks/notificationPermission";
 import { isWatchingThread } from "../../hooks/reading";
 import { useSocketEvent } from "../../hooks/socket";
@@ -11,6 +11,7 @@ import { navigator } from "../../utils/navigation";
 import { pushGateway } from "../../utils/notifications/pushGateway";
 import { catchUpOnNotices, followPlan, syncWhileClosed } from "../../utils/notifications/sync";
 import { toast } from "../../utils/toast";
+import { wordsOf } from "./wording";
 
 /** Nobody is waiting on these, and the next connection or sync does them again. */
 const quietly = (work) => work.catch(() => {});
@@ -18,36 +19,33 @@ const quietly = (work) => work.catch(() => {});
 /** Turns the server's notices and plan into toasts and notifications, for as long as someone is signed in. */
 export function NoticeService() {
     const userId = useSession((session) => session.userId);
+    const plan = useReminderPlan().data?.items;
     const plannedEvents = useRef(null);
+    const isRegistered = useRef(false);
 
-    useReminderPlan(undefined, {
-        onSuccess({ items }) {
-            quietly(followPlan(userId, items));
-            // An event that is new to the plan has just been answered. The first plan is only the launch.
-            const before = plannedEvents.current;
-            plannedEvents.current = new Set(items.map(({ target_id }) => target_id));
-            if (before && items.some(({ target_id }) => !before.has(target_id))) offerNotificationsOnce();
-        },
-    });
+    useEffect(() => {
+        if (!plan) return;
+        quietly(followPlan(userId, plan));
+        // An event that is new to the plan has just been answered. The first plan is only the launch.
+        const before = plannedEvents.current;
+        plannedEvents.current = new Set(plan.map(({ target_id }) => target_id));
+        if (before && plan.some(({ target_id }) => !before.has(target_id))) offerNotificationsOnce();
+    }, [userId, plan]);
 
     useEffect(() => pushGateway.onReceive(showToast), []);
     useEffect(() => pushGateway.onOpen(openOnceReady), []);
     useEffect(() => {
-        quietly(registerDevice());
+        isRegistered.current = false;
+        registerDeviceOnce(isRegistered);
         quietly(syncWhileClosed());
         quietly(catchUpOnNotices(userId));
     }, [userId]);
 
     useSocketEvent("connect", () => {
-        quietly(registerDevice());
+        registerDeviceOnce(isRegistered);
         quietly(catchUpOnNotices(userId));
     });
-    useSocketEvent("notice:new", (notice) => {
-        quietly(pushGateway.deliver(userId, notice));
-        refreshNotices();
-        if (notice.target_type === "event") refresh("/reminders");
-    });
-    useSocketEvent("notice:read", refreshNotices);
+    useSocketEvent("notice:new", (notice) => quietly(pushGateway.deliver(userId, notice)));
 
     // One last look on leaving, for an answer given on another device while this one was open.
     useEffect(() => {
@@ -61,12 +59,20 @@ export function NoticeService() {
     return null;
 }
 
-const registerDevice = async () =>
-    api.put("/me/device", { token: await pushGateway.register(), platform: Platform.OS });
+/** After a failure, the next connection tries again. */
+async function registerDeviceOnce(isRegistered) {
+    if (isRegistered.current) return;
+    isRegistered.current = true;
+    try {
+        await api.put("/me/device", { token: await pushGateway.register(), platform: Platform.OS });
+    } catch {
+        isRegistered.current = false;
+    }
+}
 
 function showToast(notice) {
     if (notice.type === "message" && isWatchingThread(notice.target_id)) return;
-    toast.news(notice.body, () => openNotice(notice));
+    toast.news(wordsOf(notice), () => openNotice(notice));
 }
 
 /** The tap that starts the app is reported before there are screens to go to. */

@@ -1,9 +1,10 @@
 import { View } from "react-native";
+import { zoneNote } from "../../../contract/notices";
 import { EXPECTED } from "../../../contract/rsvps";
 import { inZone } from "../../../contract/time";
-import { usePreferences, useReminderPlan } from "../../hooks/notices";
+import { usePreferences, useRemindersOf } from "../../hooks/notices";
 import { useNotificationPermission } from "../../hooks/notificationPermission";
-import { daysFromToday, describeDay } from "../../utils/dates";
+import { daysFromToday, describeDay, isAheadOrBehind } from "../../utils/dates";
 import { Row } from "../Row";
 import { PermissionHint } from "./PermissionHint";
 
@@ -14,20 +15,13 @@ export function ReminderLine({ event }) {
 }
 
 function MyReminders({ event }) {
-    const plan = useReminderPlan(event.id).data?.items;
-    const preferences = usePreferences().data;
+    const plan = useRemindersOf(event.id);
     const permissionState = useNotificationPermission();
     if (!plan) return null;
+    if (plan.length === 0) return <WhyNone />;
 
-    if (plan.length === 0) {
-        const isSwitchedOff = preferences?.reminder_1h === false;
-        return (
-            isSwitchedOff && (
-                <Row icon="alarm-outline" title="No reminder to come" note="Switch reminders on in Profile" />
-            )
-        );
-    }
-    const times = plan.map(({ at }) => describeTime(at, event.tz)).join(" and ");
+    const zone = isAheadOrBehind(plan[0].at, event.tz) ? zoneNote(event.tz) : "";
+    const times = plan.map(({ at }) => describeTime(at, event.tz)).join(" and ") + zone;
     return (
         <View className="gap-2">
             <Row
@@ -40,9 +34,18 @@ function MyReminders({ event }) {
     );
 }
 
-/** "today at 18:00", "Thu 4 Mar at 19:00" */
+function WhyNone() {
+    const isSwitchedOff = usePreferences().data?.reminder_1h === false;
+    return (
+        isSwitchedOff && (
+            <Row icon="alarm-outline" title="No reminder to come" note="Switch reminders on in Profile" />
+        )
+    );
+}
+
+/** "today at 18:00", "Thu 4 Mar at 19:00". In another zone than the reader's, "today" could be either's. */
 function describeTime(time, zone) {
     const moment = inZone(time, zone);
-    const day = daysFromToday(time, zone) <= 1 ? describeDay(time, zone) : moment.toFormat("ccc d LLL");
-    return `${day} at ${moment.toFormat("HH:mm")}`;
+    const isNear = !isAheadOrBehind(time, zone) && daysFromToday(time) <= 1;
+    return `${isNear ? describeDay(time) : moment.toFormat("ccc d LLL")} at ${moment.toFormat("HH:mm")}`;
 }

@@ -1,15 +1,21 @@
 import { randomUUID } from "node:crypto";
+import { answerToken } from "../../subjects/mail/answerTokens.js";
 import { inBoth, open, own } from "../routeRow.js";
 
 /** So that each organizer sends one at most, and the day's limit is not met. */
 const SAME_UPDATE = randomUUID();
 
-export async function furnish({ scope, organizer }) {
+export async function furnish({ scope, organizer, bystander, settings }) {
     const update = await organizer.post(`/${scope.type}s/${scope.id}/updates`, { body: "The gate is shut" });
-    return { update_id: update.id };
+    const holder = { ...(await bystander.get("/me")), address_version: 0 };
+    return { update_id: update.id, answer_token: answerToken(settings, holder, scope.id) };
 }
 
+const BY_ANSWER_LINK = { params: { token: "answer_token" }, on: "event" };
+
 export const ROWS = [
+    open("GET /answers/:token", undefined, BY_ANSWER_LINK),
+    open("POST /answers/:token", () => ({ status: "going" }), BY_ANSWER_LINK),
     open("GET /unsubscribe/:token"),
     open("POST /unsubscribe/:token"),
     own("GET /me/notify-prefs"),

@@ -1,9 +1,8 @@
 import { Refusal } from "../../../contract/errors.js";
-import { currentStatus } from "../../access/invitations.js";
 import { eventScope, groupScope } from "../../access/scopes.js";
 import { findStanding } from "../../access/standing.js";
-import { sql } from "../../platform/db/kysely.js";
 import { findNotice } from "../../subjects/notices/views.js";
+import { findLatestInvite } from "./items.js";
 
 const ENDED_INVITES = {
     withdrawn: "This invite was withdrawn.",
@@ -33,7 +32,7 @@ async function findWay(ctx, notice) {
     if (standing?.joined) return {};
     const isAboutItem = target_type === scope.type;
     const invite = ["invite", "nudge"].includes(type) && (await findLatestInvite(ctx, itemId, userId));
-    if (["pending", "declined"].includes(invite?.status)) return { invite_code: invite.code };
+    if (invite?.can_be_accepted) return { invite_code: invite.code };
     if (standing && isAboutItem) return {};
 
     if (item.deleted_at) return { why_gone: `This ${scope.type} was deleted.` };
@@ -43,15 +42,3 @@ async function findWay(ctx, notice) {
 
 const findRow = ({ db }, table, id) =>
     db.selectFrom(table).selectAll().where("id", "=", id).executeTakeFirst();
-
-/** One that can still be accepted comes before any other. */
-const findLatestInvite = ({ db, now }, targetId, userId) =>
-    db
-        .selectFrom("invites")
-        .select(["code", "called_off"])
-        .select(sql`case when status = 'withdrawn' then status else ${currentStatus(now)} end`.as("status"))
-        .where("target_id", "=", targetId)
-        .where("user_id", "=", userId)
-        .orderBy(sql`${currentStatus(now)} in ('pending', 'declined')`, "desc")
-        .orderBy("expires_at", "desc")
-        .executeTakeFirst();

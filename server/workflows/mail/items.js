@@ -1,6 +1,6 @@
 import { statusAt } from "../../../contract/events.js";
 import { holdsInvite } from "../../access/asked.js";
-import { pendingInviteCode } from "../../access/invitations.js";
+import { currentStatus, pendingInviteCode } from "../../access/invitations.js";
 import { joinedEvent, joinedGroup, seesEvent, seesGroup, whether } from "../../access/policy.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
@@ -59,3 +59,16 @@ const selectReader = prepared((db, { userId, address }) =>
 /** The user, if the queued mail's address is still theirs and takes mail. Its links must go nowhere else. */
 export const findReader = async ({ db }, userId, { address }) =>
     (await selectReader(db, { userId, address }))[0];
+
+/** The user's invite to an item. One that `can_be_accepted` comes before any other. */
+export const findLatestInvite = ({ db, now }, targetId, userId) =>
+    db
+        .selectFrom("invites")
+        .select(["code", "called_off"])
+        .select(sql`case when status = 'withdrawn' then status else ${currentStatus(now)} end`.as("status"))
+        .select(whether(sql`${currentStatus(now)} in ('pending', 'declined')`).as("can_be_accepted"))
+        .where("target_id", "=", targetId)
+        .where("user_id", "=", userId)
+        .orderBy("can_be_accepted", "desc")
+        .orderBy("expires_at", "desc")
+        .executeTakeFirst();

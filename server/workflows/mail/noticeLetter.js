@@ -1,5 +1,5 @@
+import { inviteUrl } from "../../../contract/invites.js";
 import { writeCalendarFile } from "../../subjects/calendar/entry.js";
-import { inviteUrl } from "../../subjects/invites/issue.js";
 import { answerUrl } from "../../subjects/mail/answerTokens.js";
 import { eventFacts, previewFacts } from "../../subjects/mail/message.js";
 import { unsubscribeToken } from "../../subjects/mail/unsubscribe.js";
