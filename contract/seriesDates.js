@@ -105,11 +105,12 @@ const dayOf = (local) => local - (local % DAY);
 
 /**
  * What an edit changed about a date's timing: any of its `day`, its time on the `clock`, its `tz`, and the
- * distance to each other time. These are the parts that a date can have of its own.
+ * distance to each other time.
  */
 export function timingChanges(before, after) {
     const [was, is] = [before, after].map((event) => partsOf(timingOf(event)));
-    return Object.fromEntries(Object.entries(is).filter(([part, value]) => value !== was[part]));
+    const changes = Object.fromEntries(Object.entries(is).filter(([part, value]) => value !== was[part]));
+    return changes.day ? { ...changes, clock: is.clock } : changes;
 }
 
 const partsOf = ({ start, tz, distances }) => ({ day: dayOf(start), clock: start % DAY, tz, ...distances });

@@ -1,20 +1,31 @@
 import DateTimePicker, { DateTimePickerAndroid } from "@react-native-community/datetimepicker";
 import { useState } from "react";
 import { Platform } from "react-native";
-import { currentTime, toWallClock } from "../../contract/time";
+import { currentTime, inZone, toWallClock } from "../../contract/time";
 import { describeWallClock, deviceZone } from "../utils/dates";
 import { Button } from "./Button";
 import { PickerField } from "./Field";
 import { Sheet } from "./Sheet";
 
 // The pickers run in UTC, where every clock reading exists, so the phone's own zone cannot shift one.
-const toPickerDate = (wallClock) => new Date(`${wallClock}:00Z`);
-const fromPickerDate = (date) => date.toISOString().slice(0, 16);
+const toPickerDate = (wallClock) => inZone(wallClock, "utc").toJSDate();
 
-/** `value` is a clock reading with no zone, such as "2027-03-12T19:00", or "" for none. */
-export function DateTimeField({ label, value, onChange, placeholder = "Choose", ...props }) {
+/**
+ * `value` is a clock reading with no zone, such as "2027-03-12T19:00", or "" for none. With `isDayOnly` it is
+ * "2027-03-12". `describe` puts it into words.
+ */
+export function DateTimeField({
+    label,
+    value,
+    onChange,
+    isDayOnly,
+    describe = describeWallClock,
+    placeholder = "Choose",
+    ...props
+}) {
     const [isOpen, setOpen] = useState(false);
     const shown = toPickerDate(value || toWallClock(currentTime(), deviceZone()));
+    const fromPickerDate = (date) => date.toISOString().slice(0, isDayOnly ? 10 : 16);
 
     function openOnAndroid() {
         const ask = (mode, date, then) =>
@@ -24,14 +35,15 @@ export function DateTimeField({ label, value, onChange, placeholder = "Choose", 
                 timeZoneName: "UTC",
                 onValueChange: (_, picked) => then(picked),
             });
-        ask("date", shown, (day) => ask("time", day, (moment) => onChange(fromPickerDate(moment))));
+        const finish = (picked) => onChange(fromPickerDate(picked));
+        ask("date", shown, isDayOnly ? finish : (day) => ask("time", day, finish));
     }
 
     return (
         <>
             <PickerField
                 label={label}
-                value={value && describeWallClock(value)}
+                value={value && describe(value)}
                 placeholder={placeholder}
                 onPress={Platform.OS === "android" ? openOnAndroid : () => setOpen(true)}
                 {...props}
@@ -39,7 +51,7 @@ export function DateTimeField({ label, value, onChange, placeholder = "Choose", 
             <Sheet title={label} isOpen={isOpen} onClose={() => setOpen(false)}>
                 <DateTimePicker
                     testID="date-time-picker"
-                    mode="datetime"
+                    mode={isDayOnly ? "date" : "datetime"}
                     display="inline"
                     timeZoneName="UTC"
                     value={shown}

@@ -6,21 +6,31 @@ import { fieldBox, Labelled } from "./Field";
 import { Text } from "./Text";
 
 /** The browser's own input lies over the readable date, and shows while it has the focus. */
-export function DateTimeField({ label, value, onChange, placeholder = "Choose", error, hint, className }) {
+export function DateTimeField({
+    label,
+    value,
+    onChange,
+    isDayOnly,
+    describe = describeWallClock,
+    placeholder = "Choose",
+    error,
+    hint,
+    className,
+}) {
     const [isFocused, setFocused] = useState(false);
     const colorScheme = useScheme();
     return (
         <Labelled label={label} error={error} hint={hint} className={className}>
             <View className={`px-3.5 py-2 ${fieldBox({ error, isFocused })}`}>
                 <Text aria-hidden tone={value ? "ink" : "muted"}>
-                    {value ? describeWallClock(value) : placeholder}
+                    {value ? describe(value) : placeholder}
                 </Text>
                 <input
-                    type="datetime-local"
+                    type={isDayOnly ? "date" : "datetime-local"}
                     aria-label={label}
                     aria-invalid={Boolean(error)}
                     value={value}
-                    max="2999-12-31T23:59"
+                    max={isDayOnly ? "2999-12-31" : "2999-12-31T23:59"}
                     onChange={({ target }) => onChange(target.value)}
                     onClick={({ target }) => target.showPicker()}
                     onFocus={() => setFocused(true)}

@@ -1,10 +1,10 @@
+import { useFocusEffect } from "@react-navigation/native";
+import { useCallback } from "react";
 import { eventReply } from "../../contract/events";
 import { pageOf } from "../../contract/fields";
-import { api } from "../utils/api";
-import { collapseBurst } from "../utils/bursts";
-import { cache, refresh, remember } from "../utils/cache";
+import { api, withQuery } from "../utils/api";
+import { held, keepEvent, refresh } from "../utils/cache";
 import { usePagedList, useResource } from "./resource";
-import { useSocketEvent } from "./socket";
 
 export const eventsReply = pageOf(eventReply);
 
@@ -12,44 +12,46 @@ const pathOf = (id) => `/events/${id}`;
 
 /** Opens at once with what Home already knows of it. */
 export function useEventDetails(id) {
-    const fallbackData = cache.get("/home")?.data?.events.find((event) => event.id === id);
+    const fallbackData = held("/home")?.events.find((event) => event.id === id);
     return useResource(id ? pathOf(id) : null, eventReply, { fallbackData });
 }
 
 export const usePastEvents = () => usePagedList("/events?when=past", eventsReply);
 
-/** Shows the event that the server replied with, and reads again the lists that hold it. */
-function keep(event) {
-    remember(pathOf(event.id), event);
-    refresh("/home", "/events?", "/groups/", "/discover/", "/reminders", `${pathOf(event.id)}/`);
-    return event;
+export const useEventsToAnswer = (isWanted) =>
+    usePagedList(isWanted ? "/events?when=unanswered" : null, eventsReply);
+
+export const useSeriesDates = (id, when) => usePagedList(`/series/${id}/events?when=${when}`, eventsReply);
+
+export const createEvent = async (details) => keepEvent(await api.post("/events", details, eventReply));
+
+const forDates = (path, following) => withQuery(path, { following: following || undefined });
+
+export const editEvent = async (id, edits, { following, note }) =>
+    keepEvent(await api.patch(forDates(pathOf(id), following), { ...edits, note }, eventReply));
+
+export const cancelEvent = async (id, { following, note }) =>
+    keepEvent(await api.post(forDates(`${pathOf(id)}/cancel`, following), { note }, eventReply));
+
+export async function deleteEvent(id) {
+    await api.delete(pathOf(id));
+    refresh();
 }
-
-export const createEvent = async (details) => keep(await api.post("/events", details, eventReply));
-
-export const editEvent = async (id, edits) => keep(await api.patch(pathOf(id), edits, eventReply));
-
-export const cancelEvent = async (id) => keep(await api.post(`${pathOf(id)}/cancel`, undefined, eventReply));
 
 export const answerEvent = async (id, status) =>
-    keep(await api.put(`${pathOf(id)}/rsvp`, { status }, eventReply));
+    keepEvent(await api.put(`${pathOf(id)}/rsvp`, { status }, eventReply));
 
-const QUIET_MILLISECONDS = 1000;
-
-/** Reads at once. In a rush it then rests between reads, and always ends on the last state. */
-const refreshCalmly = (...prefixes) =>
-    collapseBurst(`under ${prefixes}`, async () => {
-        await refresh(...prefixes);
-        await new Promise((resolve) => setTimeout(resolve, QUIET_MILLISECONDS));
-    });
-
-function followChange({ event_id }) {
-    refreshCalmly(pathOf(event_id));
-    refreshCalmly("/home", "/events?", "/groups/");
+/** What had changed stays marked for as long as the event's screen is open, and counts as seen once it is left. */
+export function useSeeingChanges(id) {
+    useFocusEffect(useCallback(() => () => markChangesSeen(id), [id]));
 }
 
-/** Someone else's answer can move my place in the queue, so the event is read again and not just patched. */
-export function useLiveEvents() {
-    useSocketEvent("rsvp:changed", followChange);
-    useSocketEvent("event:changed", followChange);
+function markChangesSeen(id) {
+    const numbers = held(pathOf(id))?.changes.map(({ number }) => number) ?? [];
+    if (numbers.length === 0) return;
+    // If this fails, the marks are only shown once more.
+    api.put(`${pathOf(id)}/seen-changes`, { up_to: Math.max(...numbers) }, eventReply).then(
+        keepEvent,
+        () => {},
+    );
 }

@@ -34,8 +34,12 @@ export function describeAge(time) {
     return age < 7 * DAY ? describeDay(time) : inZone(time, deviceZone()).toFormat("d LLL");
 }
 
-/** "Fri 12 Mar, 19:00" for a clock reading such as "2027-03-12T19:00". */
-export const describeWallClock = (wallClock) => inZone(wallClock, "utc").toFormat("ccc d LLL, HH:mm");
+/** "Fri 12 Mar, 19:00" for "2027-03-12T19:00", and "Fri 12 Mar" for "2027-03-12". Another year is named. */
+export function describeWallClock(wallClock) {
+    const reading = inZone(wallClock, "utc");
+    const day = reading.toFormat(reading.year === new Date().getFullYear() ? "ccc d LLL" : "ccc d LLL yyyy");
+    return wallClock.includes("T") ? `${day}, ${reading.toFormat("HH:mm")}` : day;
+}
 
 export const isAheadOrBehind = (time, zone) =>
     inZone(time, zone).offset !== SystemZone.instance.offset(Date.parse(time));

@@ -1,10 +1,10 @@
 import { useState } from "react";
 import { View } from "react-native";
+import { opensFor } from "../../../contract/series";
 import { inZone } from "../../../contract/time";
 import { Button, IconButton, TextButton } from "../../components/Button";
 import { Pills } from "../../components/Choices";
 import { EventList } from "../../components/events/EventList";
-import { monthOf } from "../../components/events/wording";
 import { GroupStrip } from "../../components/groups/GroupStrip";
 import { Header } from "../../components/Header";
 import { PendingInvites } from "../../components/invites/PendingInvites";
@@ -12,30 +12,29 @@ import { needsAnswer } from "../../components/rsvps/standing";
 import { Screen } from "../../components/Screen";
 import { Empty } from "../../components/States";
 import { useSession } from "../../context/session";
+import { useEventsToAnswer } from "../../hooks/events";
 import { useComingEvents, useHome } from "../../hooks/home";
 import { useNow } from "../../hooks/now";
-import { daysFromToday, deviceZone } from "../../utils/dates";
-
-function periodOf(event, now) {
-    if (event.starts_at <= now) return "Now";
-    const days = daysFromToday(event.starts_at);
-    if (days <= 1) return days === 1 ? "Tomorrow" : "Today";
-    if (days < 7) return "Next few days";
-    return monthOf(event) === monthOf({ starts_at: now, tz: event.tz }) ? "Later this month" : monthOf(event);
-}
+import { deviceZone } from "../../utils/dates";
+import { periodOf } from "../../utils/eventWords";
 
 export default function HomeScreen({ navigation }) {
-    const { groups = [], invites = [], unread } = useHome().data ?? {};
+    const { events = [], more_to_answer = 0, groups = [], invites = [], unread } = useHome().data ?? {};
     const coming = useComingEvents();
-    const now = useNow();
+    const now = useNow(...events.map(opensFor));
     const userId = useSession((session) => session.userId);
     const [filter, setFilter] = useState("all");
 
-    const toAnswer = coming.items?.filter((event) => needsAnswer(event, userId, now)) ?? [];
-    if (filter === "toAnswer" && toAnswer.length === 0) setFilter("all");
+    const firstToAnswer = events.filter(
+        (event) => !(opensFor(event) > now) && needsAnswer(event, userId, now),
+    );
+    const countToAnswer = firstToAnswer.length + more_to_answer;
+    const allToAnswer = useEventsToAnswer(filter === "toAnswer" && more_to_answer > 0);
+    const toAnswer = allToAnswer.items ? allToAnswer : { items: firstToAnswer, reload: coming.reload };
+    if (filter === "toAnswer" && countToAnswer === 0) setFilter("all");
     const filters = [
         { value: "all", label: "All" },
-        { value: "toAnswer", label: `Needs your answer ${toAnswer.length}` },
+        { value: "toAnswer", label: `Needs your answer ${countToAnswer}` },
     ];
     const today = inZone(now, deviceZone()).toFormat("cccc d LLLL");
 
@@ -64,13 +63,13 @@ export default function HomeScreen({ navigation }) {
     return (
         <Screen header={header}>
             <EventList
-                list={filter === "toAnswer" ? { ...coming, items: toAnswer } : coming}
+                list={filter === "toAnswer" ? toAnswer : coming}
                 periodOf={(event) => periodOf(event, now)}
                 header={
                     <View>
                         <PendingInvites invites={invites} />
                         <GroupStrip groups={groups} />
-                        {toAnswer.length > 0 && (
+                        {countToAnswer > 0 && (
                             <View className="pb-3">
                                 <Pills label="Show" options={filters} value={filter} onChange={setFilter} />
                             </View>

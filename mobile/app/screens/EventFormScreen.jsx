@@ -1,130 +1,134 @@
-import { useState } from "react";
-import { useForm } from "react-hook-form";
-import { View } from "react-native";
+import { useNavigation } from "@react-navigation/native";
+import { useRef, useState } from "react";
+import { useWatch } from "react-hook-form";
 import { currentTime } from "../../../contract/time";
-import { EditPreview } from "../../components/events/EditPreview";
+import { hasFollowing } from "../../components/events/ChangeSheet";
+import { CreateFooter } from "../../components/events/form/CreateFooter";
+import { EditFooter } from "../../components/events/form/EditFooter";
+import { EventFields } from "../../components/events/form/EventFields";
 import {
     blankValues,
     editsTo,
     resolverFor,
     valuesForCopy,
     valuesOf,
-} from "../../components/events/eventForm";
-import { WhenFields } from "../../components/events/WhenFields";
-import { FormField, FormFooter } from "../../components/Form";
-import { VisibilityFields } from "../../components/groups/VisibilityFields";
+} from "../../components/events/form/eventForm";
 import { Header } from "../../components/Header";
 import { Screen } from "../../components/Screen";
 import { Pending } from "../../components/States";
 import { createEvent, editEvent, useEventDetails } from "../../hooks/events";
-import { useDiscardGuard, useSubmit } from "../../hooks/form";
-import { api } from "../../utils/api";
-import { newId } from "../../utils/newId";
+import { useDiscardGuard, useDraftForm, useSubmit } from "../../hooks/form";
+import { useGroupDetails } from "../../hooks/groups";
+
+const OFFLINE_NOTE = "Offline. Saving needs a connection, and what you type is kept.";
 
 /** Edits the event `id`, duplicates the event `copyOf`, or starts afresh, in the group `groupId` if given. */
-export default function EventFormScreen({ navigation, route: { params = {} } }) {
+export default function EventFormScreen({ route: { params = {} } }) {
     const { id, copyOf, groupId } = params;
     const details = useEventDetails(id ?? copyOf);
-    const source = details.data;
-    if ((id || copyOf) && !source) {
+    if ((id || copyOf) && !details.data) {
         return (
             <Screen scrolls header={<Header title={id ? "Edit event" : "New event"} />}>
                 <Pending resource={details} />
             </Screen>
         );
     }
-    const values = id
-        ? valuesOf(source)
-        : copyOf
-          ? valuesForCopy(source, currentTime())
-          : blankValues(groupId);
-    return <EventForm event={id && source} defaultValues={values} navigation={navigation} />;
+    return id ? <EditForm event={details.data} /> : <CreateForm original={details.data} groupId={groupId} />;
 }
 
-/** A retry gets the first try's event back, so whatever was retyped in between is sent after it. */
-async function createOnce(details, clientId) {
-    const event = await createEvent({ ...details, client_id: clientId });
-    const retyped = editsTo(event, details);
-    return Object.keys(retyped).length > 0 ? editEvent(event.id, retyped) : event;
-}
-
-function EventForm({ event, defaultValues, navigation }) {
-    // Edits are judged against the event as it was opened, whatever others save meanwhile.
-    const [opened] = useState(event);
-    const [clientId] = useState(() => newId());
-    const form = useForm({
-        defaultValues,
-        resolver: resolverFor(opened),
+function CreateForm({ original, groupId }) {
+    const navigation = useNavigation();
+    const [values] = useState(() =>
+        original ? valuesForCopy(original, currentTime()) : blankValues(groupId),
+    );
+    const form = useDraftForm(`new-event/${original?.id ?? groupId ?? ""}`, {
+        values,
+        resolver: resolverFor(),
     });
     const { control } = form;
+    const group = useGroupDetails(useWatch({ control, name: "group_id" })).data;
     const markSaved = useDiscardGuard(form);
 
-    const [submit, isBusy] = useSubmit(form, async ({ invite_members, ...details }) => {
-        const { id, group_id } = opened
-            ? await editEvent(opened.id, editsTo(opened, details))
-            : await createOnce(details, clientId);
-        if (invite_members) await api.post("/invites", { target_type: "event", target_id: id, group_id });
+    const [submit, isBusy] = useSubmit(form, async (details) => {
+        const { id } = await form.draft.createOnce(details, createEvent, (created, retyped) =>
+            editEvent(created.id, retyped, { following: true }),
+        );
         markSaved();
         navigation.popTo("Event", { id });
     });
 
-    const footer = (
-        <FormFooter
-            control={control}
-            label={opened ? "Save changes" : "Create event"}
-            isBusy={isBusy}
-            onPress={submit}
-        >
-            {opened && <EditPreview control={control} opened={opened} event={event} />}
-        </FormFooter>
-    );
-
     return (
         <Screen
             scrolls
-            header={
-                <Header eyebrow={opened?.title ?? "Turnout"} title={opened ? "Edit event" : "New event"} />
-            }
-            footer={footer}
-            offlineNote="Offline. Saving needs a connection, and what you type is kept."
+            header={<Header eyebrow={group?.name ?? "Turnout"} title="New event" />}
+            footer={<CreateFooter control={control} group={group} isBusy={isBusy} onPress={submit} />}
+            offlineNote={OFFLINE_NOTE}
         >
-            <FormField control={control} name="title" label="Title" onSubmitEditing={submit} />
-            <WhenFields control={control} />
-            <FormField control={control} name="location" label="Location" onSubmitEditing={submit} />
-            <View className="flex-row gap-2.5">
-                <FormField
-                    control={control}
-                    name="capacity"
-                    label="Capacity"
-                    placeholder="No limit"
-                    inputMode="numeric"
-                    className="flex-[5]"
-                />
-                <FormField
-                    control={control}
-                    name="fee_cents"
-                    label="Fee"
-                    placeholder="Free"
-                    inputMode="decimal"
-                    className="flex-[5]"
-                />
-                <FormField
-                    control={control}
-                    name="currency"
-                    label="Currency"
-                    autoCapitalize="characters"
-                    autoCorrect={false}
-                    className="flex-[4]"
-                />
-            </View>
-            <VisibilityFields form={form} control={control} event={event} />
-            <FormField
-                control={control}
-                name="description"
-                label="Description"
-                placeholder="What should people know?"
-                multiline
+            <EventFields
+                form={form}
+                group={group}
+                original={original}
+                offersGroups={!groupId}
+                onSubmit={submit}
             />
         </Screen>
     );
+}
+
+function EditForm({ event }) {
+    const navigation = useNavigation();
+    const form = useDraftForm(`event/${event.id}`, { values: valuesOf(event), resolver: resolverFor(event) });
+    const group = useGroupOf(event);
+    const markSaved = useDiscardGuard(form);
+    const [isAsking, setAsking] = useState(false);
+    const answered = useRef(null);
+
+    const [submit, isBusy] = useSubmit(form, async (details) => {
+        const edits = editsTo(event, details);
+        const answer = answered.current;
+        answered.current = null;
+        // The series' end belongs to no one date.
+        const couldMeanMany = hasFollowing(event) && Object.keys(edits).some((name) => name !== "repeat");
+        if (couldMeanMany && !answer) return setAsking(true);
+        await editEvent(event.id, edits, answer ?? {});
+        markSaved();
+        navigation.popTo("Event", { id: event.id });
+    });
+
+    const sheet = {
+        isOpen: isAsking,
+        onClose: () => setAsking(false),
+        onConfirm(answer) {
+            answered.current = answer;
+            setAsking(false);
+            submit();
+        },
+    };
+    const footer = (
+        <EditFooter
+            control={form.control}
+            group={group}
+            event={event}
+            sheet={sheet}
+            onAddNote={form.handleSubmit(() => setAsking(true))}
+            isBusy={isBusy}
+            onPress={submit}
+        />
+    );
+    return (
+        <Screen
+            scrolls
+            header={<Header eyebrow={event.title} title="Edit event" />}
+            footer={footer}
+            offlineNote={OFFLINE_NOTE}
+        >
+            <EventFields form={form} group={group} event={event} onSubmit={submit} />
+        </Screen>
+    );
+}
+
+/** A co-host from outside a private group knows only its name. */
+function useGroupOf({ group_id, group_name }) {
+    const { data, error } = useGroupDetails(group_id);
+    return error?.code === "not_found" ? { id: group_id, name: group_name, visibility: "private" } : data;
 }

@@ -1,11 +1,9 @@
 import { useState } from "react";
 import { View } from "react-native";
-import { EXPECTED } from "../../../contract/rsvps";
-import { ConfirmAddressPrompt } from "../../components/accounts/ConfirmAddressPrompt";
+import { partySize } from "../../../contract/parties";
 import { AfterFirstFrame } from "../../components/AfterFirstFrame";
-import { IconButton } from "../../components/Button";
+import { Button, IconButton } from "../../components/Button";
 import { CalendarButton } from "../../components/calendar/CalendarButton";
-import { Card } from "../../components/Card";
 import { DiscussionButton } from "../../components/chat/DiscussionButton";
 import { VisibilityChip } from "../../components/Chip";
 import { ChangeMark, EventFacts } from "../../components/events/EventFacts";
@@ -14,18 +12,25 @@ import { OrganizerTools } from "../../components/events/OrganizerTools";
 import { Header } from "../../components/Header";
 import { InviteSheet } from "../../components/invites/InviteSheet";
 import { PendingInvites } from "../../components/invites/PendingInvites";
+import { LinkedText } from "../../components/LinkedText";
 import { ReminderLine } from "../../components/notices/ReminderLine";
-import { Row } from "../../components/Row";
+import { OptionRow, OptionRows } from "../../components/OptionRow";
 import { AnswerBar } from "../../components/rsvps/AnswerBar";
 import { AttendanceCard } from "../../components/rsvps/AttendanceCard";
+import { ReplyRows } from "../../components/rsvps/ReplyRows";
+import { ReportButton } from "../../components/safety/ReportButton";
 import { Screen } from "../../components/Screen";
 import { Pending } from "../../components/States";
 import { Text } from "../../components/Text";
-import { useEventDetails } from "../../hooks/events";
+import { UpdateCard } from "../../components/updates/UpdateCard";
+import { answerSender } from "../../hooks/attendees";
+import { useEventDetails, useSeeingChanges } from "../../hooks/events";
 import { useHome } from "../../hooks/home";
+import { describeSeries } from "../../utils/eventWords";
 
 export default function EventScreen({ navigation, route: { params } }) {
     const details = useEventDetails(params.id);
+    useSeeingChanges(params.id);
     const [isInviting, setInviting] = useState(false);
     const event = details.data;
     if (!event) {
@@ -69,31 +74,53 @@ export default function EventScreen({ navigation, route: { params } }) {
                 </Text>
                 <ChangeMark event={event} detail="title" />
             </View>
+            {event.has_joined && (
+                <UpdateCard scope={{ type: "event", id: event.id }} canManage={event.can_manage} />
+            )}
+            {event.can_manage && isScheduled && !hasOthersAnswers(event) && (
+                <Button label="Invite people" icon="person-add-outline" onPress={() => setInviting(true)} />
+            )}
             <EventFacts event={event} />
+            {Boolean(event.description) && <LinkedText text={event.description} selectable />}
             <AttendanceCard event={event} />
             <AfterFirstFrame>
                 <ReminderLine event={event} />
-                {isScheduled && EXPECTED.includes(event.my_rsvp?.status) && <ConfirmAddressPrompt />}
-                {Boolean(event.description) && <Text selectable>{event.description}</Text>}
+                {(event.has_joined || event.series) && (
+                    <OptionRows>
+                        <ReplyRows event={event} send={answerSender(event)} />
+                        {event.series && (
+                            <OptionRow
+                                icon="repeat-outline"
+                                title="All dates"
+                                value={describeSeries(event.series)}
+                                onPress={() => navigation.navigate("Series", { id: event.series_id })}
+                            />
+                        )}
+                        {event.has_joined && (
+                            <>
+                                <OptionRow
+                                    icon="stats-chart-outline"
+                                    title="Polls"
+                                    onPress={() => navigation.navigate("Polls", scope)}
+                                />
+                                <OptionRow
+                                    icon="checkbox-outline"
+                                    title="Tasks"
+                                    onPress={() => navigation.navigate("Tasks", scope)}
+                                />
+                            </>
+                        )}
+                    </OptionRows>
+                )}
                 <View className="flex-row flex-wrap gap-2.5">
-                    {isScheduled && <CalendarButton event={event} className="grow" />}
+                    {event.status !== "ended" && <CalendarButton event={event} className="grow" />}
                     {event.has_joined && <DiscussionButton event={event} className="grow" />}
                 </View>
-                {event.has_joined && (
-                    <Card className="py-2">
-                        <Row
-                            icon="stats-chart-outline"
-                            title="Polls"
-                            onPress={() => navigation.navigate("Polls", scope)}
-                        />
-                        <Row
-                            icon="checkbox-outline"
-                            title="Tasks"
-                            onPress={() => navigation.navigate("Tasks", scope)}
-                        />
-                    </Card>
+                {event.can_manage ? (
+                    <OrganizerTools event={event} />
+                ) : (
+                    <ReportButton target={{ type: "event", id: event.id }} />
                 )}
-                {event.can_manage && <OrganizerTools event={event} />}
             </AfterFirstFrame>
             <InviteSheet
                 target={{ type: "event", id: event.id, title: event.title }}
@@ -102,6 +129,11 @@ export default function EventScreen({ navigation, route: { params } }) {
             />
         </Screen>
     );
+}
+
+function hasOthersAnswers({ counts, my_rsvp }) {
+    const people = Object.values(counts).reduce((sum, count) => sum + count);
+    return people > (my_rsvp ? partySize(my_rsvp) : 0);
 }
 
 /** A nudge leads here also for someone who has yet to accept their invite. */

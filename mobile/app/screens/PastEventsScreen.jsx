@@ -1,9 +1,9 @@
 import { EventList } from "../../components/events/EventList";
-import { monthOf } from "../../components/events/wording";
 import { Header } from "../../components/Header";
 import { Screen } from "../../components/Screen";
 import { Empty } from "../../components/States";
 import { usePastEvents } from "../../hooks/events";
+import { monthOf } from "../../utils/eventWords";
 
 export default function PastEventsScreen() {
     const list = usePastEvents();

@@ -1,66 +1,148 @@
 import { useNavigation } from "@react-navigation/native";
 import { View } from "react-native";
-import { currentTime } from "../../../contract/time";
+import { describeAmount } from "../../../contract/money";
+import { opensFor } from "../../../contract/series";
+import { describeMoment } from "../../../contract/time";
+import { counted } from "../../../contract/words";
 import { useSession } from "../../context/session";
+import { answerSender } from "../../hooks/attendees";
+import { useNow } from "../../hooks/now";
+import {
+    describeGoing,
+    describeSeries,
+    describeStart,
+    describeWaiting,
+    dotted,
+} from "../../utils/eventWords";
 import { Card } from "../Card";
 import { Chip } from "../Chip";
-import { needsAnswer } from "../rsvps/standing";
+import { DateTile } from "../DateTile";
+import { Icon } from "../Icon";
+import { AnswerButtons } from "../rsvps/AnswerButtons";
+import { needsAnswer, placesLeft } from "../rsvps/standing";
 import { ShareBar } from "../ShareBar";
+import { Tap } from "../Tap";
 import { Text } from "../Text";
-import { DateTile } from "./DateTile";
-import { describeGoing, describeStart, describeWaiting, dotted } from "./wording";
 
 const ANSWER_CHIPS = {
-    going: { label: "Going", icon: "checkmark", tone: "going" },
+    going: { label: "Going", tone: "going" },
     maybe: { label: "Maybe" },
     not_going: { label: "Not going" },
 };
 
-function chipFor(event, userId) {
-    const { status, my_rsvp, host_id } = event;
+const AFTER_THE_END = { going: "Had a place", waitlist: "Waited", maybe: "Said maybe", not_going: "Said no" };
+
+function chipFor({ status, my_rsvp, host_id }, userId) {
     if (status === "cancelled") return { label: "Cancelled", tone: "danger" };
-    if (my_rsvp?.status === "waitlist") return { label: `Waitlist #${my_rsvp.position}`, tone: "waiting" };
-    if (my_rsvp) return ANSWER_CHIPS[my_rsvp.status];
-    if (host_id === userId) return { label: status === "ended" ? "Hosted" : "Hosting", tone: "accent" };
-    return needsAnswer(event, userId, currentTime()) && { label: "Answer", tone: "accent" };
+    if (!my_rsvp)
+        return host_id === userId && { label: status === "ended" ? "Hosted" : "Hosting", tone: "accent" };
+    if (status === "ended") return { label: AFTER_THE_END[my_rsvp.status] };
+    return ANSWER_CHIPS[my_rsvp.status] ?? { label: `Waitlist #${my_rsvp.position}`, tone: "waiting" };
 }
 
-/** Where this person stands with the event. Nothing for one that they have only come across. */
+/** Where this person stands with the event. Nothing for one that they have not answered. */
 export function StandingChip({ event }) {
     const userId = useSession((session) => session.userId);
     const chip = chipFor(event, userId);
     return chip ? <Chip {...chip} /> : null;
 }
 
-export function EventCard({ event }) {
+/** An event in a list, answered in place. In the list of its group or its series, it does not name that again. */
+export function EventCard({ event, isInGroup, isInSeries }) {
     const navigation = useNavigation();
+    const userId = useSession((session) => session.userId);
+    const now = useNow(opensFor(event));
+    const isScheduled = event.status === "scheduled";
+    const opensLater = isScheduled && opensFor(event) > now;
+    const places = opensLater
+        ? `Answers open ${describeMoment(opensFor(event), event.tz)}`
+        : describePlaces(event);
+    const leadsToSeries = event.series && !isInSeries && event.status !== "ended";
     return (
-        <Card className="gap-2.5" onPress={() => navigation.navigate("Event", { id: event.id })}>
-            <View className="flex-row items-center gap-2.5">
-                <DateTile time={event.starts_at} zone={event.tz} />
-                <View className="flex-1">
+        <Card className="gap-2.5">
+            <Tap className="-m-4 gap-2.5 p-4" onPress={() => navigation.navigate("Event", { id: event.id })}>
+                <Summary event={event} groupName={isInGroup ? null : event.group_name} />
+                {isScheduled && !opensLater && event.capacity !== null && (
+                    <ShareBar part={event.counts.going} whole={event.capacity} />
+                )}
+            </Tap>
+            {Boolean(places || leadsToSeries) && (
+                <View
+                    pointerEvents="box-none"
+                    className="flex-row flex-wrap items-center justify-between gap-x-3 gap-y-2"
+                >
+                    <Text variant="small" tone="muted" className="shrink">
+                        {places}
+                    </Text>
+                    {leadsToSeries && <SeriesLink event={event} />}
+                </View>
+            )}
+            {!opensLater && needsAnswer(event, userId, now) && (
+                <AnswerButtons event={event} send={answerSender(event)} isInCard />
+            )}
+        </Card>
+    );
+}
+
+/** Someone who may still come wants to know what is left, and an organizer how many are coming. */
+function describePlaces(event) {
+    const hasLimit = event.status === "scheduled" && event.capacity !== null;
+    if (event.status === "cancelled" || !(hasLimit || event.can_manage)) return "";
+    const showsLeft = !event.can_manage && placesLeft(event) > 0;
+    return dotted(
+        showsLeft ? `${counted(placesLeft(event), "place")} left` : describeGoing(event),
+        describeWaiting(event),
+    );
+}
+
+function Summary({ event, groupName }) {
+    const { title, location, fee_cents, currency, changes } = event;
+    return (
+        <View className="flex-row items-center gap-2.5">
+            <DateTile time={event.starts_at} zone={event.tz} />
+            {/* A chip that would squeeze the words moves under them. */}
+            <View className="flex-1 flex-row flex-wrap items-center gap-x-2 gap-y-1">
+                <View className="min-w-[60%] flex-1">
+                    {groupName && (
+                        <Text variant="eyebrow" tone="accent" numberOfLines={1}>
+                            {groupName}
+                        </Text>
+                    )}
                     <Text variant="heading" numberOfLines={2}>
-                        {event.title}
+                        {title}
                     </Text>
                     <Text variant="small" tone="muted" numberOfLines={2}>
-                        {dotted(describeStart(event), event.location)}
+                        {dotted(
+                            describeStart(event),
+                            location,
+                            fee_cents > 0 && describeAmount(fee_cents, currency),
+                        )}
                     </Text>
-                    {event.status === "scheduled" && event.changes.length > 0 && (
+                    {event.status === "scheduled" && changes.length > 0 && (
                         <Text variant="small" tone="waiting">
-                            New {event.changes.map(({ detail }) => detail).join(", new ")}
+                            New {changes.map(({ detail }) => detail).join(", new ")}
                         </Text>
                     )}
                 </View>
-            </View>
-            {event.capacity !== null && event.status === "scheduled" && (
-                <ShareBar part={event.counts.going} whole={event.capacity} />
-            )}
-            <View className="flex-row flex-wrap items-center justify-between gap-2">
-                <Text variant="small" tone="muted">
-                    {dotted(describeGoing(event), describeWaiting(event))}
-                </Text>
                 <StandingChip event={event} />
             </View>
-        </Card>
+        </View>
+    );
+}
+
+function SeriesLink({ event }) {
+    const navigation = useNavigation();
+    return (
+        <Tap
+            role="link"
+            label={`${describeSeries(event.series)}: all dates of ${event.title}`}
+            onPress={() => navigation.navigate("Series", { id: event.series_id })}
+            className="-my-3 min-h-11 flex-row items-center gap-1.5"
+        >
+            <Icon name="repeat-outline" size={16} tone="accent" />
+            <Text variant="small" tone="accent">
+                {describeSeries(event.series)}
+            </Text>
+        </Tap>
     );
 }

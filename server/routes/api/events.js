@@ -1,12 +1,29 @@
-import { eventEditInput, eventReply, newEventInput } from "../../../contract/events.js";
-import { pageOf } from "../../../contract/fields.js";
-import { groupScope } from "../../access/scopes.js";
+import {
+    cancellationInput,
+    eventEditInput,
+    eventReply,
+    followingQuery,
+    newEventInput,
+    seenChangesInput,
+} from "../../../contract/events.js";
+import { done, pageOf } from "../../../contract/fields.js";
+import { eventScope, groupScope } from "../../access/scopes.js";
 import { requireSight } from "../../access/standing.js";
 import { idParams } from "../../platform/http/params.js";
-import { eventsQuery, listGroupEvents, listMyEvents } from "../../subjects/eventViews/lists.js";
+import { markChangesSeen } from "../../subjects/events/changes.js";
+import {
+    datesQuery,
+    eventsQuery,
+    listGroupEvents,
+    listMyEvents,
+    listSeriesDates,
+    myEventsQuery,
+} from "../../subjects/eventViews/lists.js";
 import { viewEvent } from "../../subjects/eventViews/view.js";
+import { announceChange } from "../../subjects/news/announce.js";
 import { cancelEvent } from "../../workflows/events/cancel.js";
 import { createEvent } from "../../workflows/events/create.js";
+import { deleteEvent } from "../../workflows/events/delete.js";
 import { editEvent } from "../../workflows/events/edit.js";
 
 const oneEvent = { 200: eventReply };
@@ -15,8 +32,10 @@ const manyEvents = { 200: pageOf(eventReply) };
 export default async function eventRoutes(app) {
     const { read, write } = app.store;
 
-    app.get("/events", { schema: { querystring: eventsQuery, response: manyEvents } }, ({ query, userId }) =>
-        listMyEvents(read(), userId, query),
+    app.get(
+        "/events",
+        { schema: { querystring: myEventsQuery, response: manyEvents } },
+        ({ query, userId }) => listMyEvents(read(), userId, query),
     );
 
     app.get(
@@ -28,6 +47,12 @@ export default async function eventRoutes(app) {
         },
     );
 
+    app.get(
+        "/series/:id/events",
+        { schema: { params: idParams, querystring: datesQuery, response: manyEvents } },
+        ({ params, query, userId }) => listSeriesDates(read(), params.id, userId, query),
+    );
+
     app.post("/events", { schema: { body: newEventInput, response: oneEvent } }, ({ body, userId }) =>
         write(async (tx) => viewEvent(tx, await createEvent(tx, body, userId), userId)),
     );
@@ -37,27 +62,45 @@ export default async function eventRoutes(app) {
         { schema: { params: idParams, response: oneEvent } },
         async ({ params, userId }) => {
             const event = await viewEvent(read(), params.id, userId);
-            app.eventWatchers.add(event.id, userId);
+            if (!event.has_joined) app.watchers.add(event.id, userId);
             return event;
         },
     );
 
-    app.patch(
-        "/events/:id",
-        { schema: { params: idParams, body: eventEditInput, response: oneEvent } },
-        ({ params, body, userId }) =>
-            write(async (tx) => {
-                await editEvent(tx, params.id, body, userId);
-                return viewEvent(tx, params.id, userId);
-            }),
+    const changing = (body) => ({
+        schema: { params: idParams, querystring: followingQuery, body, response: oneEvent },
+    });
+
+    app.patch("/events/:id", changing(eventEditInput), ({ params, query, body, userId }) =>
+        write(async (tx) => {
+            await editEvent(tx, params.id, body, userId, query);
+            return viewEvent(tx, params.id, userId);
+        }),
     );
 
-    app.post(
-        "/events/:id/cancel",
-        { schema: { params: idParams, response: oneEvent } },
-        ({ params, userId }) =>
+    app.post("/events/:id/cancel", changing(cancellationInput), ({ params, query, body, userId }) =>
+        write(async (tx) => {
+            await cancelEvent(tx, params.id, userId, { ...query, ...body });
+            return viewEvent(tx, params.id, userId);
+        }),
+    );
+
+    app.delete(
+        "/events/:id",
+        { schema: { params: idParams, response: { 200: done } } },
+        async ({ params, userId }) => {
+            await write((tx) => deleteEvent(tx, params.id, userId));
+            return {};
+        },
+    );
+
+    app.put(
+        "/events/:id/seen-changes",
+        { schema: { params: idParams, body: seenChangesInput, response: oneEvent } },
+        ({ params, body, userId }) =>
             write(async (tx) => {
-                await cancelEvent(tx, params.id, userId);
+                await markChangesSeen(tx, params.id, userId, body.up_to);
+                announceChange(tx, eventScope(params.id), "details", [userId]);
                 return viewEvent(tx, params.id, userId);
             }),
     );

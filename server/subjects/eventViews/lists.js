@@ -1,5 +1,10 @@
 import * as z from "zod";
+import { Refusal } from "../../../contract/errors.js";
 import { pageQuery } from "../../../contract/fields.js";
+import { HEAD_START } from "../../../contract/series.js";
+import { DAY, shifted } from "../../../contract/time.js";
+import { earlyPartySize } from "../../access/earlyEntry.js";
+import { hasAnswered, joinedEvent, seesEvent } from "../../access/policy.js";
 import { eventsLinkedTo } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { KEY, mapPage, pageThrough, toPage } from "../../platform/db/paging.js";
@@ -10,8 +15,17 @@ export const eventsQuery = pageQuery.extend({
     when: z.enum(["upcoming", "past"], "Choose upcoming or past.").default("upcoming"),
 });
 
+export const myEventsQuery = pageQuery.extend({
+    when: z
+        .enum(["upcoming", "unanswered", "past"], "Choose upcoming, unanswered or past.")
+        .default("upcoming"),
+});
+
+export const datesQuery = pageQuery.extend({ when: eventsQuery.shape.when.unwrap().optional() });
+
 const BY_START = { by: { "events.starts_at": KEY.time, "events.id": KEY.text } };
-const END_AGAINST_NOW = { upcoming: ">", past: "<=" };
+
+const endsIn = (when, now) => (end) => sql`${end} ${sql.raw(when === "past" ? "<=" : ">")} ${now}`;
 
 /** Pages a query built on `selectEventViews`: soonest first, or latest first for past events. */
 export async function pageOfEvents({ now }, query, { when, ...page }) {
@@ -19,35 +33,103 @@ export async function pageOfEvents({ now }, query, { when, ...page }) {
     return mapPage(rows, (row) => presentEvent(row, now));
 }
 
+const SHOWN_AHEAD = 14 * DAY;
+
+/** All that the conditions below are given, so that they can be prepared. */
+const viewpointOf = ({ now }, userId) => ({
+    userId,
+    now,
+    soon: shifted(now, SHOWN_AHEAD),
+    early: shifted(now, HEAD_START),
+});
+
 /** Events that they host, that are in their groups, that they are a guest of or that they mean to attend. */
-function selectMyEvents(db, { userId, now, when }) {
-    const isInTime = (end) => sql`${end} ${sql.raw(END_AGAINST_NOW[when])} ${now}`;
-    return selectEventViews(db, userId).where(sql`events.id in (${eventsLinkedTo(userId, isInTime)}
-        union all select e.id from group_members m join events e on e.group_id = m.group_id
-            where m.user_id = ${userId} and ${isInTime(sql.ref("e.ends_at"))})`);
+const isMine = (userId, isInTime) => sql`events.id in (${eventsLinkedTo(userId, isInTime)}
+    union all select e.id from group_members m join events e on e.group_id = m.group_id
+        where m.user_id = ${userId} and ${isInTime(sql.ref("e.ends_at"))})`;
+
+const hasOpened = ({
+    userId,
+    now,
+    early,
+}) => sql`(events.rsvp_opens_at is null or events.rsvp_opens_at <= ${now}
+    or (events.rsvp_opens_at <= ${early} and ${earlyPartySize(userId)} is not null))`;
+
+/** The first date to come that they see. If that one is cancelled, the first that will take place counts too. */
+const isNextDate = ({ userId, now }) => sql`not exists (select 1
+    from (select series_id, ends_at, status from events where ${seesEvent(userId)}) earlier
+    where earlier.series_id = events.series_id and earlier.ends_at > ${now} and earlier.ends_at < events.ends_at
+        and (earlier.status = 'scheduled' or events.status = 'cancelled'))`;
+
+/** A series would flood the list, so it shows its next date, and others only when they are near and open. */
+const isComingUp = (viewpoint) => sql`${isMine(viewpoint.userId, endsIn("upcoming", viewpoint.now))}
+    and (events.series_id is null or (events.starts_at <= ${viewpoint.soon} and ${hasOpened(viewpoint)})
+        or ${isNextDate(viewpoint)})`;
+
+function wantsAnswer(viewpoint) {
+    const { userId, now } = viewpoint;
+    return sql`${isComingUp(viewpoint)} and events.status = 'scheduled' and events.host_id <> ${userId}
+        and ${hasOpened(viewpoint)} and not ${hasAnswered(userId)} and ${joinedEvent(userId)}
+        and (events.rsvp_closes_at is null or events.rsvp_closes_at > ${now})`;
 }
 
+const MY_LISTS = {
+    upcoming: isComingUp,
+    unanswered: wantsAnswer,
+    past: ({ userId, now }) => isMine(userId, endsIn("past", now)),
+};
+
 export const listMyEvents = (ctx, userId, query) =>
-    pageOfEvents(ctx, selectMyEvents(ctx.db, { userId, now: ctx.now, when: query.when }), query);
+    pageOfEvents(
+        ctx,
+        selectEventViews(ctx.db, userId).where(MY_LISTS[query.when](viewpointOf(ctx, userId))),
+        query,
+    );
 
 export const HOME_EVENTS = 30;
 
-const selectNextEvents = prepared((db, { userId, now }) =>
-    selectMyEvents(db, { userId, now, when: "upcoming" })
+const selectNextEvents = prepared((db, viewpoint) =>
+    selectEventViews(db, viewpoint.userId)
+        .where(isComingUp(viewpoint))
         .orderBy("events.starts_at")
         .orderBy("events.id")
         .limit(sql.lit(HOME_EVENTS + 1)),
 );
 
-/** The first page of `listMyEvents`, which every opening of the app asks for. */
-export async function listNextEvents({ db, now }, userId) {
-    const rows = await selectNextEvents(db, { userId, now });
-    return mapPage(toPage(rows, BY_START, HOME_EVENTS), (row) => presentEvent(row, now));
+const countToAnswerAfter = prepared(
+    (db, values) => sql`select cast(count(*) as integer) as count from events
+        where (events.starts_at, events.id) > (${values.starts_at}, ${values.id}) and ${wantsAnswer(values)}`,
+);
+
+/** The first page of `listMyEvents`, which every opening of the app asks for, and how many beyond it want an answer. */
+export async function listNextEvents(ctx, userId) {
+    const viewpoint = viewpointOf(ctx, userId);
+    const page = toPage(await selectNextEvents(ctx.db, viewpoint), BY_START, HOME_EVENTS);
+    const { starts_at, id } = page.items.at(-1) ?? {};
+    const [beyond] = page.next ? await countToAnswerAfter(ctx.db, { ...viewpoint, starts_at, id }) : [];
+    return { ...mapPage(page, (row) => presentEvent(row, ctx.now)), more_to_answer: beyond?.count };
 }
 
-export function listGroupEvents(ctx, groupId, userId, query) {
+function listWhere(column, ctx, id, userId, query) {
     const events = selectEventViews(ctx.db, userId)
-        .where("events.group_id", "=", groupId)
-        .where("events.ends_at", END_AGAINST_NOW[query.when], ctx.now);
+        .where(column, "=", id)
+        .$if(Boolean(query.when), (all) => all.where(endsIn(query.when, ctx.now)(sql.ref("events.ends_at"))));
     return pageOfEvents(ctx, events, query);
+}
+
+export const listGroupEvents = (ctx, groupId, userId, query) =>
+    listWhere("events.group_id", ctx, groupId, userId, query);
+
+/** A series of which they see no date answers as an unknown one does. */
+export async function listSeriesDates(ctx, seriesId, userId, query) {
+    const page = await listWhere("events.series_id", ctx, seriesId, userId, query);
+    if (page.items.length > 0) return page;
+    await ctx.db
+        .selectFrom("events")
+        .select("id")
+        .where("series_id", "=", seriesId)
+        .where(seesEvent(userId))
+        .limit(1)
+        .executeTakeFirstOrThrow(() => new Refusal("not_found"));
+    return page;
 }

@@ -4,28 +4,44 @@ import { FORMER_MEMBER } from "../../../contract/words.js";
 import {
     barredFromEvent,
     isMemberOf,
+    isSeniorOrganizer,
     joinedEvent,
     organizesEvent,
     seesEvent,
     whether,
 } from "../../access/policy.js";
+import { coHosts, THIS_EVENT } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
 import { changesSince } from "../events/changes.js";
 import { COUNT_COLUMNS, countsOf } from "../events/counts.js";
+import { questionsOf } from "../rsvps/questions.js";
 import { MY_ANSWER_COLUMNS, presentMyAnswer } from "./myAnswer.js";
+import { presentSeries, seriesColumns } from "./series.js";
 
 const SHOWN_COLUMNS = [
     ...["id", "group_id", "host_id", "title", "description", "location", "starts_at", "ends_at", "tz"],
     ...["rsvp_closes_at", "capacity", "fee_cents", "currency", "visibility", "audience", "status"],
+    ...["rsvp_opens_at", "max_plus_ones", "questions", "announce", "asked_at", "auto_nudge", "change_count"],
     ...["changes", "revision", "updated_at", ...COUNT_COLUMNS],
 ].map((column) => `events.${column}`);
+
+// A name has no line break.
+const CO_HOST_NAMES = sql`(select string_agg(named.display_name, ${sql.lit("\n")} order by named.search_text)
+    from (${coHosts(THIS_EVENT)}) linked join users named on named.id = linked.user_id)`;
+
+const [ORGANIZER, SENIOR_ORGANIZER] = [1, 2];
+
+/** One column for both, so that most people are looked up once. */
+const rankOf = (userId) => sql`case when not ${organizesEvent(userId)} then 0
+    when ${isSeniorOrganizer(userId)} then ${sql.lit(SENIOR_ORGANIZER)} else ${sql.lit(ORGANIZER)} end`;
 
 /** The events that this person sees, with their own standing in each. Lists add conditions to it. */
 export const selectEventViews = (db, userId) =>
     db
         .selectFrom("events")
         .leftJoin("groups", "groups.id", "events.group_id")
+        .leftJoin("series", "series.id", "events.series_id")
         .leftJoin("users as host", "host.id", "events.host_id")
         .leftJoin("rsvps", (join) =>
             join.onRef("rsvps.event_id", "=", "events.id").on("rsvps.user_id", "=", userId),
@@ -35,7 +51,10 @@ export const selectEventViews = (db, userId) =>
             "groups.name as group_name",
             "host.display_name as host_name",
             ...MY_ANSWER_COLUMNS,
-            whether(organizesEvent(userId)).as("can_manage"),
+            "rsvps.seen_changes",
+            ...seriesColumns(userId),
+            CO_HOST_NAMES.as("co_host_names"),
+            rankOf(userId).as("rank"),
             whether(joinedEvent(userId)).as("has_joined"),
             whether(barredFromEvent(userId)).as("is_removed"),
             whether(isMemberOf(sql.ref("events.group_id"), userId)).as("is_member"),
@@ -47,11 +66,16 @@ export const presentEvent = (row, now) =>
     Object.assign(row, {
         host_id: row.has_joined ? row.host_id : null,
         host_name: row.has_joined ? (row.host_name ?? FORMER_MEMBER) : null,
+        co_host_names: (row.has_joined && row.co_host_names?.split("\n")) || [],
+        questions: questionsOf(row),
+        was_announced: row.asked_at !== null,
+        series: presentSeries(row),
         status: statusAt(row, now),
         counts: countsOf(row),
         my_rsvp: presentMyAnswer(row),
-        changes: changesSince(row.answered_at, row),
-        can_manage: Boolean(row.can_manage),
+        changes: changesSince(row.seen_changes, row),
+        can_manage: row.rank >= ORGANIZER,
+        can_delete: row.rank === SENIOR_ORGANIZER,
         has_joined: Boolean(row.has_joined),
         is_removed: Boolean(row.is_removed),
         is_member: Boolean(row.is_member),

@@ -1,38 +1,69 @@
+import { describeAmount } from "../../../contract/money.js";
 import { describeSpan, zoneCity } from "../../../contract/time.js";
+import { sql } from "../../platform/db/kysely.js";
 
-/* `events.changes` is a JSON list of `{ detail, was, at }`, oldest first. */
+/*
+ * `events.changes` is a JSON list of `{ detail, was, at, number }`, oldest first. An answer holds the last number
+ * that its person has seen. A first answer begins at the latest, so nobody is shown a value from before their time.
+ */
 
-const KEPT_FOR_EACH_DETAIL = 5;
+const KEPT_WITHOUT_ASKING = 12;
 
 export const DETAIL_IN_WORDS = {
     title: (event) => event.title,
     time: (event) => `${describeSpan(event)} (${zoneCity(event.tz)} time)`,
     location: (event) => event.location || "not set",
+    fee: ({ fee_cents, currency }) => (fee_cents > 0 ? describeAmount(fee_cents, currency) : "free"),
 };
 
-const DETAILS = Object.keys(DETAIL_IN_WORDS);
+export const DETAILS = Object.keys(DETAIL_IN_WORDS);
 
-/** The new value of `changes`, once the `changed` details of `previous` have been replaced. */
-export function recordChanges(previous, changed, now) {
-    if (changed.length === 0) return previous.changes;
+const unseenChanges = (history, detail, seen) =>
+    history.filter((change) => change.detail === detail && change.number > seen);
+
+/** The columns to set when the `changed` details of `previous` are replaced. */
+export async function recordChanges(tx, previous, changed) {
+    if (changed.length === 0) return {};
+    const number = previous.change_count + 1;
     const history = [
         ...JSON.parse(previous.changes ?? "[]"),
-        ...changed.map((detail) => ({ detail, was: DETAIL_IN_WORDS[detail](previous), at: now })),
+        ...changed.map((detail) => ({ detail, was: DETAIL_IN_WORDS[detail](previous), at: tx.now, number })),
     ];
-    return JSON.stringify(
-        DETAILS.flatMap((detail) => changesTo(detail, history).slice(-KEPT_FOR_EACH_DETAIL)),
-    );
+    const kept = history.length > KEPT_WITHOUT_ASKING ? await stillNeeded(tx, previous.id, history) : history;
+    return { changes: JSON.stringify(kept), change_count: number };
 }
 
-/** Each detail that differs from what it was at `time`, with that value and when it last changed. */
-export function changesSince(time, event) {
-    if (!time || !event.changes) return [];
-    const later = JSON.parse(event.changes).filter(({ at }) => at > time);
+/** Each person needs only the first and the last of the changes to a detail that they have not seen. */
+async function stillNeeded({ db }, eventId, history) {
+    const readers = await db
+        .selectFrom("rsvps")
+        .select("seen_changes")
+        .distinct()
+        .where("event_id", "=", eventId)
+        .execute();
+    const needed = readers
+        .flatMap(({ seen_changes }) => DETAILS.map((detail) => unseenChanges(history, detail, seen_changes)))
+        .flatMap((unseen) => [unseen[0], unseen.at(-1)]);
+    return history.filter((change) => needed.includes(change));
+}
+
+/** Each detail that differs from what it was after change number `seen`, with that value and its last change. */
+export function changesSince(seen, event) {
+    if (seen === null || seen >= event.change_count) return [];
+    const history = JSON.parse(event.changes);
     return DETAILS.flatMap((detail) => {
-        const changes = changesTo(detail, later);
-        if (changes.length === 0 || changes[0].was === DETAIL_IN_WORDS[detail](event)) return [];
-        return { ...changes[0], at: changes.at(-1).at };
+        const unseen = unseenChanges(history, detail, seen);
+        if (unseen.length === 0 || unseen[0].was === DETAIL_IN_WORDS[detail](event)) return [];
+        return { ...unseen.at(-1), was: unseen[0].was };
     });
 }
 
-const changesTo = (detail, history) => history.filter((change) => change.detail === detail);
+export const markChangesSeen = ({ db }, eventId, userId, number) =>
+    db
+        .updateTable("rsvps")
+        .set({ seen_changes: number })
+        .where("event_id", "=", eventId)
+        .where("user_id", "=", userId)
+        .where("seen_changes", "<", number)
+        .where(sql`(select change_count from events where id = ${eventId}) >= ${number}`)
+        .execute();

@@ -3,6 +3,7 @@ import { Refusal } from "../../../contract/errors.js";
 import { changedDetails, statusAt, timeProblems } from "../../../contract/events.js";
 import { sql } from "../../platform/db/kysely.js";
 import { searchTextOf } from "../../platform/db/search.js";
+import { nextAskTime } from "./asking.js";
 import { recordChanges } from "./changes.js";
 
 export function requireScheduled(event, now) {
@@ -22,35 +23,40 @@ const derivedColumns = (event) => ({
     audience: event.group_id ? event.audience : "invited",
 });
 
-export const insertEvent = ({ db, now }, event) =>
-    db
+/** Gives the new rows, earliest first. */
+export async function insertEvents({ db, now }, events) {
+    if (events.length === 0) return [];
+    const times = { scheduled_at: now, created_at: now, updated_at: now };
+    const rows = events.map((event) => ({ ...event, ...derivedColumns(event), ...times, id: newId() }));
+    const stored = await db
         .insertInto("events")
-        .values({
-            ...event,
-            ...derivedColumns(event),
-            id: newId(),
-            scheduled_at: now,
-            created_at: now,
-            updated_at: now,
-        })
+        .values(rows.map((row) => ({ ...row, ask_at: nextAskTime(row) })))
         .returningAll()
-        .executeTakeFirstOrThrow();
+        .execute();
+    return earliestFirst(stored);
+}
+
+export const earliestFirst = (events) => events.toSorted((a, b) => a.starts_at.localeCompare(b.starts_at));
 
 const IN_CALENDAR = ["title", "description", "location", "starts_at", "ends_at", "status"];
 
 /** Stores edits to the locked event, and gives its new row. Who sees it changes through visibility.js. */
-export function updateEvent({ db, now }, previous, edits) {
-    const edited = { ...previous, ...edits };
+export async function updateEvent(tx, previous, edits) {
+    const { db, now } = tx;
+    const hasMoved = edits.starts_at !== undefined && edits.starts_at !== previous.starts_at;
+    const rescheduling = hasMoved && { scheduled_at: now, round: previous.round + 1 };
+    const edited = { ...previous, ...edits, ...rescheduling };
     const differs = (column) => edited[column] !== previous[column];
     return db
         .updateTable("events")
         .set({
             ...edits,
             ...derivedColumns(edited),
-            ...(differs("starts_at") && { scheduled_at: now, round: previous.round + 1 }),
+            ...rescheduling,
             ...(IN_CALENDAR.some(differs) && { revision: previous.revision + 1 }),
             reminder_version: sql`reminder_version + 1`,
-            changes: recordChanges(previous, changedDetails(previous, edited), now),
+            ...(await recordChanges(tx, previous, changedDetails(previous, edited))),
+            ask_at: nextAskTime(edited),
             updated_at: now,
         })
         .where("id", "=", previous.id)
@@ -62,12 +68,14 @@ export function updateEvent({ db, now }, previous, edits) {
 export const eventIdsIn = ({ db }, groupId) =>
     db.selectFrom("events").select("id").where("group_id", "=", groupId);
 
-/** Gives all that one person hosts in a group to another, and returns those events. */
-export const passHosting = ({ db }, groupId, { from, to }) =>
-    db
-        .updateTable("events")
-        .set({ host_id: to })
-        .where("group_id", "=", groupId)
-        .where("host_id", "=", from)
-        .returningAll()
-        .execute();
+/** Gives all that one person hosts in a group to another, the dates to come too, and returns those events. */
+export async function passHosting({ db }, groupId, { from, to }) {
+    const passOn = (table) =>
+        db
+            .updateTable(table)
+            .set({ host_id: to })
+            .where("group_id", "=", groupId)
+            .where("host_id", "=", from);
+    await passOn("series").execute();
+    return passOn("events").returningAll().execute();
+}

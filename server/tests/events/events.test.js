@@ -83,18 +83,19 @@ test("a change notice names each new value to Going, waiting and Maybe, and not 
     assert.deepEqual(await timesTold([...people, host], "change"), [1, 1, 1, 0, 0]);
     assert.equal(
         (await noticesOf(people[0], "change"))[0].body,
-        "Friday football has changed. New title: Cup final. " +
+        "Friday football, Sun 3 March, 12:00 (London time) has changed. New title: Cup final. " +
             "New time: Fri 8 March, 19:00–20:00 (London time). New location: Pitch 2.",
     );
 });
 
-test("a save that leaves the title, time and location as they are tells nobody", async () => {
+test("a save that leaves the title, time, location and fee as they are tells nobody", async () => {
     const { event, people, edit } = await answeredEvent();
     await edit({
         title: ` ${event.title} `,
         starts_at: event.starts_at,
         description: "Boots",
-        fee_cents: 500,
+        fee_cents: 0,
+        currency: "EUR",
     });
     await edit({});
     assert.deepEqual(await timesTold(people, "change"), [0, 0, 0, 0]);
@@ -136,13 +137,15 @@ test("a cancellation stays readable after its event is gone", async () => {
     assert.match((await noticesOf(member, "change"))[0].body, /^Friday football, .* is cancelled\.$/);
 });
 
-test("a new currency cannot change the size of recorded payments", async () => {
+test("the currency is fixed while a payment is recorded, and a new fee is told", async () => {
     const { host, event, people, edit } = await answeredEvent({ currency: "GBP" });
     await host.patch(`/events/${event.id}/attendees/${people[0].id}`, { paid_cents: 1500 });
-    await assert.rejects(edit({ currency: "JPY" }), {
+    await assert.rejects(edit({ fee_cents: 2500, currency: "EUR" }), {
         fields: { currency: "Payments are recorded in GBP. Clear them first." },
     });
-    assert.equal((await edit({ currency: "eur" })).currency, "EUR");
+    await host.patch(`/events/${event.id}/attendees/${people[0].id}`, { paid: false });
+    assert.equal((await edit({ fee_cents: 2500, currency: "eur" })).currency, "EUR");
+    assert.match((await noticesOf(people[1], "change"))[0].body, /New fee: €25\.00\.$/);
 });
 
 test("at its end an event moves to the past ones, latest first, and nobody is told", async (t) => {

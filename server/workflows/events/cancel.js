@@ -1,20 +1,31 @@
 import { eventScope } from "../../access/scopes.js";
-import { requireScheduled, updateEvent } from "../../subjects/events/events.js";
+import { earliestFirst, updateEvent } from "../../subjects/events/events.js";
+import { bySeries, updateSeries } from "../../subjects/events/series.js";
 import { expireInvites } from "../../subjects/invites/expiry.js";
-import { lockAsOrganizer } from "../../subjects/locks/locks.js";
 import { announceChange } from "../../subjects/news/announce.js";
 import { notify } from "../../subjects/notices/notify.js";
+import { lockToChange } from "./lockToChange.js";
 
-export async function cancelEvent(tx, eventId, organizerId) {
-    const event = await lockAsOrganizer(tx, eventScope(eventId), organizerId);
-    requireScheduled(event, tx.now);
-    await callOff(tx, event, organizerId);
+/** Cancels an event, or with `following` a date and those after it, which ends their series. */
+export async function cancelEvent(tx, eventId, organizerId, { following, note } = {}) {
+    const { event, series, later } = await lockToChange(tx, eventId, organizerId, {
+        reachesSeries: following,
+    });
+    if (series) await updateSeries(tx, series, { count: Math.max(1, event.series_index), until: null });
+    await callOffAll(tx, [event, ...later], organizerId, note);
 }
 
-/** Cancels the locked event, and tells those who were coming. */
-export async function callOff(tx, event, actorId) {
-    Object.assign(event, await updateEvent(tx, event, { status: "cancelled" }));
-    await expireInvites(tx, { targetIds: [event.id] });
-    await notify(tx, "cancelled", { event, exceptId: actorId });
-    announceChange(tx, eventScope(event.id));
+/** Cancels these locked events, and tells their people: once for each series, and for each event outside one. */
+export async function callOffAll(tx, events, actorId, note) {
+    for (const event of events) {
+        Object.assign(event, await updateEvent(tx, event, { status: "cancelled" }));
+        announceChange(tx, eventScope(event.id));
+    }
+    for (const dates of bySeries(earliestFirst(events))) {
+        const targetIds = dates.map(({ id }) => id);
+        await expireInvites(tx, { targetIds });
+        await notify(tx, "cancelled", { events: dates, note, exceptId: actorId });
+    }
 }
+
+export const callOff = (tx, event, actorId) => callOffAll(tx, [event], actorId);

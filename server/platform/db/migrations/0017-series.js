@@ -12,6 +12,7 @@ export async function up(db) {
             host_id text references users on delete set null,
             visibility text not null,
             audience text not null,
+            kept_members_up_to integer,
             details text not null,
             timing text not null,
             every text not null,
@@ -25,6 +26,15 @@ export async function up(db) {
         create index series_by_group on series (group_id);
         create index series_by_host on series (host_id);
         create index series_to_extend on series (extend_at) where extend_at is not null;
+
+        -- Each of these becomes a guest of every date that is made.
+        create table series_guests (
+            series_id text not null references series,
+            user_id text not null references users on delete cascade,
+            is_invited boolean not null,
+            primary key (series_id, user_id)
+        );
+        create index series_guests_by_user on series_guests (user_id);
 
         alter table events add column series_id text references series;
         alter table events add column series_index integer;
@@ -45,6 +55,10 @@ export async function up(db) {
         alter table events add column ask_at timestamptz;
         create index events_to_ask on events (ask_at) where ask_at is not null;
         update events set asked_at = created_at;
+
+        -- True while the rows of its people still hold an earlier end as their event_ends_at.
+        alter table events add column has_end_to_copy boolean not null default false;
+        create index events_with_end_to_copy on events (id) where has_end_to_copy;
 
         -- How many edits have changed a detail that people are told of, and how many of them this person knows.
         alter table events add column change_count integer not null default 0;

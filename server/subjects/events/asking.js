@@ -1,0 +1,60 @@
+import { HEAD_START } from "../../../contract/series.js";
+import { HOUR, shifted } from "../../../contract/time.js";
+import { bySeries } from "./series.js";
+
+const SECOND_ASK_LEAD = 48 * HOUR;
+
+/** When each way of asking an event's people is due, if the event uses it. The keys are the columns that record it. */
+const ROUNDS = {
+    asked_early_at: (event) =>
+        event.announce &&
+        event.waitlist_first &&
+        !event.asked_at &&
+        event.rsvp_opens_at &&
+        shifted(event.rsvp_opens_at, -HEAD_START),
+
+    asked_at: (event) => event.announce && (event.rsvp_opens_at ?? event.created_at),
+
+    asked_again_at(event) {
+        const time = event.auto_nudge && shifted(event.rsvp_closes_at ?? event.starts_at, -SECOND_ASK_LEAD);
+        // Nobody is asked again about an event that was set or opened after that time.
+        return time > event.scheduled_at && time > (event.rsvp_opens_at ?? "") && time;
+    },
+};
+
+/** The rounds still to come, as `[column, time]`. */
+const comingRounds = (event) =>
+    Object.entries(ROUNDS)
+        .map(([column, timeOf]) => [column, !event[column] && event.status !== "cancelled" && timeOf(event)])
+        .filter(([, time]) => time);
+
+export const nextAskTime = (event) =>
+    comingRounds(event)
+        .map(([, time]) => time)
+        .sort()[0] ?? null;
+
+/** Records the rounds of the locked event that have come due as done, and gives their columns. */
+export async function takeDueRounds({ db, now }, event) {
+    const due = comingRounds(event)
+        .filter(([, time]) => time <= now)
+        .map(([column]) => column);
+    if (due.length === 0) return due;
+    const done = Object.fromEntries(due.map((column) => [column, now]));
+    await db
+        .updateTable("events")
+        .set({ ...done, ask_at: nextAskTime({ ...event, ...done }) })
+        .where("id", "=", event.id)
+        .execute();
+    return due;
+}
+
+/** Lists of the ids of events with a round due. A series' dates are in one list, since they ask together. */
+export async function findEventsToAsk({ db, now }) {
+    const due = await db
+        .selectFrom("events")
+        .select(["id", "series_id"])
+        .where("ask_at", "<=", now)
+        .orderBy("ask_at")
+        .execute();
+    return bySeries(due).map((events) => events.map(({ id }) => id));
+}

@@ -1,0 +1,14 @@
+import { daysBefore } from "../../../contract/seriesDates.js";
+import { storedQuestions } from "../../subjects/rsvps/questions.js";
+
+/** The columns for the details that were sent. `previous` is the stored event, in an edit. */
+export function asColumns({ questions, ...details }, { repeat, previous }) {
+    const { starts_at, tz } = { ...previous, ...details };
+    return {
+        ...details,
+        ...(questions && { questions: storedQuestions(questions, previous?.questions) }),
+        ...(repeat?.opens_days_before && {
+            rsvp_opens_at: daysBefore(starts_at, tz, repeat.opens_days_before),
+        }),
+    };
+}
