@@ -15,9 +15,9 @@ export async function eventually(look, what) {
     throw new Error(`Waited in vain for ${what}`);
 }
 
-/** A mail as `{ to, subject, text, html, headers, links, code }`. `code` is the subject's six digits. */
+/** A mail as `{ to, subject, text, html, headers, links, code, calendar }`. `code` is the subject's six digits. */
 export async function parseMail(source) {
-    const { to, subject, text, html, headerLines } = await simpleParser(source);
+    const { to, subject, text, html, headerLines, attachments } = await simpleParser(source);
     return {
         to: to.value[0].address,
         subject,
@@ -27,6 +27,7 @@ export async function parseMail(source) {
             headerLines.map(({ key, line }) => [key, line.slice(key.length + 1).trim()]),
         ),
         links: text.match(/https?:\/\/\S+/g) ?? [],
+        calendar: attachments.find(({ contentType }) => contentType === "text/calendar")?.content.toString(),
         code: /\b\d{6}\b/.exec(subject)?.[0],
     };
 }

@@ -1,4 +1,5 @@
 import { askedRelations, holdsInvite, owesAnswer } from "../../access/asked.js";
+import { hasBlocked } from "../../access/blocks.js";
 import { isPending } from "../../access/invitations.js";
 import { belongsToEvent, hasAnswered, isInterested, joinedEvent } from "../../access/policy.js";
 import { answerers, groupMembers, guests, hosts, isAmong, THIS_EVENT } from "../../access/relations.js";
@@ -19,7 +20,7 @@ const invitees = (eventId) =>
 
 /**
  * The crowds that a notice can go to. Each is those of its `relations` whom it `admits`, which is a condition on
- * the scope's row. Both are given the delivery's `{ type, id, now, era, seq }`. With `needsOnlyLatest`,
+ * the scope's row. Both are given the delivery's `{ type, id, now, era, seq, actorId }`. With `needsOnlyLatest`,
  * a newer notice stands in for one that is still on its way. Each step first takes the `lock`, if there is one.
  */
 export const AUDIENCES = {
@@ -87,11 +88,12 @@ export const AUDIENCES = {
         // As reading does, or a notice could arrive just after the reading that would have cleared it.
         lock: lockThread,
         relations: ({ type, id }) => SCOPES[type].relations(id),
-        admits: (user, { type, id, era, seq }) => sql`
+        admits: (user, { type, id, era, seq, actorId }) => sql`
             not exists (select 1 from notices
                 where target_id = ${id} and user_id = ${user} and type = 'message' and not read)
             and not exists (select 1 from thread_reads
                 where user_id = ${user} and thread_id = ${id} and last_read_seq >= ${seq})
-            and ${readsEra(type, user, era)}`,
+            and exists (select 1 from messages where thread_id = ${id} and seq = ${seq} and sender_id is not null)
+            and not ${hasBlocked(user, actorId)} and ${readsEra(type, user, era)}`,
     },
 };

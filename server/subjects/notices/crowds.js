@@ -14,27 +14,30 @@ const stepFor = (dates) => (dates <= 12 ? STEP : 30);
 /** Sorts before every user id. */
 export const NOBODY = "";
 
-const selectNextPeople = preparedFor((audience, type, step) => (db, { id, now, era, seq, after }) => {
-    const { relations, admits } = AUDIENCES[audience];
-    const next = (people) => sql`select user_id from (select user_id from ${people} candidates
+const selectNextPeople = preparedFor(
+    (audience, type, step) =>
+        (db, { id, now, era, seq, actorId, after }) => {
+            const { relations, admits } = AUDIENCES[audience];
+            const next = (people) => sql`select user_id from (select user_id from ${people} candidates
         where user_id > ${after} order by user_id limit ${sql.lit(step)}) page`;
-    const crowd = { type, id, now, era, seq };
-    const people = next(anyOf(relations(crowd).map((relation) => next(sql`(${relation})`))));
-    const table = sql.table(SCOPES[type].table);
-    return sql`select people.user_id, ${whether(admits(sql.ref("people.user_id"), crowd))} as admitted
+            const crowd = { type, id, now, era, seq, actorId };
+            const people = next(anyOf(relations(crowd).map((relation) => next(sql`(${relation})`))));
+            const table = sql.table(SCOPES[type].table);
+            return sql`select people.user_id, ${whether(admits(sql.ref("people.user_id"), crowd))} as admitted
         from (${people}) people, ${table} where ${table}.id = ${id} order by people.user_id`;
-});
+        },
+);
 
 /**
- * A crowd is `{ audience, type, ids, exceptId?, era?, seq? }`: one of the AUDIENCES in each of some scopes of one
- * type. This takes the step that follows the user `after`. In the result, `admitted` maps each person to the ids
- * that admit them, and `reached` is where the next step begins, or null at the end.
+ * A crowd is `{ audience, type, ids, exceptId? }`, with any values that its audience needs: one of the AUDIENCES
+ * in each of some scopes. This takes the step that follows the user `after`. In the result, `admitted` maps each
+ * person to the ids that admit them, and `reached` is where the next step begins, or null at the end.
  */
-export async function stepThrough({ db, now }, { audience, type, ids, exceptId, era, seq }, after) {
+export async function stepThrough({ db, now }, { audience, type, ids, exceptId, ...values }, after) {
     const step = stepFor(ids.length);
     const pages = [];
     for (const id of ids) {
-        const people = await selectNextPeople(audience, type, step)(db, { id, now, era, seq, after });
+        const people = await selectNextPeople(audience, type, step)(db, { ...values, id, now, after });
         pages.push({ id, people });
     }
 

@@ -1,5 +1,6 @@
 import { Refusal } from "../../../contract/errors.js";
 import { sql } from "../../platform/db/kysely.js";
+import { announceOwn } from "../news/announce.js";
 
 const updateToRead = (db, userId) =>
     db.updateTable("notices").set({ read: true }).where("user_id", "=", userId);
@@ -18,9 +19,19 @@ export async function markAllRead(tx, userId) {
 }
 
 /** Once a thread is read, so is the notice of it. One that was read as it arrived is not worth keeping. */
-export const settleThreadNotice = ({ db }, userId, threadId, { isKept }) =>
-    (isKept ? db.updateTable("notices").set({ read: true }) : db.deleteFrom("notices"))
+export async function settleThreadNotice(tx, userId, threadId, { isKept }) {
+    const { db } = tx;
+    const settled = await (isKept ? db.updateTable("notices").set({ read: true }) : db.deleteFrom("notices"))
         .where("user_id", "=", userId)
         .where("target_id", "=", threadId)
         .where(sql`type = 'message' and not read`)
-        .execute();
+        .returning("id")
+        .executeTakeFirst();
+    if (settled) tx.announce("noticesRead", userId);
+}
+
+/** Deletes the notices that meet the condition, and tells their readers' apps. Their unsent mail then goes stale. */
+export async function deleteNotices(tx, condition) {
+    const deleted = await tx.db.deleteFrom("notices").where(condition).returning("user_id").execute();
+    for (const userId of new Set(deleted.map(({ user_id }) => user_id))) announceOwn(tx, userId, "notices");
+}
