@@ -12,16 +12,19 @@ import globals from "globals";
 const ORDER = {
     server: "platform access subjects workflows routes commands testing",
     "server/platform": "jobs db smtp",
-    "server/subjects": `allowances locks creations news mail accounts images removals groups events chat notices
+    "server/subjects": `allowances locks creations news mail calendar accounts images removals groups events chat notices
         invites rsvps tasks polls eventViews`,
     "server/workflows": "addresses access invites answers events groups",
     "server/routes": "sockets",
+    mobile: "assets theme device live context utils hooks components app testing",
+    "mobile/components": `images calendar export accounts safety chat notices updates polls tasks rsvps invites
+        events groups`,
 };
 
 function zonesIn(folder, order) {
     const listed = order.split(/\s+/);
     const parts = readdirSync(new URL(folder, import.meta.url), { withFileTypes: true })
-        .filter((entry) => entry.isDirectory())
+        .filter((entry) => entry.isDirectory() && entry.name !== "node_modules")
         .map(({ name }) => name);
     return parts.flatMap((part) => {
         const lower = listed.includes(part) ? listed.slice(0, listed.indexOf(part)) : listed;
@@ -72,4 +75,5 @@ export default defineConfig([
             "import/no-restricted-paths": ["error", { basePath: import.meta.dirname, zones }],
         },
     },
+    { files: ["mobile/**/*.test.{js,jsx}"], rules: { "import/no-restricted-paths": "off" } },
 ]);

@@ -1,7 +1,7 @@
 import * as z from "zod";
-import { clientId, id, instant, line, scopeType, timestamp } from "./fields.js";
+import { clientId, id, instant, line, pageQuery, scopeType, timestamp, wholeNumber } from "./fields.js";
 
-export const POLL_LIMITS = { question: 200, option: 120, fewestOptions: 2, mostOptions: 10 };
+export const POLL_LIMITS = { question: 200, option: 120, fewestOptions: 2, mostOptions: 10, names: 10 };
 
 function refuseRepeats(options, context) {
     const words = options.map((option) => option.toLowerCase());
@@ -35,6 +35,10 @@ export const voteInput = z.object({
     option_index: z.int("Choose one of the options.").min(0, "Choose one of the options."),
 });
 
+export const votersQuery = pageQuery.extend({
+    option_index: z.coerce.number("Choose one of the options.").pipe(wholeNumber(0, POLL_LIMITS.mostOptions - 1)),
+});
+
 export const isClosed = ({ closes_at }, now) => Boolean(closes_at) && closes_at <= now;
 
 /** What is wrong with a new poll's closing time, by field, if anything. */
@@ -54,5 +58,5 @@ export const pollReply = z.object({
     counts: z.array(z.number()),
     voters: z.number(),
     my_vote: z.number().nullable(),
-    names: z.array(z.array(z.string())).nullable().describe("Who chose each option. Null when anonymous."),
+    names: z.array(z.array(z.string())).nullable().describe("Up to ten of those who chose each option. Null when anonymous."),
 });

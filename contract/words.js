@@ -10,11 +10,13 @@ export function ordinal(number) {
 }
 
 // Letters whose stroke or ligature is part of the character, so that Unicode does not split it off.
-const PLAIN_LETTERS = { ø: "o", đ: "d", ł: "l", ħ: "h", æ: "ae", œ: "oe", ς: "σ", "’": "'", "‘": "'" };
+const PLAIN_LETTERS = { ø: "o", đ: "d", ł: "l", ħ: "h", æ: "ae", œ: "oe", ς: "σ" };
 // Accents, Hebrew points and Arabic vowel marks. Marks that spell a vowel, as in Hindi or Thai, stay.
 const ACCENTS = /[\u0300-\u036f]|[\u0591-\u05bd]|[\u05c1-\u05c2]|[\u064b-\u065f]/g;
 
-/** The form in which text is stored for search, and searched for: no case and no accents. */
+const HYPHENS = /[-‐‑–]/g;
+
+/** The form in which text is stored for search, and searched for: no case, accents, hyphens or apostrophes. */
 export const folded = (text) =>
     text
         .normalize("NFKD")
@@ -22,5 +24,10 @@ export const folded = (text) =>
         .toUpperCase()
         .toLowerCase()
         .replace(ACCENTS, "")
-        .replace(/[øđłħæœς’‘]/g, (letter) => PLAIN_LETTERS[letter])
+        .replace(HYPHENS, "")
+        .replace(/['’‘ʼ]/g, "")
+        .replace(/[øđłħæœς]/g, (letter) => PLAIN_LETTERS[letter])
         .normalize("NFC");
+
+/** What a match must hold, in any order. A hyphen parts them too, so "five-a-side" finds "five a side". */
+export const searchPieces = (typed) => [...new Set(folded(typed.replace(HYPHENS, " ")).split(/\s+/))];

@@ -1,8 +1,8 @@
 import { pageOf, person } from "../../contract/fields";
-import { groupReply, memberReply } from "../../contract/groups";
+import { groupReply, hiddenContactsReply, memberReply, removalReply } from "../../contract/groups";
 import { eventReachReply, groupReachReply } from "../../contract/visibility";
 import { api, withQuery } from "../utils/api";
-import { cache, refresh, remember } from "../utils/cache";
+import { held, refresh, remember } from "../utils/cache";
 import { savePicture } from "../utils/pictures";
 import { eventsReply } from "./events";
 import { usePagedList, useResource } from "./resource";
@@ -15,7 +15,7 @@ const pathOf = (id) => `/groups/${id}`;
 
 /** Opens at once with what Home already knows of it. */
 export function useGroupDetails(id) {
-    const fallbackData = cache.get("/home")?.data?.groups.find((group) => group.id === id);
+    const fallbackData = held("/home")?.groups.find((group) => group.id === id);
     return useResource(id ? pathOf(id) : null, groupReply, { fallbackData });
 }
 
@@ -24,6 +24,15 @@ export const useGroupEvents = (id, when) => usePagedList(`${pathOf(id)}/events?w
 export const useMembers = (id, q) => usePagedList(withQuery(`${pathOf(id)}/members`, { q }), membersReply);
 
 export const useRemovedPeople = (id) => usePagedList(`${pathOf(id)}/removals`, peopleReply);
+
+export const useRequests = (id) => usePagedList(`${pathOf(id)}/requests`, peopleReply);
+
+const hiddenContactsPath = (id) => `${pathOf(id)}/hidden-contacts`;
+
+export const useHiddenContacts = (id) => useResource(hiddenContactsPath(id), hiddenContactsReply);
+
+export const hideContacts = async (id, choice) =>
+    remember(hiddenContactsPath(id), await api.patch(hiddenContactsPath(id), choice, hiddenContactsReply));
 
 export const useGroupReach = (id) => useResource(id ? `${pathOf(id)}/reach` : null, groupReachReply);
 
@@ -41,30 +50,31 @@ function keep(group) {
 
 export const createGroup = async (details) => keep(await api.post("/groups", details, groupReply));
 
-/** Sends only what differs, so that a new name cannot reopen a group that someone has just made private. */
-export async function editGroup(previous, details) {
-    const edits = Object.entries(details).filter(([name, value]) => value !== previous[name]);
-    return keep(await api.patch(pathOf(previous.id), Object.fromEntries(edits), groupReply));
-}
+export const editGroup = async ({ id }, edits) => keep(await api.patch(pathOf(id), edits, groupReply));
 
 export async function saveCover(id, picture) {
     await savePicture(`${pathOf(id)}/cover`, picture);
     refresh("/home", "/discover/", pathOf(id));
 }
 
-export const joinGroup = async (id) => keep(await api.post(`${pathOf(id)}/join`, undefined, groupReply));
+export const joinGroup = async (id, hiddenContacts) => keep(await api.post(`${pathOf(id)}/join`, hiddenContacts, groupReply));
+
+/** Declining one's own request withdraws it. */
+export const answerRequest = (id, userId, isApproved) =>
+    (isApproved ? api.put : api.delete)(`${pathOf(id)}/requests/${userId}`).finally(() => refresh(pathOf(id), "/discover/groups"));
 
 export const changeRole = async (id, userId, role) =>
     keep(await api.patch(`${pathOf(id)}/members/${userId}`, { role }, groupReply));
 
 // Each of these can change what is seen of events, chats and tasks too, so everything is read again.
-async function deleteAt(path) {
-    await api.delete(path);
+async function deleteAt(path, schema) {
+    const reply = await api.delete(path, schema);
     refresh();
+    return reply;
 }
 
 /** Removing oneself is leaving. */
-export const removeMember = (id, userId) => deleteAt(`${pathOf(id)}/members/${userId}`);
+export const removeMember = (id, userId, query = {}) => deleteAt(withQuery(`${pathOf(id)}/members/${userId}`, query), removalReply);
 
 export const liftRemoval = (id, userId) => deleteAt(`${pathOf(id)}/removals/${userId}`);
 

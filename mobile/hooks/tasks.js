@@ -19,16 +19,14 @@ export const useAssignees = (list, q) =>
 
 /** Settles once the list shows what the request changed. */
 async function change(list, request) {
-    await request;
+    const reply = await request;
     await refresh(listsPath(list.scope_type, list.scope_id), listPath(list.id));
+    return reply;
 }
 
-/** A list with no `id` yet is created, in the scope that it names. */
-export const saveTaskList = (list, { title }) =>
-    change(
-        list,
-        list.id ? api.patch(listPath(list.id), { title }) : api.post("/task-lists", { ...list, title }),
-    );
+export const createTaskList = (list) => change(list, api.post("/task-lists", list));
+
+export const renameTaskList = (list, { title }) => change(list, api.patch(listPath(list.id), { title }));
 
 export const deleteTaskList = (list) => change(list, api.delete(listPath(list.id)));
 

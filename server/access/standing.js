@@ -2,18 +2,8 @@ import { Refusal } from "../../contract/errors.js";
 import { sql } from "../platform/db/kysely.js";
 import { prepared } from "../platform/db/prepared.js";
 import { firstEraInEvent, firstEraInGroup } from "./history.js";
-import {
-    barredFromEvent,
-    isSeniorOrganizer,
-    joinedEvent,
-    joinedGroup,
-    mayAskMembers,
-    organizesEvent,
-    organizesGroup,
-    seesEvent,
-    seesGroup,
-    whether,
-} from "./policy.js";
+import { barredFromEvent, isSeniorOrganizer, joinedEvent, joinedGroup, mayAskMembers, mayCreateEvents, organizesEvent, organizesGroup, seesEvent, seesGroup, whether } from "./policy.js";
+import { groupScope } from "./scopes.js";
 
 /** No row, if they cannot see the event. */
 export const selectEventStanding = (db, id, userId) =>
@@ -84,4 +74,14 @@ export async function requireSenior(ctx, scope, userId) {
     const standing = await requireSight(ctx, scope, userId);
     if (!standing.is_senior) throw new Refusal("forbidden", `Only ${SENIORS[scope.type]} can do that.`);
     return standing;
+}
+
+export async function requireEventCreator(ctx, groupId, userId) {
+    await requireJoined(ctx, groupScope(groupId), userId);
+    await ctx.db
+        .selectFrom("groups")
+        .select("id")
+        .where("id", "=", groupId)
+        .where(mayCreateEvents(userId))
+        .executeTakeFirstOrThrow(() => new Refusal("forbidden", "In this group only organizers create events."));
 }

@@ -4,6 +4,7 @@ export const onTarget = ({ scope }) => ({ target_type: scope.type, target_id: sc
 /**
  * `on` is the kind of item that a row is about, if not both. `except` gives some people's own refusal.
  * `params` says which of the scene's ids a parameter takes, such as `{ token: "answer_token" }`.
+ * A `query` goes after the path.
  */
 export const row = (route, needs, body, options) => {
     const on = { groups: "group", events: "event" }[/ \/(\w+)\/:id/.exec(route)?.[1]];

@@ -94,8 +94,8 @@ export const ROUTE_TABLE = [
 ];
 
 /** The row's call in a scene, as `{ method, path, body }`. For a socket event, the path is its name. */
-export function callFor({ route, body, params }, scene) {
+export function callFor({ route, body, params, query = "" }, scene) {
     const [method, pattern] = route.split(" ");
     const fill = (_, name) => scene.ids[params?.[name] ?? (name === "id" ? pattern.split("/")[1] : name)];
-    return { method, path: pattern.replace(/(?<=\/):(\w+)/g, fill), body: body?.(scene) };
+    return { method, path: pattern.replace(/(?<=\/):(\w+)/g, fill) + query, body: body?.(scene) };
 }

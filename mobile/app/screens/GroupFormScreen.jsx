@@ -1,21 +1,23 @@
 import { zodResolver } from "@hookform/resolvers/zod";
-import { useState } from "react";
-import { useController, useForm } from "react-hook-form";
+import { useController, useWatch } from "react-hook-form";
 import * as z from "zod";
 import { groupInput } from "../../../contract/groups";
 import { describeGroupChange, describeGroupSight } from "../../../contract/visibility";
+import { counted } from "../../../contract/words";
 import { FormField, FormFooter } from "../../components/Form";
 import { VisibilityChoice } from "../../components/groups/VisibilityChoice";
 import { Header } from "../../components/Header";
 import { PictureField } from "../../components/images/PictureField";
+import { ToggleRow } from "../../components/Row";
 import { Screen } from "../../components/Screen";
 import { Pending } from "../../components/States";
-import { useDiscardGuard, useSubmit } from "../../hooks/form";
+import { confirm } from "../../context/dialog";
+import { useDiscardGuard, useDraftForm, useSubmit } from "../../hooks/form";
 import { createGroup, editGroup, saveCover, useGroupDetails, useGroupReach } from "../../hooks/groups";
 
-const BLANK = { name: "", description: "", visibility: "private", cover: undefined };
+const BLANK = { name: "", description: "", visibility: "private", join_approval: false, members_create_events: true, restore_events: false, cover: undefined };
 
-const formInput = groupInput.extend({ cover: z.any().optional() });
+const formInput = groupInput.extend({ cover: z.any().optional(), restore_events: z.boolean() });
 
 /** Edits the group `id`, or creates one. */
 export default function GroupFormScreen({ navigation, route: { params = {} } }) {
@@ -32,29 +34,39 @@ export default function GroupFormScreen({ navigation, route: { params = {} } }) 
 }
 
 function GroupForm({ group, reach, navigation }) {
-    // It follows each save, so that trying again after a refused cover does not make a second group.
-    const [saved, setSaved] = useState(group);
-    const form = useForm({
-        defaultValues: { ...BLANK, ...(group && groupInput.parse(group)) },
+    const form = useDraftForm(`group/${group?.id ?? "new"}`, {
+        values: { ...BLANK, ...(group && groupInput.parse(group)) },
         resolver: zodResolver(formInput),
     });
     const { control } = form;
     const { field: visibility } = useController({ control, name: "visibility" });
     const { field: cover } = useController({ control, name: "cover" });
+    const needsApproval = useWatch({ control, name: "join_approval" });
     const markSaved = useDiscardGuard(form);
+    const isTurning = Boolean(group) && visibility.value !== group.visibility;
 
     const [submit, isBusy] = useSubmit(form, async ({ cover: picture, ...details }) => {
-        const stored = await (saved ? editGroup(saved, details) : createGroup(details));
-        setSaved({ id: stored.id, ...details });
-        await saveCover(stored.id, picture);
+        const { id } = await (group
+            ? editGroup(group, form.draft.edits(details))
+            : form.draft.createOnce(details, createGroup, editGroup));
+        // The group is saved whatever becomes of its cover, so the form does not stay as if it were not.
+        await saveCover(id, picture).catch(({ message }) =>
+            confirm({
+                title: `The group was ${group ? "saved" : "created"} without that cover`,
+                message: `${message} You can choose one again under Edit group.`,
+                confirmLabel: "Open the group",
+                cancelLabel: null,
+                icon: "image-outline",
+            }),
+        );
         markSaved();
-        navigation.popTo("Group", { id: stored.id });
+        navigation.popTo("Group", { id });
     });
 
     const footer = (
         <FormFooter
             control={control}
-            label={saved ? "Save changes" : "Create group"}
+            label={group ? "Save changes" : "Create group"}
             isBusy={isBusy}
             onPress={submit}
         />
@@ -71,13 +83,20 @@ function GroupForm({ group, reach, navigation }) {
             <VisibilityChoice
                 value={visibility.value}
                 onChange={visibility.onChange}
-                sentence={describeGroupSight(visibility.value)}
-                change={
-                    group &&
-                    visibility.value !== saved.visibility &&
-                    describeGroupChange(visibility.value, reach)
-                }
+                sentence={describeGroupSight(visibility.value, needsApproval)}
+                change={isTurning && describeGroupChange(visibility.value, reach)}
             />
+            {isTurning && visibility.value === "private" && reach.kept_events > 0 && (
+                <Switch
+                    control={control}
+                    name="restore_events"
+                    title={`Give ${counted(reach.kept_events, "event")} back to all members`}
+                    note="They are from before the group opened. Those who joined since will not see what was written in them."
+                />
+            )}
+            {visibility.value === "open" && (
+                <Switch control={control} name="join_approval" title="Approve new members" note="Join sends the organizers a request. Invites skip it." />
+            )}
             <FormField
                 control={control}
                 name="description"
@@ -85,6 +104,7 @@ function GroupForm({ group, reach, navigation }) {
                 placeholder="Who is it for, and what do you do?"
                 multiline
             />
+            <Switch control={control} name="members_create_events" title="Members can create events" note="When this is off, only organizers can." />
             <PictureField
                 kind="cover"
                 label="Cover"
@@ -94,4 +114,9 @@ function GroupForm({ group, reach, navigation }) {
             />
         </Screen>
     );
+}
+
+function Switch({ control, name, ...row }) {
+    const { field } = useController({ control, name });
+    return <ToggleRow {...row} value={field.value} onChange={field.onChange} />;
 }

@@ -1,6 +1,7 @@
 import { useState } from "react";
 import { View } from "react-native";
-import { IconButton } from "../../components/Button";
+import { counted } from "../../../contract/words";
+import { Button, IconButton } from "../../components/Button";
 import { ThreadView } from "../../components/chat/ThreadView";
 import { Tabs } from "../../components/Choices";
 import { GroupEvents } from "../../components/groups/GroupEvents";
@@ -14,6 +15,8 @@ import { Screen } from "../../components/Screen";
 import { Pending } from "../../components/States";
 import { TasksView } from "../../components/tasks/TasksView";
 import { Text } from "../../components/Text";
+import { UpdateCard } from "../../components/updates/UpdateCard";
+import { UpdateSheet } from "../../components/updates/UpdateSheet";
 import { useGroupDetails } from "../../hooks/groups";
 import { useHome } from "../../hooks/home";
 
@@ -38,7 +41,7 @@ export default function GroupScreen({ navigation, route: { params } }) {
     const options = Object.entries(TABS).map(([value, label]) => ({
         value,
         label,
-        hasNews: value === "chat" && tab !== "chat" && unread > 0,
+        hasNews: value !== tab && { chat: unread, members: group.request_count }[value] > 0,
     }));
     const tabs = group.my_role && (
         <Tabs label="Parts of the group" options={options} value={tab} onChange={showTab} />
@@ -53,7 +56,12 @@ export default function GroupScreen({ navigation, route: { params } }) {
     // The cover scrolls with the events, and gives its room to the other tabs.
     const intro = (
         <>
-            <GroupIntro group={group} corner={settings} onInvite={invite} />
+            <GroupIntro group={group} corner={settings} onInvite={invite}>
+                {Boolean(group.my_role) && <UpdateCard scope={scope} canManage={group.can_manage} />}
+                {group.request_count > 0 && (
+                    <Button label={`${counted(group.request_count, "request")} to join`} icon="hand-left-outline" kind="outline" size="small" onPress={() => showTab("members")} />
+                )}
+            </GroupIntro>
             {tabs}
         </>
     );
@@ -86,8 +94,9 @@ export default function GroupScreen({ navigation, route: { params } }) {
                 isOpen={sheet === "invite"}
                 onClose={closeSheet}
             />
+            <UpdateSheet scope={scope} title={group.name} isOpen={sheet === "update"} onClose={closeSheet} />
             {sheet === "settings" && (
-                <GroupSettings group={group} onClose={closeSheet} onShowMembers={() => showTab("members")} />
+                <GroupSettings group={group} onClose={closeSheet} onShowMembers={() => showTab("members")} onUpdate={() => setSheet("update")} />
             )}
         </Screen>
     );

@@ -1,5 +1,5 @@
 import { zodResolver } from "@hookform/resolvers/zod";
-import { useController, useForm } from "react-hook-form";
+import { useController } from "react-hook-form";
 import * as z from "zod";
 import { pollInput } from "../../../contract/polls";
 import { FormField, FormFooter } from "../../components/Form";
@@ -8,9 +8,10 @@ import { optionalTime, OptionalTimeField } from "../../components/OptionalTimeFi
 import { BLANK_OPTION, OptionFields } from "../../components/polls/OptionFields";
 import { ToggleRow } from "../../components/Row";
 import { Screen } from "../../components/Screen";
-import { useDiscardGuard, useSubmit } from "../../hooks/form";
+import { useDiscardGuard, useDraftForm, useSubmit } from "../../hooks/form";
 import { createPoll } from "../../hooks/polls";
 import { useScope } from "../../hooks/scope";
+import { toast } from "../../utils/toast";
 
 const BLANK = { question: "", options: [BLANK_OPTION, BLANK_OPTION], anonymous: true, closes_at: "" };
 
@@ -27,14 +28,20 @@ const pollForm = pollInput
     .pick({ question: true, anonymous: true })
     .extend({ options, closes_at: optionalTime });
 
+const wordingOf = ({ question, options, anonymous, closes_at }) =>
+    JSON.stringify([question, options, anonymous, closes_at]);
+
 export default function PollFormScreen({ route, navigation }) {
     const { name } = useScope(route.params);
-    const form = useForm({ resolver: zodResolver(pollForm), defaultValues: BLANK });
+    const form = useDraftForm(`poll/${route.params.scopeId}`, { resolver: zodResolver(pollForm), values: BLANK });
     const { control } = form;
     const { field: anonymous } = useController({ control, name: "anonymous" });
     const markSaved = useDiscardGuard(form);
     const [submit, isBusy] = useSubmit(form, async (details) => {
-        await createPoll({ ...details, scope_type: route.params.scopeType, scope_id: route.params.scopeId });
+        const inScope = { ...details, scope_type: route.params.scopeType, scope_id: route.params.scopeId };
+        const poll = await form.draft.createOnce(inScope, createPoll);
+        // A poll cannot be edited, so what was retyped after a lost reply cannot follow it.
+        if (wordingOf(poll) !== wordingOf(details)) toast.failure("Your first try had already made the poll.");
         markSaved();
         // After a reload, only Home is underneath.
         if (navigation.getState().routes.length > 2) navigation.goBack();

@@ -6,6 +6,7 @@ import { Button, TextButton } from "../Button";
 import { EventCard } from "../events/EventCard";
 import { List } from "../List";
 import { SectionLabel } from "../Row";
+import { ReportButton } from "../safety/ReportButton";
 import { useBottomSpace } from "../Screen";
 import { Empty } from "../States";
 import { CreateButton } from "../TabCapsule";
@@ -30,13 +31,13 @@ export function GroupEvents({ group, header }) {
     const empty = isPast ? (
         <Empty icon="time-outline" title="No past events" message="Events move here when they end." />
     ) : group.my_role ? (
-        <Empty icon="calendar-outline" title="Nothing planned yet" message="Any member can start something.">
-            <Button label="Create event" onPress={create} />
+        <Empty icon="calendar-outline" title="Nothing planned yet" message={group.members_create_events ? "Any member can start something." : "The organizers plan the events here."}>
+            {group.can_create_events && <Button label="Create event" onPress={create} />}
         </Empty>
     ) : (
         <Empty icon="calendar-outline" title="No open events" message="Join to meet the members and chat." />
     );
-    const hasCreateButton = Boolean(group.my_role) && events.items?.length > 0;
+    const hasCreateButton = group.can_create_events && events.items?.length > 0;
 
     return (
         <>
@@ -44,7 +45,7 @@ export function GroupEvents({ group, header }) {
                 list={events}
                 rowHeight={150}
                 header={heading}
-                footer={<View className="h-16" />}
+                footer={<View className="pb-16">{group.my_role !== "owner" && <ReportButton target={{ type: "group", id: group.id }} />}</View>}
                 empty={empty}
                 renderItem={(event) => <EventCard event={event} />}
             />

@@ -3,13 +3,14 @@ import { View } from "react-native";
 import { Button, TextButton } from "../Button";
 import { VisibilityChip } from "../Chip";
 import { BackButton } from "../Header";
+import { LinkedText } from "../LinkedText";
 import { Text } from "../Text";
 import { Cover } from "./Cover";
 import { JoinGroupButton } from "./JoinGroupButton";
 import { describeSize } from "./wording";
 
 /** The cover, name and description, at the head of a list. `corner` is a button opposite Back. */
-export function GroupIntro({ group, corner, onInvite }) {
+export function GroupIntro({ group, corner, onInvite, children }) {
     return (
         <View className="gap-3 pb-1">
             <Cover url={group.cover_url} className="-mx-4 flex-row justify-between p-4">
@@ -34,6 +35,7 @@ export function GroupIntro({ group, corner, onInvite }) {
                 {!group.my_role && <JoinGroupButton group={group} />}
             </View>
             {Boolean(group.description) && <Description text={group.description} />}
+            {children}
         </View>
     );
 }
@@ -43,9 +45,7 @@ function Description({ text }) {
     const isLong = text.length > 160 || text.split("\n").length > 3;
     return (
         <View className="items-start">
-            <Text selectable numberOfLines={isLong && !isUnfolded ? 3 : undefined} className="max-w-full">
-                {text}
-            </Text>
+            <LinkedText text={text} numberOfLines={isLong && !isUnfolded ? 3 : undefined} className="max-w-full" />
             {isLong && (
                 <TextButton
                     label={isUnfolded ? "Show less" : "Read more"}

@@ -8,17 +8,23 @@ import { Pills } from "../Choices";
 import { SearchField } from "../Field";
 import { List } from "../List";
 import { Empty } from "../States";
+import { JoinRequests } from "./JoinRequests";
 import { MemberCard } from "./MemberCard";
 import { MemberSheet } from "./MemberSheet";
 import { RemovedPeople } from "./RemovedPeople";
 import { describeSize } from "./wording";
 
+const LISTS = { members: Members, requests: JoinRequests, removed: RemovedPeople };
+
 export function GroupMembers({ group }) {
-    const [shown, setShown] = useState("members");
+    const [shown, setShown] = useState(group.request_count > 0 ? "requests" : "members");
+    const hasRequests = group.join_approval || group.request_count > 0 || shown === "requests";
     const options = [
         { value: "members", label: describeSize(group) },
+        hasRequests && { value: "requests", label: `Requests ${group.request_count}` },
         { value: "removed", label: "Removed" },
-    ];
+    ].filter(Boolean);
+    const Shown = group.can_manage ? LISTS[shown] : Members;
     return (
         <>
             {group.can_manage && (
@@ -26,18 +32,10 @@ export function GroupMembers({ group }) {
                     <Pills label="Show" options={options} value={shown} onChange={setShown} />
                 </View>
             )}
-            {shown === "removed" && group.can_manage ? (
-                <RemovedPeople group={group} />
-            ) : (
-                <Members group={group} />
-            )}
+            <Shown group={group} />
         </>
     );
 }
-
-/** The owner has a say over everyone else, and an admin over plain members. */
-const canManage = ({ my_role }, { role }) =>
-    my_role === "owner" ? role !== "owner" : my_role === "admin" && role === "member";
 
 function Members({ group }) {
     const myId = useSession((session) => session.userId);
@@ -57,7 +55,6 @@ function Members({ group }) {
             <List
                 list={members}
                 keyOf={(member) => member.user_id}
-                extraData={group.my_role}
                 gap={8}
                 empty={
                     <Empty icon="search-outline" title="Nobody by that name" message="Try fewer letters." />
@@ -66,7 +63,7 @@ function Members({ group }) {
                     <MemberCard
                         member={member}
                         isMe={member.user_id === myId}
-                        onManage={canManage(group, member) ? () => setManaged(member) : undefined}
+                        onManage={() => setManaged(member)}
                     />
                 )}
             />

@@ -5,7 +5,9 @@ import { useAction } from "../../hooks/action";
 import { deleteGroup, removeMember } from "../../hooks/groups";
 import { toast } from "../../utils/toast";
 import { Row } from "../Row";
+import { MuteRow } from "../safety/MuteRow";
 import { Sheet } from "../Sheet";
+import { SharedContactRows } from "./SharedContactRows";
 
 const NAME_AN_OWNER = {
     title: "Name a new owner first",
@@ -31,7 +33,7 @@ const deleting = ({ name }) => ({
     tone: "danger",
 });
 
-export function GroupSettings({ group, onClose, onShowMembers }) {
+export function GroupSettings({ group, onClose, onShowMembers, onUpdate }) {
     const navigation = useNavigation();
     const myId = useSession((session) => session.userId);
     const isOwner = group.my_role === "owner";
@@ -64,10 +66,15 @@ export function GroupSettings({ group, onClose, onShowMembers }) {
                     icon="create-outline"
                     label="Edit group"
                     title="Edit group"
-                    note="Name, description, cover and who can see it"
+                    note="Name, cover, who can join and who creates events"
                     onPress={edit}
                 />
             )}
+            {group.can_manage && (
+                <Row icon="megaphone-outline" label="Send an update" title="Send an update" note="To all members" onPress={onUpdate} />
+            )}
+            <MuteRow target={{ type: "group", id: group.id }} />
+            <SharedContactRows group={group} />
             {group.member_count > 1 && <Row icon="exit-outline" title="Leave group" onPress={leave} />}
             {isOwner && (
                 <Row

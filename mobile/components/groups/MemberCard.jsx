@@ -14,7 +14,9 @@ import { ROLE_NAMES } from "./wording";
 const mailUrl = (email) => `mailto:${email.split("@").map(encodeURIComponent).join("@")}`;
 
 // In "+44 (0)20 ...", the zero is dialled only from inside the country.
-const callUrl = (phone) => `tel:${phone.replace(/^(\+\d+\s*)\(0\)/, "$1").replace(/[^+\d]/g, "")}`;
+// A comma makes the phone pause before an extension.
+const callUrl = (phone) =>
+    `tel:${phone.replace(/^(\+\d+\s*)\(0\)/, "$1").replace(/[a-z#]+/i, ",").replace(/[^+\d,]/g, "")}`;
 
 export function MemberCard({ member, isMe, onManage }) {
     const { user_id, display_name, avatar_url, role, email, phone } = member;
@@ -27,7 +29,7 @@ export function MemberCard({ member, isMe, onManage }) {
                 noteTone={role === "member" ? "muted" : "accent"}
             >
                 <MessageButton userId={user_id} name={display_name} />
-                {onManage && (
+                {!isMe && (
                     <IconButton
                         label={`Manage ${display_name}`}
                         icon="ellipsis-horizontal"

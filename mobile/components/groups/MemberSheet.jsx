@@ -1,8 +1,10 @@
+import { counted } from "../../../contract/words";
 import { confirm } from "../../context/dialog";
 import { useAction } from "../../hooks/action";
 import { changeRole, removeMember } from "../../hooks/groups";
 import { toast } from "../../utils/toast";
 import { Row } from "../Row";
+import { BlockButton } from "../safety/BlockButton";
 import { Sheet } from "../Sheet";
 
 function actionsOn(group, { user_id, display_name: name, role }) {
@@ -49,15 +51,33 @@ function actionsOn(group, { user_id, display_name: name, role }) {
         run: () => removeMember(group.id, user_id),
         outcome: `${name} was removed`,
     };
-    return group.my_role === "owner" ? [role === "admin" ? demote : promote, handOver, remove] : [remove];
+    const clearOut = {
+        row: {
+            icon: "trash-outline",
+            title: "Remove and clear up",
+            note: "Also deletes their messages and events here",
+            tone: "danger",
+        },
+        question: {
+            title: `Remove ${name} and all that they posted?`,
+            message: `Their messages and events in ${group.name} are deleted for everyone, which cannot be undone. An event with a payment or a check-in stays.`,
+            confirmLabel: "Remove and delete",
+            tone: "danger",
+        },
+        run: () => removeMember(group.id, user_id, { delete_content: true }),
+        outcome: `${name} was removed`,
+    };
+    // The owner has a say over everyone else, and an admin over plain members.
+    if (group.my_role === "owner") return [role === "admin" ? demote : promote, handOver, remove, clearOut];
+    return group.can_manage && role === "member" ? [remove, clearOut] : [];
 }
 
 export function MemberSheet({ group, member, onClose }) {
     const [take, isBusy] = useAction(async ({ question, run, outcome }) => {
         if (question && !(await confirm(question))) return;
-        await run();
+        const { events_kept } = await run();
         onClose();
-        toast.success(outcome);
+        toast.success(events_kept > 0 ? `${outcome}. ${counted(events_kept, "event")} with payments or check-ins stayed.` : outcome);
     });
     return (
         <Sheet title={member.display_name} isOpen onClose={onClose}>
@@ -70,6 +90,7 @@ export function MemberSheet({ group, member, onClose }) {
                     onPress={() => take(action)}
                 />
             ))}
+            <BlockButton userId={member.user_id} name={member.display_name} onDone={onClose} />
         </Sheet>
     );
 }

@@ -1,13 +1,14 @@
 import { View } from "react-native";
 import { describeMoment } from "../../../contract/time";
 import { counted } from "../../../contract/words";
-import { useAction } from "../../hooks/action";
+import { useChoice } from "../../hooks/choice";
 import { voteIn } from "../../hooks/polls";
 import { deviceZone } from "../../utils/dates";
 import { haptics } from "../../utils/haptics";
 import { Card } from "../Card";
 import { Chip } from "../Chip";
 import { Text } from "../Text";
+import { MoreVoters } from "./MoreVoters";
 import { PollActions } from "./PollActions";
 import { PollOption } from "./PollOption";
 
@@ -22,10 +23,11 @@ function describeState({ voters, closed, closes_at, my_vote }) {
 }
 
 export function PollCard({ poll, canManage }) {
-    const [vote, isVoting] = useAction(async (index) => {
+    const [myVote, choose, isVoting] = useChoice(poll.my_vote, (index) => voteIn(poll, index));
+    function vote(index) {
         haptics.tap();
-        await voteIn(poll, index);
-    });
+        choose(index);
+    }
     return (
         <Card className="gap-3">
             <View className="flex-row flex-wrap gap-1.5">
@@ -41,12 +43,13 @@ export function PollCard({ poll, canManage }) {
             </Text>
             <View role="radiogroup" aria-label={poll.question} aria-busy={isVoting} className="gap-2">
                 {poll.options.map((option, index) => (
-                    <PollOption key={option} poll={poll} index={index} onPress={() => vote(index)} />
+                    <PollOption key={option} poll={poll} index={index} isMine={myVote === index} onPress={() => vote(index)} />
                 ))}
             </View>
             <Text variant="small" tone="muted">
                 {describeState(poll)}
             </Text>
+            <MoreVoters poll={poll} />
             {canManage && <PollActions poll={poll} />}
         </Card>
     );

@@ -6,10 +6,11 @@ import { Tap } from "../Tap";
 import { Text } from "../Text";
 
 /** In a closed poll it stays readable and is not dimmed, and a tap is told that the poll is closed. */
-export function PollOption({ poll, index, onPress }) {
-    const isMine = poll.my_vote === index;
+export function PollOption({ poll, index, isMine, onPress }) {
     const count = poll.counts[index];
-    const names = poll.names?.[index].join(", ");
+    const named = poll.names?.[index] ?? [];
+    const more = named.length > 0 && count > named.length ? ` and ${count - named.length} more` : "";
+    const names = named.join(", ") + more;
     return (
         <Tap
             role="radio"

@@ -11,14 +11,17 @@ import { Row } from "../Row";
 import { Sheet } from "../Sheet";
 import { Empty } from "../States";
 
-export function AssigneeField({ control, list, initialName }) {
+export function AssigneeField({ control, list, stored }) {
     const { field, fieldState } = useController({ control, name: "assignee_id" });
-    const [name, setName] = useState(initialName);
+    const [chosen, setChosen] = useState(null);
+    // After a reload, the draft holds only the id.
+    const known = [chosen, stored].find((person) => person?.user_id === field.value);
+    const name = field.value ? (known?.display_name ?? "The person you chose") : undefined;
     const [isOpen, setOpen] = useState(false);
 
     function choose(person) {
         field.onChange(person?.user_id ?? null);
-        setName(person?.display_name);
+        setChosen(person);
         setOpen(false);
     }
 

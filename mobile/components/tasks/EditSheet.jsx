@@ -1,7 +1,6 @@
-import { useFormState } from "react-hook-form";
 import { confirm } from "../../context/dialog";
 import { useAction } from "../../hooks/action";
-import { DISCARDING, useSubmit } from "../../hooks/form";
+import { useCloseGuard, useSubmit } from "../../hooks/form";
 import { Button } from "../Button";
 import { FormError, FormField } from "../Form";
 import { Sheet } from "../Sheet";
@@ -12,7 +11,6 @@ import { Sheet } from "../Sheet";
  */
 export function EditSheet({ title, placeholder, form, save, deletion, onClose, children }) {
     const { control } = form;
-    const { isDirty } = useFormState({ control });
     const [submit, isBusy] = useSubmit(form, (values) => save(values).then(onClose));
     const [remove] = useAction(async () => {
         const { label, message, run } = deletion ?? {};
@@ -25,7 +23,7 @@ export function EditSheet({ title, placeholder, form, save, deletion, onClose, c
         };
         if (await confirm(question)) await run().then(onClose);
     });
-    const leave = async () => (!isDirty || (await confirm(DISCARDING))) && onClose();
+    const leave = useCloseGuard(form, onClose);
 
     return (
         <Sheet isOpen title={title} onClose={leave}>

@@ -1,14 +1,14 @@
 import { zodResolver } from "@hookform/resolvers/zod";
-import { useForm } from "react-hook-form";
 import { taskListEditInput } from "../../../contract/tasks";
-import { deleteTaskList, saveTaskList } from "../../hooks/tasks";
+import { useDraftForm } from "../../hooks/form";
+import { createTaskList, deleteTaskList, renameTaskList } from "../../hooks/tasks";
 import { EditSheet } from "./EditSheet";
 
 /** For a new list, `list` holds only its scope. */
 export function ListSheet({ list, onClose }) {
-    const form = useForm({
+    const form = useDraftForm(`task-list/${list.id ?? list.scope_id}`, {
         resolver: zodResolver(taskListEditInput),
-        defaultValues: { title: list.title ?? "" },
+        values: { title: list.title ?? "" },
     });
     const deletion = {
         label: "Delete list",
@@ -20,7 +20,7 @@ export function ListSheet({ list, onClose }) {
             title={list.id ? "Edit list" : "New list"}
             placeholder="What is this list for?"
             form={form}
-            save={(values) => saveTaskList(list, values)}
+            save={(values) => list.id ? renameTaskList(list, values) : form.draft.createOnce({ ...list, ...values }, createTaskList, renameTaskList)}
             deletion={list.id && deletion}
             onClose={onClose}
         />

@@ -6,24 +6,27 @@ import { TaskSheet } from "./TaskSheet";
 
 /** Task lists as cards. The sheets that edit them are kept outside the rows, which come and go. */
 export function TaskBoard({ lists, ...props }) {
-    const [editedList, setEditedList] = useState(null);
-    const [editedTask, setEditedTask] = useState(null);
+    const [editing, setEditing] = useState(null);
+    // Found anew each time, so that an open sheet follows what others save.
+    const list = lists.items?.find(({ id }) => id === editing?.listId);
+    const task = list?.tasks.find(({ id }) => id === editing?.taskId);
+    const close = () => setEditing(null);
     return (
         <>
             <List
                 list={lists}
                 rowHeight={240}
-                renderItem={(list) => (
+                renderItem={(item) => (
                     <TaskListCard
-                        list={list}
-                        onEditList={() => setEditedList(list)}
-                        onEditTask={(task) => setEditedTask({ list, task })}
+                        list={item}
+                        onEditList={() => setEditing({ sheet: "list", listId: item.id })}
+                        onEditTask={(taskId) => setEditing({ sheet: "task", listId: item.id, taskId })}
                     />
                 )}
                 {...props}
             />
-            {editedList && <ListSheet list={editedList} onClose={() => setEditedList(null)} />}
-            {editedTask && <TaskSheet {...editedTask} onClose={() => setEditedTask(null)} />}
+            {list && editing.sheet === "list" && <ListSheet list={list} onClose={close} />}
+            {list && editing.sheet === "task" && (task || !editing.taskId) && <TaskSheet list={list} task={task} onClose={close} />}
         </>
     );
 }

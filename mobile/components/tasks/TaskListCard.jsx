@@ -5,7 +5,7 @@ import { ShareBar } from "../ShareBar";
 import { Text } from "../Text";
 import { TaskRow } from "./TaskRow";
 
-/** `onEditTask` gets the task, or nothing for a new one. */
+/** `onEditTask` gets the task's id, or nothing for a new one. */
 export function TaskListCard({ list, onEditList, onEditTask }) {
     const { title, tasks, can_manage } = list;
     const doneCount = tasks.filter(({ done }) => done).length;
@@ -34,12 +34,12 @@ export function TaskListCard({ list, onEditList, onEditTask }) {
                 <View className="gap-1">
                     <ShareBar part={doneCount} whole={tasks.length} />
                     {tasks.map((task) => (
-                        <TaskRow key={task.id} list={list} task={task} onEdit={() => onEditTask(task)} />
+                        <TaskRow key={task.id} list={list} task={task} onEdit={() => onEditTask(task.id)} />
                     ))}
                 </View>
             )}
             {can_manage && (
-                <Button label="Add task" icon="add" kind="outline" size="small" onPress={onEditTask} />
+                <Button label="Add task" icon="add" kind="outline" size="small" onPress={() => onEditTask()} />
             )}
         </Card>
     );

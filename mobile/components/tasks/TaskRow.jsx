@@ -2,38 +2,45 @@ import { View } from "react-native";
 import { currentTime, describeMoment } from "../../../contract/time";
 import { useSession } from "../../context/session";
 import { useAction } from "../../hooks/action";
+import { useChoice } from "../../hooks/choice";
 import { editTask } from "../../hooks/tasks";
 import { deviceZone } from "../../utils/dates";
 import { haptics } from "../../utils/haptics";
+import { Button, TextButton } from "../Button";
 import { Icon } from "../Icon";
 import { Row } from "../Row";
 import { Tap } from "../Tap";
 
 export function TaskRow({ list, task, onEdit }) {
-    const isMine = useSession(({ userId }) => userId === task.assignee_id);
-    const [toggle, isSaving] = useAction(() => {
+    const myId = useSession((session) => session.userId);
+    const isMine = task.assignee_id === myId;
+    const [isDone, choose, isSaving] = useChoice(task.done, (done) => editTask(list, task, { done }));
+    const [assign, isAssigning] = useAction((assignee_id) => editTask(list, task, { assignee_id }));
+    function toggle() {
         haptics.tap();
-        return editTask(list, task, { done: !task.done });
-    });
-    const isOverdue = !task.done && Boolean(task.due_at) && task.due_at < currentTime();
+        choose(!isDone);
+    }
+    const isOverdue = !isDone && Boolean(task.due_at) && task.due_at < currentTime();
     const who = isMine ? "You" : (task.assignee?.display_name ?? "Unassigned");
     const when =
         task.due_at && `${isOverdue ? "Was due" : "Due"} ${describeMoment(task.due_at, deviceZone())}`;
+    // Organizers choose the assignee in the task's sheet.
+    const canVolunteer = !list.can_manage && !isDone;
 
     const checkbox = (
         <Tap
             role="checkbox"
             label={task.title}
-            aria-checked={task.done}
+            aria-checked={isDone}
             aria-busy={isSaving}
             disabled={!isMine && !list.can_manage}
             onPress={toggle}
             className="-ml-2 size-11 items-center justify-center"
         >
             <Icon
-                name={task.done ? "checkbox" : "square-outline"}
+                name={isDone ? "checkbox" : "square-outline"}
                 size={28}
-                tone={task.done ? "going" : "muted"}
+                tone={isDone ? "going" : "muted"}
             />
         </Tap>
     );
@@ -43,7 +50,7 @@ export function TaskRow({ list, task, onEdit }) {
             <View className="flex-1">
                 <Row
                     title={task.title}
-                    tone={task.done ? "muted" : "ink"}
+                    tone={isDone ? "muted" : "ink"}
                     note={when ? `${who} · ${when}` : who}
                     noteTone={isOverdue ? "danger" : "muted"}
                     onPress={list.can_manage ? onEdit : undefined}
@@ -51,6 +58,12 @@ export function TaskRow({ list, task, onEdit }) {
                     {list.can_manage && <Icon name="chevron-forward" size={18} tone="muted" />}
                 </Row>
             </View>
+            {canVolunteer && !task.assignee_id && (
+                <Button label="I'll do it" aria-label={`I'll do it: ${task.title}`} kind="outline" size="small" isBusy={isAssigning} onPress={() => assign(myId)} />
+            )}
+            {canVolunteer && isMine && (
+                <TextButton label="Give up" aria-label={`Give up: ${task.title}`} tone="muted" onPress={() => assign(null)} />
+            )}
         </View>
     );
 }

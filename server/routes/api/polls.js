@@ -1,8 +1,8 @@
-import { done, pageOf, pageQuery } from "../../../contract/fields.js";
-import { pollInput, pollReply, voteInput } from "../../../contract/polls.js";
+import { done, pageOf, pageQuery, person } from "../../../contract/fields.js";
+import { pollInput, pollReply, voteInput, votersQuery } from "../../../contract/polls.js";
 import { requireJoined } from "../../access/standing.js";
 import { idParams } from "../../platform/http/params.js";
-import { listPolls, viewPoll } from "../../subjects/polls/views.js";
+import { listPolls, listVoters, viewPoll } from "../../subjects/polls/views.js";
 import { closePoll, createPoll, deletePoll, vote } from "../../workflows/polls/polls.js";
 
 const onePoll = { 200: pollReply };
@@ -29,6 +29,12 @@ export default async function pollRoutes(app) {
 
     app.get("/polls/:id", { schema: { params: idParams, response: onePoll } }, ({ params, userId }) =>
         viewPoll(read(), params.id, { userId, secret }),
+    );
+
+    app.get(
+        "/polls/:id/voters",
+        { schema: { params: idParams, querystring: votersQuery, response: { 200: pageOf(person) } } },
+        ({ params, query, userId }) => listVoters(read(), params.id, userId, query),
     );
 
     app.put(

@@ -2,6 +2,7 @@ import { Refusal } from "../../../contract/errors.js";
 import { groupScope } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
 import { announceAccess, announceChange } from "../news/announce.js";
+import { dropRequests } from "./requests.js";
 
 /* Each of these takes the locked group. */
 
@@ -12,7 +13,7 @@ const setOnGroup = ({ db }, group, columns) =>
 
 function announceMembership(tx, group, userId) {
     announceAccess(tx, groupScope(group.id), [userId]);
-    announceChange(tx, groupScope(group.id), "members", "organizers");
+    announceChange(tx, groupScope(group.id), "members");
 }
 
 /** Adding someone who is already a member changes nothing. */
@@ -32,6 +33,7 @@ export async function addMember(tx, group, userId, role = "member") {
         .returning("user_id")
         .executeTakeFirst();
     if (!added) return;
+    await dropRequests(tx, group.id, userId);
     await setOnGroup(tx, group, { member_count: sql`member_count + 1`, joins: ++group.joins });
     announceMembership(tx, group, userId);
 }
@@ -53,6 +55,8 @@ export async function requireRoleOf({ db }, group, userId) {
 
 export async function setRole(tx, group, userId, role) {
     await tx.db.updateTable("group_members").set({ role }).where(isMembership(group, userId)).execute();
-    if (role === "owner") await setOnGroup(tx, group, { owner_id: userId });
     announceMembership(tx, group, userId);
+    if (role !== "owner") return;
+    await setOnGroup(tx, group, { owner_id: userId });
+    announceChange(tx, groupScope(group.id));
 }

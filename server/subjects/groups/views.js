@@ -1,7 +1,8 @@
 import { Refusal } from "../../../contract/errors.js";
 import { ORGANIZER_ROLES, ROLES } from "../../../contract/groups.js";
-import { seesGroup } from "../../access/policy.js";
-import { isOneOf } from "../../access/relations.js";
+import { mayCreateEvents, seesGroup, wasRemovedFrom, whether } from "../../access/policy.js";
+import { isAmong, isOneOf, requesters, THIS_GROUP } from "../../access/relations.js";
+import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
 import { imageUrl } from "../accounts/people.js";
 
@@ -16,7 +17,14 @@ export const selectGroupViews = (db, userId) =>
                 .on(isOneOf("me.role", ROLES)),
         )
         .selectAll("groups")
-        .select("me.role as my_role")
+        .select([
+            "me.role as my_role",
+            whether(mayCreateEvents(userId)).as("can_create_events"),
+            whether(sql`groups.join_approval and ${isAmong(userId, requesters(THIS_GROUP))}`).as("has_requested"),
+            whether(sql`me.role is null and ${wasRemovedFrom(THIS_GROUP, userId)}`).as("is_removed"),
+            sql`case when ${isOneOf("me.role", ORGANIZER_ROLES)}
+                then (select count(*) from (${requesters(THIS_GROUP)}) waiting) else 0 end`.as("request_count"),
+        ])
         .where(seesGroup(userId));
 
 export const presentGroup = (row) => ({
@@ -24,6 +32,9 @@ export const presentGroup = (row) => ({
     cover_url: imageUrl(row.cover_id),
     owner_id: row.my_role && row.owner_id,
     can_manage: ORGANIZER_ROLES.includes(row.my_role),
+    can_create_events: Boolean(row.can_create_events),
+    has_requested: Boolean(row.has_requested),
+    is_removed: Boolean(row.is_removed),
     thread_id: row.id,
 });
 

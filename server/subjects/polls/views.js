@@ -1,6 +1,7 @@
-import { isClosed } from "../../../contract/polls.js";
+import { isClosed, POLL_LIMITS } from "../../../contract/polls.js";
 import { requireReader, selectReadable } from "../../access/content.js";
-import { KEY, pageThrough } from "../../platform/db/paging.js";
+import { KEY, mapPage, pageThrough } from "../../platform/db/paging.js";
+import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
 import { voterHash } from "./hashes.js";
 
 const NEWEST_FIRST = { by: { created_at: KEY.time, id: KEY.text }, descending: true };
@@ -24,35 +25,66 @@ async function presentPolls({ db, now }, polls, { userId, secret }) {
     if (polls.length === 0) return [];
     const ids = polls.map(({ id }) => id);
     const myHashes = ids.map((id) => voterHash(secret, id, userId));
-    const votes = db.selectFrom("votes").select(["poll_id", "option_index"]).where("poll_id", "in", ids);
-
-    const tallies = await votes
-        .select(db.fn.countAll().as("count"))
-        .groupBy(["poll_id", "option_index"])
+    const myVotes = await db
+        .selectFrom("votes")
+        .select(["poll_id", "option_index"])
+        .where("poll_id", "in", ids)
+        .where("voter_hash", "in", myHashes)
         .execute();
-    const myVotes = await votes.where("voter_hash", "in", myHashes).execute();
-    const named = polls.every(({ anonymous }) => anonymous)
-        ? []
-        : await votes
-              .innerJoin("users", "users.id", "votes.user_id")
-              .select("users.display_name")
-              .orderBy("users.search_text")
-              .execute();
 
-    return polls.map((poll) => {
+    const views = [];
+    for (const poll of polls) {
         const options = JSON.parse(poll.options);
-        const isInPoll = ({ poll_id }) => poll_id === poll.id;
-        const byOption = (rows) =>
-            options.map((_, index) => rows.filter((row) => row.option_index === index && isInPoll(row)));
-        const counts = byOption(tallies).map(([tally]) => tally?.count ?? 0);
-        return {
+        const counts = await countVotes(db, poll);
+        views.push({
             ...poll,
             options,
             closed: isClosed(poll, now),
             counts,
             voters: counts.reduce((sum, count) => sum + count),
-            my_vote: myVotes.find(isInPoll)?.option_index ?? null,
-            names: poll.anonymous ? null : byOption(named).map((rows) => rows.map((row) => row.display_name)),
-        };
-    });
+            my_vote: myVotes.find(({ poll_id }) => poll_id === poll.id)?.option_index ?? null,
+            names: poll.anonymous ? null : await firstNames(db, poll, counts),
+        });
+    }
+    return views;
+}
+
+/** How many chose each option. */
+export async function countVotes(db, poll) {
+    if (poll.final_counts) return JSON.parse(poll.final_counts);
+    const tallies = await db
+        .selectFrom("votes")
+        .select(["option_index", db.fn.countAll().as("count")])
+        .where("poll_id", "=", poll.id)
+        .groupBy("option_index")
+        .execute();
+    return JSON.parse(poll.options).map(
+        (_, index) => tallies.find(({ option_index }) => option_index === index)?.count ?? 0,
+    );
+}
+
+const selectVoters = (db, pollId, optionIndex) =>
+    db
+        .selectFrom("votes")
+        .innerJoin("users", "users.id", "votes.user_id")
+        .select(PERSON_COLUMNS)
+        .where("poll_id", "=", pollId)
+        .where("option_index", "=", optionIndex)
+        .where("votes.user_id", "is not", null);
+
+async function firstNames(db, poll, counts) {
+    const names = [];
+    for (const [index, count] of counts.entries()) {
+        const first = selectVoters(db, poll.id, index).orderBy("votes.user_id").limit(POLL_LIMITS.names);
+        const voters = count > 0 ? await first.execute() : [];
+        names.push(voters.map(({ display_name }) => display_name).sort((a, b) => a.localeCompare(b)));
+    }
+    return names;
+}
+
+/** Who chose an option. An anonymous poll holds no names, so its list is empty. */
+export async function listVoters(ctx, pollId, userId, { option_index, ...page }) {
+    await requireReader(ctx, await findPoll(ctx, pollId), userId);
+    const voters = selectVoters(ctx.db, pollId, option_index);
+    return mapPage(await pageThrough(voters, { by: { "votes.user_id": KEY.text } }, page), presentPerson);
 }

@@ -2,6 +2,7 @@ import { Refusal } from "../../../contract/errors.js";
 import { isClosed } from "../../../contract/polls.js";
 import { lockListed } from "../locks/locks.js";
 import { voterHash } from "./hashes.js";
+import { countVotes } from "./views.js";
 import { forgetVotedIn, recordVotedIn } from "./votedIn.js";
 
 /** About how many votes are written again with each new one, at most. */
@@ -48,10 +49,14 @@ async function takeOutCrowd({ db }, { poll_id, voter_hash }) {
         .execute();
 }
 
-/** Removes every vote that someone has cast, in open and closed polls alike. */
+/** Removes every vote that someone has cast. A closed poll keeps its result, whose change would show that vote. */
 export async function deleteVotesOf(tx, secret, userId) {
     // Locked, or a vote cast meanwhile could write theirs back with its crowd.
     for (const poll of await lockListed(tx, "polls", await forgetVotedIn(tx, secret, userId))) {
+        if (isClosed(poll, tx.now)) {
+            const final_counts = JSON.stringify(await countVotes(tx.db, poll));
+            await tx.db.updateTable("polls").set({ final_counts }).where("id", "=", poll.id).execute();
+        }
         await tx.db
             .deleteFrom("votes")
             .where("poll_id", "=", poll.id)

@@ -107,6 +107,8 @@ async function refusalOf(person, { method, path, body }) {
 }
 
 function expectedOf(row, item, role, standing) {
+    const visibility = item.type === "group" ? item.group : item.event?.visibility;
+    if (row.isForOpenItems) return visibility === "open" ? undefined : "not_found";
     if (row.isHiddenUntilJoined && standing === SEES) return "not_found";
     if (STANDINGS.indexOf(standing) < STANDINGS.indexOf(row.needs)) {
         return { signedOut: "unauthorized", signedIn: "not_found" }[standing] ?? "forbidden";
@@ -156,7 +158,8 @@ for (const item of ITEMS) {
                 const expected = expectedOf(row, item, role, standing);
                 if (refusal?.code !== expected)
                     faults.push(`${row.route}: ${role} got ${refusal?.code}, not ${expected}`);
-                if (expected !== "not_found" || row.isOwn || row.isKnownToExist) continue;
+                const isHidden = expected === "not_found" && STANDINGS.indexOf(standing) < STANDINGS.indexOf(row.isHiddenUntilJoined ? JOINED : SEES);
+                if (!isHidden || row.isOwn || row.isKnownToExist) continue;
                 const unknown = await refusalOf(person, callFor(row, unknownIn(scene)));
                 if (unknown?.message !== refusal?.message)
                     faults.push(`${row.route}: ${role} can tell that it exists`);

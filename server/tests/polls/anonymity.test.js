@@ -86,8 +86,21 @@ test("all of someone's votes can be deleted, also in a group they left and past 
     await store.write((tx) => deleteVotesOf(tx, settings.secret, leaver.id));
     const { items } = await owner.get(`/groups/${group.id}/polls?limit=200`);
     const stillVotedIn = items.filter(({ voters }) => voters > 0).map(({ id, counts }) => [id, counts]);
-    assert.deepEqual(stillVotedIn, [[polls[0].id, [0, 1, 0]]]);
+    assert.deepEqual(stillVotedIn, [[polls[1].id, [1, 0, 0]], [polls[0].id, [0, 1, 0]]]);
     const ids = polls.map(({ id }) => id);
     const trail = await server.db.selectFrom("vote_trail").selectAll().where("poll_id", "in", ids).execute();
     assert.equal(trail.length, 1);
+});
+
+test("a closed poll's result outlasts its voters' accounts, and their votes do not", async () => {
+    const [owner, ...voters] = await server.people(7);
+    const poll = await createPoll(owner, await createGroup(owner, voters));
+    for (const [index, voter] of voters.entries()) await vote(voter, poll, index % 2);
+    const closed = await owner.post(`/polls/${poll.id}/close`);
+    assert.deepEqual(closed.counts, [3, 3, 0]);
+
+    for (const voter of voters.slice(0, 3)) await voter.delete("/me");
+    assert.deepEqual(await owner.get(`/polls/${poll.id}`), closed);
+    const stored = await server.db.selectFrom("votes").selectAll().where("poll_id", "=", poll.id).execute();
+    assert.equal(stored.length, 3);
 });

@@ -166,3 +166,18 @@ test("a full list says so", async () => {
     await addTask(owner, list);
     await assert.rejects(addTask(owner, list), isRefusedAt("title"));
 });
+
+test("a member takes a task that has nobody, hears of its new due date, and can give it up", async () => {
+    const [owner, ann, ben] = [await server.person("Olu"), ...(await server.people(2))];
+    const group = await createGroup(owner, [ann, ben]);
+    const list = await owner.post("/task-lists", { scope_type: "group", scope_id: group.id, title: "Jobs" });
+    const path = `/tasks/${(await owner.post(`/task-lists/${list.id}/tasks`, { title: "Keys" })).id}`;
+
+    await assert.rejects(ann.patch(path, { assignee_id: ben.id }), { code: "forbidden" });
+    assert.equal((await ann.patch(path, { assignee_id: ann.id })).assignee_id, ann.id);
+    await assert.rejects(ben.patch(path, { assignee_id: ben.id }), { message: "Someone else has this task." });
+
+    await owner.patch(path, { due_at: inHours(5) });
+    assert.deepEqual((await noticesOf(ann, "task")).map(({ body }) => body), ["Olu set a new due date for your task: Keys"]);
+    assert.equal((await ann.patch(path, { assignee_id: null })).assignee_id, null);
+});

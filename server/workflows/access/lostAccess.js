@@ -1,4 +1,5 @@
 import { statusAt } from "../../../contract/events.js";
+import { INTERESTED } from "../../../contract/rsvps.js";
 import { isShareLink } from "../../access/invitations.js";
 import { eventScope } from "../../access/scopes.js";
 import { eventIdsIn, passHosting } from "../../subjects/events/events.js";
@@ -7,12 +8,13 @@ import { deleteMember } from "../../subjects/groups/membership.js";
 import { expireInvites, expireInvitesFrom } from "../../subjects/invites/expiry.js";
 import { lockComingEvents } from "../../subjects/locks/locks.js";
 import { announceAccess, announceChange } from "../../subjects/news/announce.js";
+import { notify } from "../../subjects/notices/notify.js";
 import { dropAnswers, findAnswersWithoutAccess, findRsvp } from "../../subjects/rsvps/answers.js";
 import { unassignOutsiders, unassignWhereOutside } from "../../subjects/tasks/unassign.js";
 
 /* All that follows when someone loses a group or an event, whatever took it from them. */
 
-/** Ends a membership of the locked group, and all that hung on it. Returns the answers that they lost. */
+/** Ends a membership of the locked group, and all that hung on it. Returns what `settleLostAccess` does. */
 export async function takeOutOfGroup(tx, group, userId) {
     const coming = await lockComingEvents(tx, group.id);
     const eventIds = eventIdsIn(tx, group.id);
@@ -20,9 +22,7 @@ export async function takeOutOfGroup(tx, group, userId) {
     await dropGuestAndCoHost(tx, eventIds, userId);
     await expireInvites(tx, { targetIds: [group.id], userId });
     await expireInvites(tx, { targetIds: eventIds, userId });
-    for (const event of await passHosting(tx, group.id, { from: userId, to: group.owner_id })) {
-        if (statusAt(event, tx.now) === "scheduled") announceChange(tx, eventScope(event.id));
-    }
+    await passHostingToOwner(tx, group, userId);
     return settleLostAccess(tx, coming, userId);
 }
 
@@ -39,7 +39,7 @@ export async function takeOutOfEvent(tx, event, userId) {
 /**
  * Call after anything that can take access away, with the locked events that it may touch. Whoever has lost it
  * loses their answers, tasks and share links. With a `userId` only that person is looked at, at a cost that does
- * not grow with the attendance. Returns the lost answers.
+ * not grow with the attendance. Returns the coming events at which a place was lost, soonest first.
  */
 export async function settleLostAccess(tx, events, userId) {
     const eventIds = events.map(({ id }) => id);
@@ -61,5 +61,16 @@ export async function settleLostAccess(tx, events, userId) {
     } else {
         for (const id of eventIds) await unassignOutsiders(tx, eventScope(id));
     }
-    return lost;
+    const meantToCome = lost.filter(({ status }) => INTERESTED.includes(status)).map(({ event_id }) => event_id);
+    return soonestFirst(events.filter(({ id }) => meantToCome.includes(id)), tx.now);
 }
+
+async function passHostingToOwner(tx, group, hostId) {
+    const hosted = soonestFirst(await passHosting(tx, group.id, { from: hostId, to: group.owner_id }), tx.now);
+    if (hosted.length > 0) await notify(tx, "hosting_passed", { group, hosted, to: [group.owner_id] });
+    for (const { id } of hosted) announceChange(tx, eventScope(id));
+}
+
+/** Those that are still on. */
+const soonestFirst = (events, now) =>
+    events.filter((event) => statusAt(event, now) === "scheduled").sort((a, b) => a.starts_at.localeCompare(b.starts_at));

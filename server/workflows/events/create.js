@@ -1,6 +1,6 @@
 import { defaultAudience } from "../../../contract/events.js";
-import { eventScope, groupScope } from "../../access/scopes.js";
-import { requireJoined } from "../../access/standing.js";
+import { eventScope } from "../../access/scopes.js";
+import { requireEventCreator } from "../../access/standing.js";
 import { createOnce } from "../../subjects/creations/createOnce.js";
 import { checkDetails, insertEvents } from "../../subjects/events/events.js";
 import { lockGroup, lockUser } from "../../subjects/locks/locks.js";
@@ -17,7 +17,7 @@ export const createEvent = (tx, { client_id, invite, repeat, ...details }, hostI
     createOnce(tx, { kind: "event", userId: hostId, clientId: client_id }, async () => {
         await lockUser(tx, hostId);
         const group = details.group_id ? await lockGroup(tx, details.group_id) : undefined;
-        if (group) await requireJoined(tx, groupScope(group.id), hostId);
+        if (group) await requireEventCreator(tx, group.id, hostId);
 
         const planned = {
             ...DEFAULTS,

@@ -2,14 +2,10 @@ import { eventScope, groupScope } from "../../access/scopes.js";
 import { requireSenior } from "../../access/standing.js";
 import { createOnce } from "../../subjects/creations/createOnce.js";
 import { eventIdsIn } from "../../subjects/events/events.js";
-import {
-    hideEvents,
-    keepEventsForPresentMembers,
-    narrowEvents,
-    widenEvents,
-} from "../../subjects/events/visibility.js";
+import { hideEvents, keepEventsForPresentMembers, narrowEvents, widenEvents } from "../../subjects/events/visibility.js";
 import { insertGroup, updateGroup } from "../../subjects/groups/groups.js";
 import { addMember } from "../../subjects/groups/membership.js";
+import { dropRequests } from "../../subjects/groups/requests.js";
 import { expireInvites, expireShareLinks } from "../../subjects/invites/expiry.js";
 import { lockAsOrganizer, lockComingEvents, lockGroup, lockUser } from "../../subjects/locks/locks.js";
 import { announceAccess, announceChange } from "../../subjects/news/announce.js";
@@ -50,6 +46,7 @@ async function openUp(tx, group) {
 async function closeUp(tx, group) {
     const coming = (await lockComingEvents(tx, group.id)).filter(({ visibility }) => visibility === "open");
     const open = eventIdsIn(tx, group.id).where("visibility", "=", "open");
+    await dropRequests(tx, group.id);
     await expireShareLinks(tx, [group.id]);
     await expireShareLinks(tx, open);
     await narrowEvents(tx, open, FOR_ALL_MEMBERS);

@@ -2,23 +2,13 @@ import { Refusal } from "../../../contract/errors.js";
 import { ORGANIZER_ROLES } from "../../../contract/groups.js";
 import { groupScope } from "../../access/scopes.js";
 import { requireJoined, requireSenior, requireSight } from "../../access/standing.js";
-import { addMember, requireRoleOf, setRole } from "../../subjects/groups/membership.js";
-import { acceptPendingInvites } from "../../subjects/invites/answers.js";
+import { hideContacts } from "../../subjects/groups/hiddenContacts.js";
+import { requireRoleOf, setRole } from "../../subjects/groups/membership.js";
 import { expireInvitesFrom } from "../../subjects/invites/expiry.js";
-import { lockAsOrganizer, lockComingEvents, lockGroup, lockUser } from "../../subjects/locks/locks.js";
-import { recordRemoval, wasRemoved } from "../../subjects/removals/removals.js";
+import { lockAsOrganizer, lockComingEvents, lockGroup } from "../../subjects/locks/locks.js";
+import { notify } from "../../subjects/notices/notify.js";
+import { recordRemoval } from "../../subjects/removals/removals.js";
 import { settleLostAccess, takeOutOfGroup } from "../access/lostAccess.js";
-import { returnByInvite } from "../invites/accept.js";
-
-export async function joinGroup(tx, groupId, userId) {
-    const scope = groupScope(groupId);
-    await lockUser(tx, userId);
-    const group = await lockGroup(tx, groupId);
-    await requireSight(tx, scope, userId);
-    if (await wasRemoved(tx, groupId, userId)) await returnByInvite(tx, scope, userId);
-    await acceptPendingInvites(tx, scope, userId);
-    await addMember(tx, group, userId);
-}
 
 /** Making someone the owner hands the group over, and the old owner becomes an admin. */
 export async function changeRole(tx, groupId, userId, role, ownerId) {
@@ -32,8 +22,11 @@ export async function changeRole(tx, groupId, userId, role, ownerId) {
     if (role === "owner") await setRole(tx, group, ownerId, "admin");
     // An admin sees events that a member may not, and must leave no way in behind.
     if (role === "member") {
-        await settleLostAccess(tx, coming, userId);
+        const lost = await settleLostAccess(tx, coming, userId);
         await expireInvitesFrom(tx, userId);
+        if (lost.length > 0) await notify(tx, "places_lost", { group, lost, to: [userId] });
+    } else {
+        await notify(tx, "new_role", { group, role, actorId: ownerId, to: [userId] });
     }
 }
 
@@ -44,13 +37,20 @@ export async function leaveGroup(tx, groupId, userId) {
     await takeOutOfGroup(tx, group, userId);
 }
 
-export async function removeMember(tx, groupId, userId, organizerId) {
+export async function removeMember(tx, groupId, userId, _query, organizerId) {
     const group = await lockAsOrganizer(tx, groupScope(groupId), organizerId);
     const isOrganizer = ORGANIZER_ROLES.includes(await requireRoleOf(tx, group, userId));
     if (isOrganizer && organizerId !== group.owner_id) {
         throw new Refusal("forbidden", "Admins cannot remove the owner or each other.");
     }
     await recordRemoval(tx, groupScope(groupId), userId);
-    await takeOutOfGroup(tx, group, userId);
+    const lost = await takeOutOfGroup(tx, group, userId);
     await expireInvitesFrom(tx, userId);
+    if (lost.length > 0) await notify(tx, "places_lost", { group, lost, isRemoved: true, to: [userId] });
+    return {};
+}
+
+export async function chooseHiddenContacts(tx, groupId, choice, userId) {
+    await requireSight(tx, groupScope(groupId), userId);
+    await hideContacts(tx, groupId, userId, choice);
 }

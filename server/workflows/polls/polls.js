@@ -5,6 +5,7 @@ import { requireOrganizer } from "../../access/standing.js";
 import { createOnce } from "../../subjects/creations/createOnce.js";
 import { lockPoll } from "../../subjects/locks/locks.js";
 import { announceChange } from "../../subjects/news/announce.js";
+import { notify } from "../../subjects/notices/notify.js";
 import { erasePoll, insertPoll, markClosed } from "../../subjects/polls/polls.js";
 import { castVote } from "../../subjects/polls/votes.js";
 
@@ -12,10 +13,11 @@ import { castVote } from "../../subjects/polls/votes.js";
 export const createPoll = (tx, { client_id, ...details }, userId) =>
     createOnce(tx, { kind: "poll", userId, clientId: client_id }, async () => {
         const scope = scopeOf(details);
-        const { era } = await requireOrganizer(tx, scope, userId);
+        const { era, title } = await requireOrganizer(tx, scope, userId);
         const problems = closingProblems(details, tx.now);
         if (problems) throw Refusal.invalid(problems);
         const poll = await insertPoll(tx, { ...details, era, created_by: userId });
+        await notify(tx, "poll", { poll, scope, scopeTitle: title, exceptId: userId });
         announceChange(tx, scope, "polls");
         return poll.id;
     });

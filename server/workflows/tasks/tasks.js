@@ -22,6 +22,11 @@ export async function editTask(tx, taskId, edits, userId) {
 
     const edited = { ...task, ...edits };
     if (edited.assignee_id && edited.assignee_id !== task.assignee_id) await assign(tx, list, edited, userId);
+    const keepsAssignee = edited.assignee_id && edited.assignee_id === task.assignee_id;
+    if (keepsAssignee && task.assignee_id !== userId && edited.due_at !== task.due_at && !edited.done) {
+        const facts = { list, scopeTitle: standing.title, task: edited, actorId: userId };
+        await notify(tx, "task_due", { ...facts, to: [task.assignee_id] });
+    }
     await updateTask(tx, task, edits);
 }
 
@@ -30,10 +35,14 @@ export async function deleteTask(tx, taskId, userId) {
     await eraseTask(tx, taskId);
 }
 
-/** The assignee only ticks the task off, or takes the tick back. */
-function requireOwnChange(task, edits, userId) {
-    if (Object.keys(edits).some((field) => field !== "done")) throw new Refusal("forbidden");
-    if (task.assignee_id !== userId) {
+/** Anyone can take a task that has nobody. Its assignee can tick it off, take the tick back or give it up. */
+function requireOwnChange(task, { done, assignee_id = task.assignee_id, ...others }, userId) {
+    if (Object.keys(others).length > 0) throw new Refusal("forbidden");
+    if (task.assignee_id && task.assignee_id !== userId) {
+        throw new Refusal("forbidden", "Someone else has this task.");
+    }
+    if (assignee_id && assignee_id !== userId) throw new Refusal("forbidden");
+    if (done !== undefined && assignee_id !== userId) {
         throw new Refusal("forbidden", "Only an organizer or the task's assignee can tick it off.");
     }
 }
