@@ -34,7 +34,10 @@ export const hiddenContactsReply = z.object({ hide_email: onOrOff, hide_phone: o
 export const hiddenContactsInput = hiddenContactsReply.partial();
 
 export const removalQuery = z.object({
-    delete_content: z.stringbool("Choose true or false.").optional().describe("Also their messages and events."),
+    delete_content: z
+        .stringbool("Choose true or false.")
+        .optional()
+        .describe("Also their messages and events."),
 });
 
 export const removalReply = z.object({

@@ -36,7 +36,9 @@ export const voteInput = z.object({
 });
 
 export const votersQuery = pageQuery.extend({
-    option_index: z.coerce.number("Choose one of the options.").pipe(wholeNumber(0, POLL_LIMITS.mostOptions - 1)),
+    option_index: z.coerce
+        .number("Choose one of the options.")
+        .pipe(wholeNumber(0, POLL_LIMITS.mostOptions - 1)),
 });
 
 export const isClosed = ({ closes_at }, now) => Boolean(closes_at) && closes_at <= now;
@@ -58,5 +60,8 @@ export const pollReply = z.object({
     counts: z.array(z.number()),
     voters: z.number(),
     my_vote: z.number().nullable(),
-    names: z.array(z.array(z.string())).nullable().describe("Up to ten of those who chose each option. Null when anonymous."),
+    names: z
+        .array(z.array(z.string()))
+        .nullable()
+        .describe("Up to ten of those who chose each option. Null when anonymous."),
 });

@@ -79,7 +79,8 @@ export function describeEventChange(stored, edited, group, { other_members }) {
 
     const interested = INTERESTED.reduce((sum, status) => sum + stored.counts[status], 0);
     return sentences(
-        from === "open" && "It will leave Discover, and outsiders will lose sight of it. Its share links will stop working.",
+        from === "open" &&
+            "It will leave Discover, and outsiders will lose sight of it. Its share links will stop working.",
         to === "invited" && members && `${members} will lose sight of it.`,
         from === "group" && !members && `Those who join ${group.name} later will not see it.`,
         interested > 0 &&

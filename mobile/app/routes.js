@@ -15,6 +15,7 @@ export const SCREENS = {
     EventForm: { path: "event-form/:id?", title: "Event details" },
     ConfirmAnswer: { path: "events/:id/answer", title: "Your answer" },
     Attendees: { path: "events/:id/attendees", title: "Attendees" },
+    Series: { path: "series/:id", title: "All dates" },
     PastEvents: { path: "past-events", title: "Past events" },
     Group: { path: "groups/:id", title: "Group" },
     GroupForm: { path: "group-form/:id?", title: "Group details" },

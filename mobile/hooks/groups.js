@@ -57,11 +57,14 @@ export async function saveCover(id, picture) {
     refresh("/home", "/discover/", pathOf(id));
 }
 
-export const joinGroup = async (id, hiddenContacts) => keep(await api.post(`${pathOf(id)}/join`, hiddenContacts, groupReply));
+export const joinGroup = async (id, hiddenContacts) =>
+    keep(await api.post(`${pathOf(id)}/join`, hiddenContacts, groupReply));
 
 /** Declining one's own request withdraws it. */
 export const answerRequest = (id, userId, isApproved) =>
-    (isApproved ? api.put : api.delete)(`${pathOf(id)}/requests/${userId}`).finally(() => refresh(pathOf(id), "/discover/groups"));
+    (isApproved ? api.put : api.delete)(`${pathOf(id)}/requests/${userId}`).finally(() =>
+        refresh(pathOf(id), "/discover/groups"),
+    );
 
 export const changeRole = async (id, userId, role) =>
     keep(await api.patch(`${pathOf(id)}/members/${userId}`, { role }, groupReply));
@@ -74,7 +77,8 @@ async function deleteAt(path, schema) {
 }
 
 /** Removing oneself is leaving. */
-export const removeMember = (id, userId, query = {}) => deleteAt(withQuery(`${pathOf(id)}/members/${userId}`, query), removalReply);
+export const removeMember = (id, userId, query = {}) =>
+    deleteAt(withQuery(`${pathOf(id)}/members/${userId}`, query), removalReply);
 
 export const liftRemoval = (id, userId) => deleteAt(`${pathOf(id)}/removals/${userId}`);
 

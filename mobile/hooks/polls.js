@@ -10,11 +10,13 @@ const votersReply = pageOf(person);
 const pathOf = ({ scope_type, scope_id }) => `/${scope_type}s/${scope_id}/polls`;
 
 /** The server sends no news of a vote, which would date it. The counts are those of the last look or vote. */
-export const usePolls = ({ type, id }) => usePagedList(pathOf({ scope_type: type, scope_id: id }), pollsReply);
+export const usePolls = ({ type, id }) =>
+    usePagedList(pathOf({ scope_type: type, scope_id: id }), pollsReply);
 
 export const usePoll = (id) => useResource(`/polls/${id}`, pollReply);
 
-export const useVoters = (poll, index) => usePagedList(`/polls/${poll.id}/voters?option_index=${index}`, votersReply);
+export const useVoters = (poll, index) =>
+    usePagedList(`/polls/${poll.id}/voters?option_index=${index}`, votersReply);
 
 function keep(poll) {
     remember(`/polls/${poll.id}`, poll);

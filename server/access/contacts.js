@@ -6,4 +6,5 @@ const sharedWith = (groupId, field) => sql`case when ${sql.ref(`users.share_${fi
     then ${sql.ref(`users.${field}`)} end`;
 
 /** For a row of `users`: `email` and `phone`, each null unless they share it with this group, or with no group. */
-export const sharedContactColumns = (groupId) => ["email", "phone"].map((field) => sharedWith(groupId, field).as(field));
+export const sharedContactColumns = (groupId) =>
+    ["email", "phone"].map((field) => sharedWith(groupId, field).as(field));

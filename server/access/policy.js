@@ -40,7 +40,9 @@ export const joinedGroup = (user) => sql`(groups.deleted_at is null and ${isMemb
 
 export const organizesGroup = (user) => isAmong(user, groupOrganizers(THIS_GROUP));
 
-export const mayCreateEvents = (user) => sql`((groups.members_create_events and ${isMemberOf(THIS_GROUP, user)})
+export const mayCreateEvents = (
+    user,
+) => sql`((groups.members_create_events and ${isMemberOf(THIS_GROUP, user)})
     or ${organizesGroup(user)})`;
 
 export const organizesEvent = (user) => isAmong(user, ...eventOrganizers(THIS_EVENT));

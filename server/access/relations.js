@@ -28,7 +28,8 @@ export const members = withRole(ROLES);
 export const groupOrganizers = withRole(ORGANIZER_ROLES);
 
 /** Asking to join gives nothing. */
-export const requesters = (groupId) => sql`select q.user_id from group_requests q where q.group_id = ${groupId}`;
+export const requesters = (groupId) =>
+    sql`select q.user_id from group_requests q where q.group_id = ${groupId}`;
 
 export const removed = (itemId) => sql`select x.user_id from removals x where x.target_id = ${itemId}`;
 

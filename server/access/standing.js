@@ -2,7 +2,19 @@ import { Refusal } from "../../contract/errors.js";
 import { sql } from "../platform/db/kysely.js";
 import { prepared } from "../platform/db/prepared.js";
 import { firstEraInEvent, firstEraInGroup } from "./history.js";
-import { barredFromEvent, isSeniorOrganizer, joinedEvent, joinedGroup, mayAskMembers, mayCreateEvents, organizesEvent, organizesGroup, seesEvent, seesGroup, whether } from "./policy.js";
+import {
+    barredFromEvent,
+    isSeniorOrganizer,
+    joinedEvent,
+    joinedGroup,
+    mayAskMembers,
+    mayCreateEvents,
+    organizesEvent,
+    organizesGroup,
+    seesEvent,
+    seesGroup,
+    whether,
+} from "./policy.js";
 import { groupScope } from "./scopes.js";
 
 /** No row, if they cannot see the event. */
@@ -83,5 +95,7 @@ export async function requireEventCreator(ctx, groupId, userId) {
         .select("id")
         .where("id", "=", groupId)
         .where(mayCreateEvents(userId))
-        .executeTakeFirstOrThrow(() => new Refusal("forbidden", "In this group only organizers create events."));
+        .executeTakeFirstOrThrow(
+            () => new Refusal("forbidden", "In this group only organizers create events."),
+        );
 }

@@ -28,7 +28,9 @@ export const measureGroupImpact = ({ db, now }, groupId) =>
         .select([
             countWhere(sql`visibility = 'open'`).as("open_events"),
             countWhere(sql`visibility = 'private'`).as("private_events"),
-            sql`(select count(*) from events where group_id = ${groupId} and kept_members_up_to is not null)`.as("kept_events"),
+            sql`(select count(*) from events where group_id = ${groupId} and kept_members_up_to is not null)`.as(
+                "kept_events",
+            ),
         ])
         .where("group_id", "=", groupId)
         .where("ends_at", ">", now)

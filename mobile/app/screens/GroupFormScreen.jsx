@@ -15,7 +15,15 @@ import { confirm } from "../../context/dialog";
 import { useDiscardGuard, useDraftForm, useSubmit } from "../../hooks/form";
 import { createGroup, editGroup, saveCover, useGroupDetails, useGroupReach } from "../../hooks/groups";
 
-const BLANK = { name: "", description: "", visibility: "private", join_approval: false, members_create_events: true, restore_events: false, cover: undefined };
+const BLANK = {
+    name: "",
+    description: "",
+    visibility: "private",
+    join_approval: false,
+    members_create_events: true,
+    restore_events: false,
+    cover: undefined,
+};
 
 const formInput = groupInput.extend({ cover: z.any().optional(), restore_events: z.boolean() });
 
@@ -95,7 +103,12 @@ function GroupForm({ group, reach, navigation }) {
                 />
             )}
             {visibility.value === "open" && (
-                <Switch control={control} name="join_approval" title="Approve new members" note="Join sends the organizers a request. Invites skip it." />
+                <Switch
+                    control={control}
+                    name="join_approval"
+                    title="Approve new members"
+                    note="Join sends the organizers a request. Invites skip it."
+                />
             )}
             <FormField
                 control={control}
@@ -104,7 +117,12 @@ function GroupForm({ group, reach, navigation }) {
                 placeholder="Who is it for, and what do you do?"
                 multiline
             />
-            <Switch control={control} name="members_create_events" title="Members can create events" note="When this is off, only organizers can." />
+            <Switch
+                control={control}
+                name="members_create_events"
+                title="Members can create events"
+                note="When this is off, only organizers can."
+            />
             <PictureField
                 kind="cover"
                 label="Cover"

@@ -59,7 +59,13 @@ export default function GroupScreen({ navigation, route: { params } }) {
             <GroupIntro group={group} corner={settings} onInvite={invite}>
                 {Boolean(group.my_role) && <UpdateCard scope={scope} canManage={group.can_manage} />}
                 {group.request_count > 0 && (
-                    <Button label={`${counted(group.request_count, "request")} to join`} icon="hand-left-outline" kind="outline" size="small" onPress={() => showTab("members")} />
+                    <Button
+                        label={`${counted(group.request_count, "request")} to join`}
+                        icon="hand-left-outline"
+                        kind="outline"
+                        size="small"
+                        onPress={() => showTab("members")}
+                    />
                 )}
             </GroupIntro>
             {tabs}
@@ -96,7 +102,12 @@ export default function GroupScreen({ navigation, route: { params } }) {
             />
             <UpdateSheet scope={scope} title={group.name} isOpen={sheet === "update"} onClose={closeSheet} />
             {sheet === "settings" && (
-                <GroupSettings group={group} onClose={closeSheet} onShowMembers={() => showTab("members")} onUpdate={() => setSheet("update")} />
+                <GroupSettings
+                    group={group}
+                    onClose={closeSheet}
+                    onShowMembers={() => showTab("members")}
+                    onUpdate={() => setSheet("update")}
+                />
             )}
         </Screen>
     );

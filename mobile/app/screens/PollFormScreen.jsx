@@ -33,7 +33,10 @@ const wordingOf = ({ question, options, anonymous, closes_at }) =>
 
 export default function PollFormScreen({ route, navigation }) {
     const { name } = useScope(route.params);
-    const form = useDraftForm(`poll/${route.params.scopeId}`, { resolver: zodResolver(pollForm), values: BLANK });
+    const form = useDraftForm(`poll/${route.params.scopeId}`, {
+        resolver: zodResolver(pollForm),
+        values: BLANK,
+    });
     const { control } = form;
     const { field: anonymous } = useController({ control, name: "anonymous" });
     const markSaved = useDiscardGuard(form);
@@ -41,7 +44,8 @@ export default function PollFormScreen({ route, navigation }) {
         const inScope = { ...details, scope_type: route.params.scopeType, scope_id: route.params.scopeId };
         const poll = await form.draft.createOnce(inScope, createPoll);
         // A poll cannot be edited, so what was retyped after a lost reply cannot follow it.
-        if (wordingOf(poll) !== wordingOf(details)) toast.failure("Your first try had already made the poll.");
+        if (wordingOf(poll) !== wordingOf(details))
+            toast.failure("Your first try had already made the poll.");
         markSaved();
         // After a reload, only Home is underneath.
         if (navigation.getState().routes.length > 2) navigation.goBack();

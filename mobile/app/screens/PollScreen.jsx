@@ -12,7 +12,11 @@ export default function PollScreen({ route: { params } }) {
     const scope = useScope({ scopeType: poll?.scope_type, scopeId: poll?.scope_id });
     return (
         <Screen scrolls header={<Header eyebrow={scope.name} title="Poll" />}>
-            {poll ? <PollCard poll={poll} canManage={scope.data?.can_manage} /> : <Pending resource={resource} />}
+            {poll ? (
+                <PollCard poll={poll} canManage={scope.data?.can_manage} />
+            ) : (
+                <Pending resource={resource} />
+            )}
         </Screen>
     );
 }

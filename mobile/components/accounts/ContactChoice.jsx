@@ -27,7 +27,12 @@ export function ContactChoice({ value, onChange }) {
                     : "Its members will see your name, and no contact details."}
             </Text>
             {fields.map(({ flag, row }) => (
-                <ToggleRow key={flag} {...row} value={!value[flag]} onChange={(isShown) => onChange({ ...value, [flag]: !isShown })} />
+                <ToggleRow
+                    key={flag}
+                    {...row}
+                    value={!value[flag]}
+                    onChange={(isShown) => onChange({ ...value, [flag]: !isShown })}
+                />
             ))}
         </>
     );

@@ -1,18 +1,20 @@
 import { useNavigation } from "@react-navigation/native";
 import { View } from "react-native";
-import { freePlaces, INTERESTED } from "../../../contract/rsvps";
-import { currentTime } from "../../../contract/time";
+import { describeAmount } from "../../../contract/money";
+import { INTERESTED } from "../../../contract/rsvps";
 import { ordinal } from "../../../contract/words";
-import { useAction } from "../../hooks/action";
-import { answerEvent } from "../../hooks/events";
+import { canAnswerNow, useAnswering } from "../../hooks/answering";
+import { answerSender } from "../../hooks/attendees";
+import { useNow } from "../../hooks/now";
+import { describeGoing, describeStart, describeWaiting, dotted } from "../../utils/eventWords";
 import { toast } from "../../utils/toast";
 import { Avatar } from "../Avatar";
 import { Button } from "../Button";
 import { Card } from "../Card";
 import { Chip } from "../Chip";
-import { DateTile } from "../events/DateTile";
+import { DateTile } from "../DateTile";
 import { StandingChip } from "../events/EventCard";
-import { describeGoing, describeStart, describeWaiting, dotted } from "../events/wording";
+import { isFull, openAnswers } from "../rsvps/standing";
 import { Tap } from "../Tap";
 import { Text } from "../Text";
 import { JoinGroupButton } from "./JoinGroupButton";
@@ -76,7 +78,11 @@ export function OpenEventCard({ event }) {
             picture={<DateTile time={event.starts_at} zone={event.tz} />}
             title={event.title}
             note={dotted(describeStart(event), event.location, event.group_name)}
-            size={dotted(describeGoing(event), describeWaiting(event))}
+            size={dotted(
+                event.fee_cents > 0 && describeAmount(event.fee_cents, event.currency),
+                describeGoing(event),
+                describeWaiting(event),
+            )}
         >
             {INTERESTED.includes(event.my_rsvp?.status) ? (
                 <StandingChip event={event} />
@@ -88,24 +94,29 @@ export function OpenEventCard({ event }) {
 }
 
 function JoinEventButton({ event }) {
-    const [join, isBusy] = useAction(async () => {
-        const { position } = (await answerEvent(event.id, "going")).my_rsvp;
+    const now = useNow();
+    const [give, sending] = useAnswering(async (answer) => {
+        const answered = await answerSender(event)(answer);
+        const { position } = answered.my_rsvp;
         toast.success(
             position ? `You are ${ordinal(position)} on the waitlist` : `You are going to ${event.title}`,
         );
+        return answered;
     });
-    const isClosed = event.rsvp_closes_at !== null && event.rsvp_closes_at <= currentTime();
-    if (isClosed) return <Chip label="Answers closed" />;
+    if (event.is_removed) return <Chip label="You were removed" />;
+    if (!openAnswers(event, now).includes("going")) {
+        return <Chip label={event.rsvp_opens_at > now ? "Answers open later" : "Answers closed"} />;
+    }
 
-    const label = freePlaces(event.capacity, event.counts.going) > 0 ? "Join" : "Join waitlist";
+    const label = isFull(event) ? "Join waitlist" : "Join";
     return (
         <Button
             label={label}
             aria-label={`${label} ${event.title}`}
             icon="add"
             size="small"
-            isBusy={isBusy}
-            onPress={join}
+            isBusy={Boolean(sending)}
+            onPress={() => canAnswerNow() && give({ status: "going" })}
         />
     );
 }

@@ -31,7 +31,15 @@ export function GroupEvents({ group, header }) {
     const empty = isPast ? (
         <Empty icon="time-outline" title="No past events" message="Events move here when they end." />
     ) : group.my_role ? (
-        <Empty icon="calendar-outline" title="Nothing planned yet" message={group.members_create_events ? "Any member can start something." : "The organizers plan the events here."}>
+        <Empty
+            icon="calendar-outline"
+            title="Nothing planned yet"
+            message={
+                group.members_create_events
+                    ? "Any member can start something."
+                    : "The organizers plan the events here."
+            }
+        >
             {group.can_create_events && <Button label="Create event" onPress={create} />}
         </Empty>
     ) : (
@@ -45,9 +53,15 @@ export function GroupEvents({ group, header }) {
                 list={events}
                 rowHeight={150}
                 header={heading}
-                footer={<View className="pb-16">{group.my_role !== "owner" && <ReportButton target={{ type: "group", id: group.id }} />}</View>}
+                footer={
+                    <View className="pb-16">
+                        {group.my_role !== "owner" && (
+                            <ReportButton target={{ type: "group", id: group.id }} />
+                        )}
+                    </View>
+                }
                 empty={empty}
-                renderItem={(event) => <EventCard event={event} />}
+                renderItem={(event) => <EventCard event={event} isInGroup />}
             />
             {hasCreateButton && (
                 <View className="absolute right-4" style={{ bottom }}>

@@ -45,7 +45,11 @@ function Description({ text }) {
     const isLong = text.length > 160 || text.split("\n").length > 3;
     return (
         <View className="items-start">
-            <LinkedText text={text} numberOfLines={isLong && !isUnfolded ? 3 : undefined} className="max-w-full" />
+            <LinkedText
+                text={text}
+                numberOfLines={isLong && !isUnfolded ? 3 : undefined}
+                className="max-w-full"
+            />
             {isLong && (
                 <TextButton
                     label={isUnfolded ? "Show less" : "Read more"}

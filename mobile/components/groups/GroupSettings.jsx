@@ -71,7 +71,13 @@ export function GroupSettings({ group, onClose, onShowMembers, onUpdate }) {
                 />
             )}
             {group.can_manage && (
-                <Row icon="megaphone-outline" label="Send an update" title="Send an update" note="To all members" onPress={onUpdate} />
+                <Row
+                    icon="megaphone-outline"
+                    label="Send an update"
+                    title="Send an update"
+                    note="To all members"
+                    onPress={onUpdate}
+                />
             )}
             <MuteRow target={{ type: "group", id: group.id }} />
             <SharedContactRows group={group} />

@@ -21,7 +21,15 @@ export function JoinGroupButton({ group }) {
 
     if (group.is_removed) return <Chip label="You were removed" />;
     if (group.has_requested) {
-        return <Button label="Withdraw request" kind="outline" size="small" isBusy={isWithdrawing} onPress={withdraw} />;
+        return (
+            <Button
+                label="Withdraw request"
+                kind="outline"
+                size="small"
+                isBusy={isWithdrawing}
+                onPress={withdraw}
+            />
+        );
     }
 
     const label = group.join_approval ? "Ask to join" : "Join";

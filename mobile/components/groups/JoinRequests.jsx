@@ -15,7 +15,13 @@ export function JoinRequests({ group }) {
             list={useRequests(group.id)}
             keyOf={(person) => person.user_id}
             rowHeight={130}
-            empty={<Empty icon="people-outline" title="Nobody is waiting" message="Requests to join are listed here." />}
+            empty={
+                <Empty
+                    icon="people-outline"
+                    title="Nobody is waiting"
+                    message="Requests to join are listed here."
+                />
+            }
             renderItem={(person) => <Request group={group} person={person} />}
         />
     );
@@ -26,7 +32,13 @@ function Request({ group, person: { user_id, display_name: name, avatar_url } })
         await answerRequest(group.id, user_id, isApproved);
         toast.success(isApproved ? `${name} is now a member` : "Request declined");
     });
-    const button = (label) => ({ label, "aria-label": `${label} ${name}`, size: "small", className: "grow", disabled: isBusy });
+    const button = (label) => ({
+        label,
+        "aria-label": `${label} ${name}`,
+        size: "small",
+        className: "grow",
+        disabled: isBusy,
+    });
     return (
         <Card className="gap-2 pt-2">
             <Row before={<Avatar name={name} url={avatar_url} size={40} />} title={name} />

@@ -16,7 +16,10 @@ const mailUrl = (email) => `mailto:${email.split("@").map(encodeURIComponent).jo
 // In "+44 (0)20 ...", the zero is dialled only from inside the country.
 // A comma makes the phone pause before an extension.
 const callUrl = (phone) =>
-    `tel:${phone.replace(/^(\+\d+\s*)\(0\)/, "$1").replace(/[a-z#]+/i, ",").replace(/[^+\d,]/g, "")}`;
+    `tel:${phone
+        .replace(/^(\+\d+\s*)\(0\)/, "$1")
+        .replace(/[a-z#]+/i, ",")
+        .replace(/[^+\d,]/g, "")}`;
 
 export function MemberCard({ member, isMe, onManage }) {
     const { user_id, display_name, avatar_url, role, email, phone } = member;

@@ -77,7 +77,11 @@ export function MemberSheet({ group, member, onClose }) {
         if (question && !(await confirm(question))) return;
         const { events_kept } = await run();
         onClose();
-        toast.success(events_kept > 0 ? `${outcome}. ${counted(events_kept, "event")} with payments or check-ins stayed.` : outcome);
+        toast.success(
+            events_kept > 0
+                ? `${outcome}. ${counted(events_kept, "event")} with payments or check-ins stayed.`
+                : outcome,
+        );
     });
     return (
         <Sheet title={member.display_name} isOpen onClose={onClose}>

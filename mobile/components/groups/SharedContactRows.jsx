@@ -10,7 +10,12 @@ export function SharedContactRows({ group }) {
     const hidden = useHiddenContacts(group.id).data;
     if (!me || !hidden) return null;
     return sharedFieldsOf(me).map(({ flag, row }) => (
-        <FieldRow key={flag} {...row} isShown={!hidden[flag]} save={(isShown) => hideContacts(group.id, { [flag]: !isShown })} />
+        <FieldRow
+            key={flag}
+            {...row}
+            isShown={!hidden[flag]}
+            save={(isShown) => hideContacts(group.id, { [flag]: !isShown })}
+        />
     ));
 }
 

@@ -40,7 +40,10 @@ function Voters({ poll }) {
             }
             empty={<Empty icon="people-outline" title="Nobody chose this" />}
             renderItem={({ display_name, avatar_url }) => (
-                <Row before={<Avatar name={display_name} url={avatar_url} size={40} />} title={display_name} />
+                <Row
+                    before={<Avatar name={display_name} url={avatar_url} size={40} />}
+                    title={display_name}
+                />
             )}
         />
     );

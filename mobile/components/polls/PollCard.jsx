@@ -43,7 +43,13 @@ export function PollCard({ poll, canManage }) {
             </Text>
             <View role="radiogroup" aria-label={poll.question} aria-busy={isVoting} className="gap-2">
                 {poll.options.map((option, index) => (
-                    <PollOption key={option} poll={poll} index={index} isMine={myVote === index} onPress={() => vote(index)} />
+                    <PollOption
+                        key={option}
+                        poll={poll}
+                        index={index}
+                        isMine={myVote === index}
+                        onPress={() => vote(index)}
+                    />
                 ))}
             </View>
             <Text variant="small" tone="muted">

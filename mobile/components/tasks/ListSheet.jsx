@@ -20,7 +20,11 @@ export function ListSheet({ list, onClose }) {
             title={list.id ? "Edit list" : "New list"}
             placeholder="What is this list for?"
             form={form}
-            save={(values) => list.id ? renameTaskList(list, values) : form.draft.createOnce({ ...list, ...values }, createTaskList, renameTaskList)}
+            save={(values) =>
+                list.id
+                    ? renameTaskList(list, values)
+                    : form.draft.createOnce({ ...list, ...values }, createTaskList, renameTaskList)
+            }
             deletion={list.id && deletion}
             onClose={onClose}
         />

@@ -26,7 +26,9 @@ export function TaskBoard({ lists, ...props }) {
                 {...props}
             />
             {list && editing.sheet === "list" && <ListSheet list={list} onClose={close} />}
-            {list && editing.sheet === "task" && (task || !editing.taskId) && <TaskSheet list={list} task={task} onClose={close} />}
+            {list && editing.sheet === "task" && (task || !editing.taskId) && (
+                <TaskSheet list={list} task={task} onClose={close} />
+            )}
         </>
     );
 }

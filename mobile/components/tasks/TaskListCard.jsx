@@ -39,7 +39,13 @@ export function TaskListCard({ list, onEditList, onEditTask }) {
                 </View>
             )}
             {can_manage && (
-                <Button label="Add task" icon="add" kind="outline" size="small" onPress={() => onEditTask()} />
+                <Button
+                    label="Add task"
+                    icon="add"
+                    kind="outline"
+                    size="small"
+                    onPress={() => onEditTask()}
+                />
             )}
         </Card>
     );

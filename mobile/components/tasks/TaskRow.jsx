@@ -37,11 +37,7 @@ export function TaskRow({ list, task, onEdit }) {
             onPress={toggle}
             className="-ml-2 size-11 items-center justify-center"
         >
-            <Icon
-                name={isDone ? "checkbox" : "square-outline"}
-                size={28}
-                tone={isDone ? "going" : "muted"}
-            />
+            <Icon name={isDone ? "checkbox" : "square-outline"} size={28} tone={isDone ? "going" : "muted"} />
         </Tap>
     );
     return (
@@ -59,10 +55,22 @@ export function TaskRow({ list, task, onEdit }) {
                 </Row>
             </View>
             {canVolunteer && !task.assignee_id && (
-                <Button label="I'll do it" aria-label={`I'll do it: ${task.title}`} kind="outline" size="small" isBusy={isAssigning} onPress={() => assign(myId)} />
+                <Button
+                    label="I'll do it"
+                    aria-label={`I'll do it: ${task.title}`}
+                    kind="outline"
+                    size="small"
+                    isBusy={isAssigning}
+                    onPress={() => assign(myId)}
+                />
             )}
             {canVolunteer && isMine && (
-                <TextButton label="Give up" aria-label={`Give up: ${task.title}`} tone="muted" onPress={() => assign(null)} />
+                <TextButton
+                    label="Give up"
+                    aria-label={`Give up: ${task.title}`}
+                    tone="muted"
+                    onPress={() => assign(null)}
+                />
             )}
         </View>
     );

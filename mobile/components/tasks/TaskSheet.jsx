@@ -20,7 +20,9 @@ export function TaskSheet({ list, task, onClose }) {
     });
     const edit = (stored, edits) => editTask(list, stored, edits);
     const save = (details) =>
-        task ? edit(task, form.draft.edits(details)) : form.draft.createOnce(details, (body) => addTask(list, body), edit);
+        task
+            ? edit(task, form.draft.edits(details))
+            : form.draft.createOnce(details, (body) => addTask(list, body), edit);
     const deletion = {
         label: "Delete task",
         message: "It goes for everyone.",

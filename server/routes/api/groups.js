@@ -13,11 +13,15 @@ export default async function groupRoutes(app) {
         write(async (tx) => viewGroup(tx, await createGroup(tx, body, userId), userId)),
     );
 
-    app.get("/groups/:id", { schema: { params: idParams, response: oneGroup } }, async ({ params, userId }) => {
-        const group = await viewGroup(read(), params.id, userId);
-        if (!group.my_role) app.watchers.add(group.id, userId);
-        return group;
-    });
+    app.get(
+        "/groups/:id",
+        { schema: { params: idParams, response: oneGroup } },
+        async ({ params, userId }) => {
+            const group = await viewGroup(read(), params.id, userId);
+            if (!group.my_role) app.watchers.add(group.id, userId);
+            return group;
+        },
+    );
 
     app.patch(
         "/groups/:id",

@@ -1,6 +1,14 @@
 import * as z from "zod";
 import { pageOf, pageQuery, searchText } from "../../../contract/fields.js";
-import { groupReply, hiddenContactsInput, hiddenContactsReply, memberReply, removalQuery, removalReply, role } from "../../../contract/groups.js";
+import {
+    groupReply,
+    hiddenContactsInput,
+    hiddenContactsReply,
+    memberReply,
+    removalQuery,
+    removalReply,
+    role,
+} from "../../../contract/groups.js";
 import { groupScope } from "../../access/scopes.js";
 import { requireJoined, requireSight } from "../../access/standing.js";
 import { idParams, personParams } from "../../platform/http/params.js";
@@ -8,7 +16,12 @@ import { findHiddenContacts } from "../../subjects/groups/hiddenContacts.js";
 import { listMembers } from "../../subjects/groups/members.js";
 import { viewGroup } from "../../subjects/groups/views.js";
 import { joinGroup } from "../../workflows/groups/joining.js";
-import { changeRole, chooseHiddenContacts, leaveGroup, removeMember } from "../../workflows/groups/membership.js";
+import {
+    changeRole,
+    chooseHiddenContacts,
+    leaveGroup,
+    removeMember,
+} from "../../workflows/groups/membership.js";
 
 const oneGroup = { 200: groupReply };
 

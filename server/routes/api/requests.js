@@ -25,7 +25,9 @@ export default async function requestRoutes(app) {
     });
 
     app.delete("/groups/:id/requests/:user_id", oneRequest, async ({ params: { id, user_id }, userId }) => {
-        await write((tx) => (user_id === userId ? withdrawRequest(tx, id, userId) : declineRequest(tx, id, user_id, userId)));
+        await write((tx) =>
+            user_id === userId ? withdrawRequest(tx, id, userId) : declineRequest(tx, id, user_id, userId),
+        );
         return {};
     });
 }

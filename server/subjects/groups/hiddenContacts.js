@@ -17,7 +17,9 @@ export async function hideContacts(tx, groupId, userId, { hide_email, hide_phone
     await tx.db
         .insertInto("hidden_contacts")
         .values({ group_id: groupId, user_id: userId, hide_email, hide_phone })
-        .onConflict((conflict) => conflict.columns(["user_id", "group_id"]).doUpdateSet({ hide_email, hide_phone }))
+        .onConflict((conflict) =>
+            conflict.columns(["user_id", "group_id"]).doUpdateSet({ hide_email, hide_phone }),
+        )
         .execute();
     announceChange(tx, groupScope(groupId), "hidden-contacts", [userId]);
     announceChange(tx, groupScope(groupId), "members");

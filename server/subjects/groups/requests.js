@@ -28,7 +28,12 @@ export async function dropRequests(tx, groupId, userId) {
         .$if(Boolean(userId), (requests) => requests.where("user_id", "=", userId))
         .returning("user_id")
         .execute();
-    if (dropped.length > 0) announceRequest(tx, groupId, dropped.map(({ user_id }) => user_id));
+    if (dropped.length > 0)
+        announceRequest(
+            tx,
+            groupId,
+            dropped.map(({ user_id }) => user_id),
+        );
     return dropped.length > 0;
 }
 

@@ -20,10 +20,14 @@ export const selectGroupViews = (db, userId) =>
         .select([
             "me.role as my_role",
             whether(mayCreateEvents(userId)).as("can_create_events"),
-            whether(sql`groups.join_approval and ${isAmong(userId, requesters(THIS_GROUP))}`).as("has_requested"),
+            whether(sql`groups.join_approval and ${isAmong(userId, requesters(THIS_GROUP))}`).as(
+                "has_requested",
+            ),
             whether(sql`me.role is null and ${wasRemovedFrom(THIS_GROUP, userId)}`).as("is_removed"),
             sql`case when ${isOneOf("me.role", ORGANIZER_ROLES)}
-                then (select count(*) from (${requesters(THIS_GROUP)}) waiting) else 0 end`.as("request_count"),
+                then (select count(*) from (${requesters(THIS_GROUP)}) waiting) else 0 end`.as(
+                "request_count",
+            ),
         ])
         .where(seesGroup(userId));
 

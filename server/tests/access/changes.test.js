@@ -145,10 +145,16 @@ test("the forms' count of members who would lose sight is the number who then do
     await answer(declined, event, "not_going");
 
     await assert.rejects(guest.get(`/events/${event.id}/reach`), { code: "forbidden" });
-    assert.deepEqual(await owner.get(`/events/${event.id}/reach`), { other_members: 3, keeps_members: false });
+    assert.deepEqual(await owner.get(`/events/${event.id}/reach`), {
+        other_members: 3,
+        keeps_members: false,
+    });
     await owner.patch(`/events/${event.id}`, { audience: "invited" });
     assert.deepEqual(await whoSees(members, event), [true, true, false, false, false]);
-    assert.deepEqual(await owner.get(`/events/${event.id}/reach`), { other_members: 3, keeps_members: false });
+    assert.deepEqual(await owner.get(`/events/${event.id}/reach`), {
+        other_members: 3,
+        keeps_members: false,
+    });
 });
 
 test("a group's form learns how many coming events a change touches", async () => {
@@ -156,5 +162,9 @@ test("a group's form learns how many coming events a change touches", async () =
     const { id: group_id } = await createGroup(owner, [], OPEN);
     for (const details of [OPEN, OPEN, PRIVATE]) await createEvent(owner, { group_id, ...details });
     await owner.post(`/events/${(await createEvent(owner, { group_id })).id}/cancel`);
-    assert.deepEqual(await owner.get(`/groups/${group_id}/reach`), { open_events: 2, private_events: 1, kept_events: 0 });
+    assert.deepEqual(await owner.get(`/groups/${group_id}/reach`), {
+        open_events: 2,
+        private_events: 1,
+        kept_events: 0,
+    });
 });

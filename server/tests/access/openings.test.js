@@ -3,7 +3,7 @@ import { test } from "node:test";
 import { HOUR } from "../../../contract/time.js";
 import { bodiesIn, say } from "../../testing/chat.js";
 import { pathOf } from "../../testing/invites.js";
-import { createPoll } from "../../testing/pollsAndTasks.js";
+import { createPoll, createTaskList } from "../../testing/pollsAndTasks.js";
 import { admit, answer, createEvent, createGroup, shareLink, stopClock } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
 
@@ -17,13 +17,16 @@ const sees = async (person, item) => (await person.send("GET", pathOf(item))).st
 async function writeIn(item, author, words) {
     await say(await author.connect(), item, words);
     await createPoll(author, item, { question: words });
-    await author.post("/task-lists", { scope_type: "title" in item ? "event" : "group", scope_id: item.id, title: words });
+    await createTaskList(author, item, words);
 }
 
 /** Oldest first. The three kinds must agree. */
 async function readIn(item, person) {
     const messages = await bodiesIn(person, item);
-    for (const [part, words] of [["polls", "question"], ["task-lists", "title"]]) {
+    for (const [part, words] of [
+        ["polls", "question"],
+        ["task-lists", "title"],
+    ]) {
         const { items } = await person.get(`${pathOf(item)}/${part}`);
         assert.deepEqual(items.map((each) => each[words]).sort(), messages.toSorted());
     }
@@ -48,15 +51,24 @@ test("a share link that was accepted while the event was open does not outlast i
     await answer(coming, event, "maybe");
 
     await host.patch(pathOf(event), PRIVATE);
-    assert.deepEqual(await Promise.all([early, passerBy, coming].map((one) => sees(one, event))), [true, false, true]);
+    assert.deepEqual(await Promise.all([early, passerBy, coming].map((one) => sees(one, event))), [
+        true,
+        false,
+        true,
+    ]);
 });
 
 test("turning private revokes share links, those of a group's open events too", async () => {
     const [owner, holder] = await server.people(2);
     const group = await createGroup(owner, [], OPEN);
-    const [alone, inGroup] = [await createEvent(owner, OPEN), await createEvent(owner, { group_id: group.id, ...OPEN })];
+    const [alone, inGroup] = [
+        await createEvent(owner, OPEN),
+        await createEvent(owner, { group_id: group.id, ...OPEN }),
+    ];
     const secret = await createEvent(owner, { group_id: group.id });
-    const [kept, ...revoked] = await Promise.all([secret, group, alone, inGroup].map((item) => shareLink(owner, item)));
+    const [kept, ...revoked] = await Promise.all(
+        [secret, group, alone, inGroup].map((item) => shareLink(owner, item)),
+    );
 
     for (const item of [group, alone]) await owner.patch(pathOf(item), PRIVATE);
     for (const { code } of revoked) {
@@ -70,10 +82,14 @@ test("an admin who leaves cannot return by a link of their own", async () => {
     const group = await createGroup(owner, [admin]);
     const membership = `${pathOf(group)}/members/${admin.id}`;
     await owner.patch(membership, { role: "admin" });
-    const links = [await shareLink(admin, group), await shareLink(admin, await createEvent(admin, { group_id: group.id }))];
+    const links = [
+        await shareLink(admin, group),
+        await shareLink(admin, await createEvent(admin, { group_id: group.id })),
+    ];
 
     await admin.delete(membership);
-    for (const { code } of links) await assert.rejects(admin.post(`/invites/${code}/accept`), { code: "invite_expired" });
+    for (const { code } of links)
+        await assert.rejects(admin.post(`/invites/${code}/accept`), { code: "invite_expired" });
 });
 
 test("those who gain an event by its widening read only what is written from then on", async () => {
@@ -89,7 +105,12 @@ test("those who gain an event by its widening read only what is written from the
     await joiner.post(`${pathOf(group)}/join`);
     for (const person of [member, joiner, outsider]) await answer(person, event);
 
-    const expected = [["For guests", "For members", "For all"], ["For members", "For all"], ["For all"], ["For all"]];
+    const expected = [
+        ["For guests", "For members", "For all"],
+        ["For members", "For all"],
+        ["For all"],
+        ["For all"],
+    ];
     const read = () => Promise.all([guest, member, joiner, outsider].map((one) => readIn(event, one)));
     assert.deepEqual(await read(), expected);
     assert.equal((await outsider.get(`/threads/${event.id}`)).unread, 1);
@@ -132,7 +153,11 @@ test("a role or an answer that the rules do not know gives nothing", async () =>
     const [hidden, open] = [await createEvent(owner, { group_id: group.id }), await createEvent(owner, OPEN)];
     await answer(person, open);
     await server.app.store.write(async ({ db }) => {
-        await db.updateTable("group_members").set({ role: "pending" }).where("user_id", "=", person.id).execute();
+        await db
+            .updateTable("group_members")
+            .set({ role: "pending" })
+            .where("user_id", "=", person.id)
+            .execute();
         await db.updateTable("rsvps").set({ status: "pending" }).where("user_id", "=", person.id).execute();
     });
 

@@ -10,7 +10,11 @@ const server = await serverForThisFile();
 /** The status of each call, all sent at once. */
 const atOnce = async (...calls) => (await Promise.all(calls)).map(({ statusCode }) => statusCode);
 
-const assertNoFailure = (statuses) => assert.deepEqual(statuses.filter((status) => status >= 500), []);
+const assertNoFailure = (statuses) =>
+    assert.deepEqual(
+        statuses.filter((status) => status >= 500),
+        [],
+    );
 
 test("locks that are taken out of order fail on either database", async () => {
     const owner = await server.person();
@@ -37,15 +41,22 @@ test("an account that is deleted while it joins, accepts and creates leaves noth
         ].toSpliced(turn % 5, 0, ["DELETE", "/me"]);
         assertNoFailure(await atOnce(...calls.map((call) => leaver.send(...call))));
     }
-    for (const kind of ["events", "groups"]) assert.deepEqual((await owner.get(`/discover/${kind}?q=orphan`)).items, []);
+    for (const kind of ["events", "groups"])
+        assert.deepEqual((await owner.get(`/discover/${kind}?q=orphan`)).items, []);
     for (const { id } of [group, open]) assert.equal((await owner.get(`/groups/${id}`)).member_count, 1);
 });
 
 test("twelve people who attend each other's events delete their accounts at once, with no second try", async (t) => {
     const [owner, ...leavers] = await server.people(13);
-    const groups = [await createGroup(owner, leavers.slice(0, 8)), await createGroup(owner, leavers.slice(4))];
+    const groups = [
+        await createGroup(owner, leavers.slice(0, 8)),
+        await createGroup(owner, leavers.slice(4)),
+    ];
     for (const [index, host] of leavers.entries()) {
-        const event = await createEvent(host, { capacity: 3, group_id: index % 2 ? groups[index < 6 ? 0 : 1].id : null });
+        const event = await createEvent(host, {
+            capacity: 3,
+            group_id: index % 2 ? groups[index < 6 ? 0 : 1].id : null,
+        });
         await admit(host, event, leavers);
         await Promise.all(leavers.map((person) => answer(person, event)));
     }
@@ -65,7 +76,10 @@ test("every request that creates something gives its first result again for the 
     }
 
     const group = await twice("/groups", { name: "Choir" });
-    const [scope, target] = [{ scope_type: "group", scope_id: group.id }, { target_type: "group", target_id: group.id }];
+    const [scope, target] = [
+        { scope_type: "group", scope_id: group.id },
+        { target_type: "group", target_id: group.id },
+    ];
     await twice("/events", { title: "Concert", starts_at: inHours(5), ends_at: inHours(6), tz: "UTC" });
     await twice("/polls", { ...scope, question: "When?", options: ["Now", "Later"] });
     const list = await twice("/task-lists", { ...scope, title: "Jobs" });
@@ -76,5 +90,7 @@ test("every request that creates something gives its first result again for the 
 
     const client_id = randomUUID();
     await owner.post("/groups", { name: "Band", client_id });
-    await assert.rejects(owner.post("/task-lists", { ...scope, title: "Kit", client_id }), { code: "invalid" });
+    await assert.rejects(owner.post("/task-lists", { ...scope, title: "Kit", client_id }), {
+        code: "invalid",
+    });
 });

@@ -158,7 +158,9 @@ for (const item of ITEMS) {
                 const expected = expectedOf(row, item, role, standing);
                 if (refusal?.code !== expected)
                     faults.push(`${row.route}: ${role} got ${refusal?.code}, not ${expected}`);
-                const isHidden = expected === "not_found" && STANDINGS.indexOf(standing) < STANDINGS.indexOf(row.isHiddenUntilJoined ? JOINED : SEES);
+                const isHidden =
+                    expected === "not_found" &&
+                    STANDINGS.indexOf(standing) < STANDINGS.indexOf(row.isHiddenUntilJoined ? JOINED : SEES);
                 if (!isHidden || row.isOwn || row.isKnownToExist) continue;
                 const unknown = await refusalOf(person, callFor(row, unknownIn(scene)));
                 if (unknown?.message !== refusal?.message)

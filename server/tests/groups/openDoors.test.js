@@ -18,12 +18,18 @@ test("a request to join gives nothing until it is approved, and both sides are t
     await asker.post(`${path}/join`);
     const asked = await asker.post(`${path}/join`);
 
-    assert.deepEqual([asked.my_role, asked.has_requested, asked.member_count, asked.request_count], [null, true, 1, 0]);
+    assert.deepEqual(
+        [asked.my_role, asked.has_requested, asked.member_count, asked.request_count],
+        [null, true, 1, 0],
+    );
     await assert.rejects(asker.get(`${path}/members`), { code: "forbidden" });
     await assert.rejects(asker.get(pathOf(event)), { code: "not_found" });
     await assert.rejects(asker.put(`${path}/requests/${asker.id}`), { code: "forbidden" });
     assert.deepEqual(await bodiesOf(owner, "request"), ["Ada asked to join Five-a-side."]);
-    assert.deepEqual((await owner.get(`${path}/requests`)).items.map(({ user_id }) => user_id), [asker.id]);
+    assert.deepEqual(
+        (await owner.get(`${path}/requests`)).items.map(({ user_id }) => user_id),
+        [asker.id],
+    );
     assert.equal((await owner.get(path)).request_count, 1);
 
     await owner.put(`${path}/requests/${asker.id}`);
@@ -70,9 +76,14 @@ test("a group can leave creating events to its organizers", async () => {
 test("a contact field can be hidden from one group, from the moment of joining", async () => {
     const [owner, sharer] = await server.people(2);
     await sharer.patch("/me", { phone: "020 7946 0000", share_phone: true, share_email: true });
-    const [open, other] = [await createGroup(owner, [], { visibility: "open" }), await createGroup(owner, [sharer])];
+    const [open, other] = [
+        await createGroup(owner, [], { visibility: "open" }),
+        await createGroup(owner, [sharer]),
+    ];
     async function seenIn(group) {
-        const { email, phone } = (await owner.get(`${pathOf(group)}/members`)).items.find(({ user_id }) => user_id === sharer.id);
+        const { email, phone } = (await owner.get(`${pathOf(group)}/members`)).items.find(
+            ({ user_id }) => user_id === sharer.id,
+        );
         return [email, phone];
     }
 
@@ -84,17 +95,31 @@ test("a contact field can be hidden from one group, from the moment of joining",
 });
 
 test("someone whose removal takes their places is told once, also by mail", async () => {
-    const [owner, idle, payer] = [...(await server.people(2)), await server.person(undefined, { confirmed: true })];
+    const [owner, idle, payer] = [
+        ...(await server.people(2)),
+        await server.person(undefined, { confirmed: true }),
+    ];
     const group = await createGroup(owner, [idle, payer]);
-    for (const [title, hours] of [["Final", 90], ["Semi-final", 50]]) {
-        const event = await createEvent(owner, { title, group_id: group.id, fee_cents: 500, starts_at: inHours(hours) });
+    for (const [title, hours] of [
+        ["Final", 90],
+        ["Semi-final", 50],
+    ]) {
+        const event = await createEvent(owner, {
+            title,
+            group_id: group.id,
+            fee_cents: 500,
+            starts_at: inHours(hours),
+        });
         await answer(payer, event);
         await owner.patch(`${pathOf(event)}/attendees/${payer.id}`, { paid: true });
     }
     for (const { id } of [idle, payer]) await owner.delete(`${pathOf(group)}/members/${id}`);
 
     const [body, ...others] = await bodiesOf(payer, "change");
-    assert.match(body, /^You were removed from Five-a-side, so you are off the list for Semi-final, .+ and 1 later event\.$/);
+    assert.match(
+        body,
+        /^You were removed from Five-a-side, so you are off the list for Semi-final, .+ and 1 later event\.$/,
+    );
     assert.deepEqual([others, await bodiesOf(idle, "change")], [[], []]);
     const mail = await openMailbox(server.dataDir).next(payer.email, /off the list for Semi-final/);
     assert.match(mail.text, /You were removed from Five-a-side/);
@@ -109,5 +134,8 @@ test("people are told when they become an admin, the owner or a host", async () 
 
     const [hosting, ...roles] = await bodiesOf(heir, "change");
     assert.match(hosting, /^You are now the host of Friday football, /);
-    assert.deepEqual(roles, ["Olu made you the owner of Five-a-side.", "Olu made you an admin of Five-a-side."]);
+    assert.deepEqual(roles, [
+        "Olu made you the owner of Five-a-side.",
+        "Olu made you an admin of Five-a-side.",
+    ]);
 });

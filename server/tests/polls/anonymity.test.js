@@ -86,7 +86,10 @@ test("all of someone's votes can be deleted, also in a group they left and past 
     await store.write((tx) => deleteVotesOf(tx, settings.secret, leaver.id));
     const { items } = await owner.get(`/groups/${group.id}/polls?limit=200`);
     const stillVotedIn = items.filter(({ voters }) => voters > 0).map(({ id, counts }) => [id, counts]);
-    assert.deepEqual(stillVotedIn, [[polls[1].id, [1, 0, 0]], [polls[0].id, [0, 1, 0]]]);
+    assert.deepEqual(stillVotedIn, [
+        [polls[1].id, [1, 0, 0]],
+        [polls[0].id, [0, 1, 0]],
+    ]);
     const ids = polls.map(({ id }) => id);
     const trail = await server.db.selectFrom("vote_trail").selectAll().where("poll_id", "in", ids).execute();
     assert.equal(trail.length, 1);

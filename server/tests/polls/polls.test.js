@@ -3,7 +3,15 @@ import { randomUUID } from "node:crypto";
 import { test } from "node:test";
 import { HOUR } from "../../../contract/time.js";
 import { createPoll, vote } from "../../testing/pollsAndTasks.js";
-import { admit, answer, createEvent, createGroup, inHours, noticesOf, stopClock } from "../../testing/scenes.js";
+import {
+    admit,
+    answer,
+    createEvent,
+    createGroup,
+    inHours,
+    noticesOf,
+    stopClock,
+} from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
 
 const server = await serverForThisFile();
@@ -145,13 +153,19 @@ test("members get a notice of a new poll, and its maker does not", async () => {
 test("a named poll holds ten names for an option, and lists the rest in pages", async () => {
     const [owner, ...voters] = await server.people(14);
     const group = await createGroup(owner, voters);
-    const [named, anonymous] = [await createPoll(owner, group, { anonymous: false }), await createPoll(owner, group)];
+    const [named, anonymous] = [
+        await createPoll(owner, group, { anonymous: false }),
+        await createPoll(owner, group),
+    ];
     for (const voter of voters) for (const poll of [named, anonymous]) await vote(voter, poll, 1);
 
     const { counts, names } = await owner.get(`/polls/${named.id}`);
     assert.deepEqual([counts[1], names[1].length], [13, 10]);
     const first = await owner.get(`/polls/${named.id}/voters?option_index=1&limit=8`);
     const rest = await owner.get(`/polls/${named.id}/voters?option_index=1&cursor=${first.next}`);
-    assert.deepEqual([...first.items, ...rest.items].map(({ user_id }) => user_id), voters.map(({ id }) => id).sort());
+    assert.deepEqual(
+        [...first.items, ...rest.items].map(({ user_id }) => user_id),
+        voters.map(({ id }) => id).sort(),
+    );
     assert.deepEqual((await owner.get(`/polls/${anonymous.id}/voters?option_index=1`)).items, []);
 });

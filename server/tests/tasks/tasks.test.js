@@ -175,9 +175,14 @@ test("a member takes a task that has nobody, hears of its new due date, and can 
 
     await assert.rejects(ann.patch(path, { assignee_id: ben.id }), { code: "forbidden" });
     assert.equal((await ann.patch(path, { assignee_id: ann.id })).assignee_id, ann.id);
-    await assert.rejects(ben.patch(path, { assignee_id: ben.id }), { message: "Someone else has this task." });
+    await assert.rejects(ben.patch(path, { assignee_id: ben.id }), {
+        message: "Someone else has this task.",
+    });
 
     await owner.patch(path, { due_at: inHours(5) });
-    assert.deepEqual((await noticesOf(ann, "task")).map(({ body }) => body), ["Olu set a new due date for your task: Keys"]);
+    assert.deepEqual(
+        (await noticesOf(ann, "task")).map(({ body }) => body),
+        ["Olu set a new due date for your task: Keys"],
+    );
     assert.equal((await ann.patch(path, { assignee_id: null })).assignee_id, null);
 });

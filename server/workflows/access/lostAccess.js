@@ -4,6 +4,7 @@ import { isShareLink } from "../../access/invitations.js";
 import { eventScope } from "../../access/scopes.js";
 import { eventIdsIn, passHosting } from "../../subjects/events/events.js";
 import { dropGuestAndCoHost } from "../../subjects/events/guests.js";
+import { dropSeriesGuest, lockForRemoval } from "../../subjects/events/seriesGuests.js";
 import { deleteMember } from "../../subjects/groups/membership.js";
 import { expireInvites, expireInvitesFrom } from "../../subjects/invites/expiry.js";
 import { lockComingEvents } from "../../subjects/locks/locks.js";
@@ -19,21 +20,30 @@ export async function takeOutOfGroup(tx, group, userId) {
     const coming = await lockComingEvents(tx, group.id);
     const eventIds = eventIdsIn(tx, group.id);
     await deleteMember(tx, group, userId);
-    await dropGuestAndCoHost(tx, eventIds, userId);
     await expireInvites(tx, { targetIds: [group.id], userId });
-    await expireInvites(tx, { targetIds: eventIds, userId });
+    await unlinkFromEvents(tx, eventIds, userId);
     await passHostingToOwner(tx, group, userId);
     return settleLostAccess(tx, coming, userId);
 }
 
-/** Takes away whatever links one person to the locked event, their answer too. */
+/** Takes away whatever links one person to an event, their answer too. Lock it with `lockForRemoval`. */
 export async function takeOutOfEvent(tx, event, userId) {
-    await dropGuestAndCoHost(tx, [event.id], userId);
-    await expireInvites(tx, { targetIds: [event.id], userId });
+    const dates = [event, ...(await lockForRemoval(tx, event.id, userId))];
+    await unlinkFromEvents(
+        tx,
+        dates.map(({ id }) => id),
+        userId,
+    );
     const rsvp = await findRsvp(tx, event.id, userId);
     if (rsvp) await dropAnswers(tx, event, [rsvp]);
-    await settleLostAccess(tx, [event], userId);
-    announceAccess(tx, eventScope(event.id), [userId]);
+    await settleLostAccess(tx, dates, userId);
+    for (const { id } of dates) announceAccess(tx, eventScope(id), [userId]);
+}
+
+async function unlinkFromEvents(tx, eventIds, userId) {
+    await dropGuestAndCoHost(tx, eventIds, userId);
+    await dropSeriesGuest(tx, eventIds, userId);
+    await expireInvites(tx, { targetIds: eventIds, userId });
 }
 
 /**
@@ -61,16 +71,26 @@ export async function settleLostAccess(tx, events, userId) {
     } else {
         for (const id of eventIds) await unassignOutsiders(tx, eventScope(id));
     }
-    const meantToCome = lost.filter(({ status }) => INTERESTED.includes(status)).map(({ event_id }) => event_id);
-    return soonestFirst(events.filter(({ id }) => meantToCome.includes(id)), tx.now);
+    const meantToCome = lost
+        .filter(({ status }) => INTERESTED.includes(status))
+        .map(({ event_id }) => event_id);
+    return soonestFirst(
+        events.filter(({ id }) => meantToCome.includes(id)),
+        tx.now,
+    );
 }
 
 async function passHostingToOwner(tx, group, hostId) {
-    const hosted = soonestFirst(await passHosting(tx, group.id, { from: hostId, to: group.owner_id }), tx.now);
+    const hosted = soonestFirst(
+        await passHosting(tx, group.id, { from: hostId, to: group.owner_id }),
+        tx.now,
+    );
     if (hosted.length > 0) await notify(tx, "hosting_passed", { group, hosted, to: [group.owner_id] });
     for (const { id } of hosted) announceChange(tx, eventScope(id));
 }
 
 /** Those that are still on. */
 const soonestFirst = (events, now) =>
-    events.filter((event) => statusAt(event, now) === "scheduled").sort((a, b) => a.starts_at.localeCompare(b.starts_at));
+    events
+        .filter((event) => statusAt(event, now) === "scheduled" && !event.deleted_at)
+        .sort((a, b) => a.starts_at.localeCompare(b.starts_at));

@@ -13,7 +13,12 @@ import { wasRemoved } from "../../subjects/removals/removals.js";
 import { returnByInvite } from "../invites/accept.js";
 
 // Each request tells the organizers, so withdrawing and asking again must not be a way to pester them.
-const REQUESTS = { name: "join requests", max: 3, per: DAY, refusal: "You have asked to join several times." };
+const REQUESTS = {
+    name: "join requests",
+    max: 3,
+    per: DAY,
+    refusal: "You have asked to join several times.",
+};
 
 /** Makes them a member, or, where the group approves its joins, records their request. */
 export async function joinGroup(tx, groupId, hiddenContacts, userId) {

@@ -2,7 +2,13 @@ import { eventScope, groupScope } from "../../access/scopes.js";
 import { requireSenior } from "../../access/standing.js";
 import { createOnce } from "../../subjects/creations/createOnce.js";
 import { eventIdsIn } from "../../subjects/events/events.js";
-import { hideEvents, keepEventsForPresentMembers, narrowEvents, widenEvents } from "../../subjects/events/visibility.js";
+import { changeSeriesSight } from "../../subjects/events/series.js";
+import {
+    hideEvents,
+    keepEventsForPresentMembers,
+    narrowEvents,
+    widenEvents,
+} from "../../subjects/events/visibility.js";
 import { insertGroup, updateGroup } from "../../subjects/groups/groups.js";
 import { addMember } from "../../subjects/groups/membership.js";
 import { dropRequests } from "../../subjects/groups/requests.js";
@@ -10,7 +16,7 @@ import { expireInvites, expireShareLinks } from "../../subjects/invites/expiry.j
 import { lockAsOrganizer, lockComingEvents, lockGroup, lockUser } from "../../subjects/locks/locks.js";
 import { announceAccess, announceChange } from "../../subjects/news/announce.js";
 import { settleLostAccess } from "../access/lostAccess.js";
-import { callOff } from "../events/cancel.js";
+import { callOffAll } from "../events/cancel.js";
 
 const DEFAULTS = { description: "", visibility: "private" };
 
@@ -27,6 +33,7 @@ export async function editGroup(tx, groupId, { restore_events, ...edits }, organ
     const group = await lockAsOrganizer(tx, groupScope(groupId), organizerId);
     const turnsTo = edits.visibility !== group.visibility && edits.visibility;
     await updateGroup(tx, group, { ...edits, ...(turnsTo === "open" && { era: group.era + 1 }) });
+    if (turnsTo) await changeSeriesSight(tx, group, { turnsTo, givesBack: restore_events });
     if (turnsTo === "open") await openUp(tx, group);
     if (turnsTo === "private") await closeUp(tx, group);
     if (turnsTo === "private" && restore_events) await giveEventsBack(tx, group);
@@ -69,10 +76,10 @@ async function giveEventsBack(tx, group) {
 export async function deleteGroup(tx, groupId, ownerId) {
     const group = await lockGroup(tx, groupId);
     await requireSenior(tx, groupScope(groupId), ownerId);
-    for (const event of await lockComingEvents(tx, groupId)) {
-        if (event.status === "scheduled" && event.starts_at > tx.now) await callOff(tx, event, ownerId);
-        announceAccess(tx, eventScope(event.id), "everyone");
-    }
+    const coming = await lockComingEvents(tx, groupId);
+    const notStarted = coming.filter(({ status, starts_at }) => status === "scheduled" && starts_at > tx.now);
+    await callOffAll(tx, notStarted, ownerId);
+    for (const { id } of coming) announceAccess(tx, eventScope(id), "everyone");
     await expireInvites(tx, { targetIds: [groupId] });
     await expireInvites(tx, { targetIds: eventIdsIn(tx, groupId) });
     await hideEvents(tx, eventIdsIn(tx, groupId));

@@ -2,6 +2,7 @@ import { Refusal } from "../../../contract/errors.js";
 import { ORGANIZER_ROLES } from "../../../contract/groups.js";
 import { groupScope } from "../../access/scopes.js";
 import { requireJoined, requireSenior, requireSight } from "../../access/standing.js";
+import { eventIdsIn } from "../../subjects/events/events.js";
 import { hideContacts } from "../../subjects/groups/hiddenContacts.js";
 import { requireRoleOf, setRole } from "../../subjects/groups/membership.js";
 import { expireInvitesFrom } from "../../subjects/invites/expiry.js";
@@ -9,6 +10,7 @@ import { lockAsOrganizer, lockComingEvents, lockGroup } from "../../subjects/loc
 import { notify } from "../../subjects/notices/notify.js";
 import { recordRemoval } from "../../subjects/removals/removals.js";
 import { settleLostAccess, takeOutOfGroup } from "../access/lostAccess.js";
+import { deleteEventsHostedBy } from "../events/delete.js";
 
 /** Making someone the owner hands the group over, and the old owner becomes an admin. */
 export async function changeRole(tx, groupId, userId, role, ownerId) {
@@ -37,17 +39,27 @@ export async function leaveGroup(tx, groupId, userId) {
     await takeOutOfGroup(tx, group, userId);
 }
 
-export async function removeMember(tx, groupId, userId, _query, organizerId) {
+export async function removeMember(tx, groupId, userId, { delete_content }, organizerId) {
     const group = await lockAsOrganizer(tx, groupScope(groupId), organizerId);
     const isOrganizer = ORGANIZER_ROLES.includes(await requireRoleOf(tx, group, userId));
     if (isOrganizer && organizerId !== group.owner_id) {
         throw new Refusal("forbidden", "Admins cannot remove the owner or each other.");
     }
+    const outcome = delete_content ? await deleteContentOf(tx, group, userId, organizerId) : {};
     await recordRemoval(tx, groupScope(groupId), userId);
     const lost = await takeOutOfGroup(tx, group, userId);
     await expireInvitesFrom(tx, userId);
     if (lost.length > 0) await notify(tx, "places_lost", { group, lost, isRemoved: true, to: [userId] });
-    return {};
+    return outcome;
+}
+
+async function deleteContentOf(tx, group, userId, organizerId) {
+    await deleteEventsHostedBy(tx, group.id, userId, organizerId);
+    const kept = await eventIdsIn(tx, group.id)
+        .where("host_id", "=", userId)
+        .where("deleted_at", "is", null)
+        .execute();
+    return { events_kept: kept.length };
 }
 
 export async function chooseHiddenContacts(tx, groupId, choice, userId) {

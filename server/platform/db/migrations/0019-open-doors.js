@@ -4,7 +4,8 @@ const MARKS_LEFT_OUT_OF_SEARCH = ["-", "‐", "–", "''", "ʼ"];
 
 const refold = (table) =>
     MARKS_LEFT_OUT_OF_SEARCH.map(
-        (mark) => `update ${table} set search_text = replace(search_text, '${mark}', '') where search_text like '%${mark}%';`,
+        (mark) =>
+            `update ${table} set search_text = replace(search_text, '${mark}', '') where search_text like '%${mark}%';`,
     ).join("\n");
 
 export const up = (db) =>

@@ -11,7 +11,9 @@ const aboutTask = ({ list, scopeTitle, actorId }, body) => ({
 
 /** "Quiz, Fri 5 March, 19:00 (London time) and 2 later events" */
 const firstAndRest = ([first, ...rest]) =>
-    rest.length === 0 ? titleAndStart(first) : `${titleAndStart(first)} and ${counted(rest.length, "later event")}`;
+    rest.length === 0
+        ? titleAndStart(first)
+        : `${titleAndStart(first)} and ${counted(rest.length, "later event")}`;
 
 const NEW_ROLES = { owner: "the owner", admin: "an admin" };
 
@@ -26,7 +28,10 @@ export const GROUP_NOTICES = {
     task_due: {
         type: "task",
         words: (facts) =>
-            aboutTask(facts, `${facts.task.due_at ? "set a new" : "removed the"} due date for your task: ${facts.task.title}`),
+            aboutTask(
+                facts,
+                `${facts.task.due_at ? "set a new" : "removed the"} due date for your task: ${facts.task.title}`,
+            ),
     },
 
     poll: {
@@ -58,7 +63,10 @@ export const GROUP_NOTICES = {
     request_answered: {
         type: "request",
         words: ({ group, isApproved }) =>
-            aboutGroup(group, `Your request to join ${group.name} was ${isApproved ? "approved" : "declined"}.`),
+            aboutGroup(
+                group,
+                `Your request to join ${group.name} was ${isApproved ? "approved" : "declined"}.`,
+            ),
         mail: {
             queue: "notice",
             subject: ({ title }) => `Your request to join ${title}`,
@@ -92,7 +100,9 @@ export const GROUP_NOTICES = {
         type: "change",
         heading: "Place lost",
         words({ group, lost, isRemoved }) {
-            const cause = isRemoved ? `You were removed from ${group.name}` : `You are no longer an admin of ${group.name}`;
+            const cause = isRemoved
+                ? `You were removed from ${group.name}`
+                : `You are no longer an admin of ${group.name}`;
             return aboutEvent(lost[0], `${cause}, so you are off the list for ${firstAndRest(lost)}.`);
         },
         mail: {
