@@ -12,7 +12,7 @@ import {
 } from "./shapes.js";
 
 /** The parts of an event that any answer can change. */
-const ANSWER_PARTS = ["attendees", "unanswered", "reach"];
+const ANSWER_PARTS = ["attendees", "unanswered", "replies", "invites", "recipients", "reach"];
 
 function heldCopies(cache, id) {
     const things = cache.paths().flatMap((path) => thingsIn(cache.held(path)));
@@ -29,14 +29,16 @@ export function followAnswers(cache, news) {
         return withFields(event, { counts, ...(isMoving && { my_rsvp: { ...event.my_rsvp, position } }) });
     });
     patchPath(cache, facesPath, (page) => withFields(page, first_going));
-    cache.expire(
-        (path) => path !== facesPath && ANSWER_PARTS.some((part) => isUnder(path, `/events/${id}/${part}`)),
-        spread_ms,
-    );
+
+    const copies = heldCopies(cache, id);
+    const bases = [
+        ...ANSWER_PARTS.map((part) => `/events/${id}/${part}`),
+        `/groups/${copies[0]?.group_id}/record`,
+    ];
+    cache.expire((path) => path !== facesPath && bases.some((base) => isUnder(path, base)), spread_ms);
 
     // The device that gave the answer has the reply to it, and needs nothing more.
-    if (my_rsvp === undefined || heldCopies(cache, id).some((event) => isSame(event.my_rsvp, my_rsvp)))
-        return;
+    if (my_rsvp === undefined || copies.some((event) => isSame(event.my_rsvp, my_rsvp))) return;
     cache.expire((path) => path === `/events/${id}` || dependsOnMyAnswer(path), spread_ms);
 }
 

@@ -14,10 +14,17 @@ import {
 
 /* News of a group or an event: which of its parts changed, and whether my access to it did. */
 
+const PARTS_WITH_PEOPLE = ["members", "invites", "removals"];
+
+/** Organizers' lists that are worked out from those parts. */
+const TALLY = /^\/(?:events|groups)\/([^/]+)\/(?:unanswered|recipients|reach|share-links|record)($|\?)/;
+
 export function followItem(cache, news) {
     if (news.access === "lost") return dropItem(cache, news);
     if (news.summary) takeSummary(cache, news.id, news.summary);
     const tests = news.parts.map((part) => (part === "details" ? showsDetails(news) : showsPart(news, part)));
+    if (news.parts.some((part) => PARTS_WITH_PEOPLE.includes(part)))
+        tests.push(talliesPeople(idsWithin(cache, news)));
     if (news.access) tests.push(dependsOnAccess(news, idsWithin(cache, news)));
     cache.expire((path, data) => tests.some((test) => test(path, data)), news.spread_ms);
 }
@@ -47,6 +54,8 @@ function idsWithin(cache, { id }) {
     const events = things.filter((thing) => thing.group_id === id && isEvent(thing));
     return [...new Set([id, ...events.map((event) => event.id)])];
 }
+
+const talliesPeople = (ids) => (path) => ids.includes(TALLY.exec(path)?.[1]);
 
 const dependsOnAccess =
     ({ type }, ids) =>

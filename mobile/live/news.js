@@ -26,6 +26,12 @@ function followNotices(cache, { unread: notices }) {
     cache.expire((path) => isUnder(path, "/notices"));
 }
 
+/** A later date of a series comes onto Home when its answers open, and only its notice tells of that. */
+function followPublishing(cache, { type, target_id }) {
+    const isMissing = (path, home) => path === "/home" && !thingsIn(home).some(({ id }) => id === target_id);
+    if (type === "new_event") cache.expire(isMissing, CROWD_SPREAD_MILLISECONDS);
+}
+
 const RULES = {
     refresh: followChange,
     "event:changed": followEdit,
@@ -34,6 +40,7 @@ const RULES = {
     "message:deleted": keepDeletion,
     "thread:changed": expireThread,
     "thread:read": followReading,
+    "notice:new": followPublishing,
     "notices:changed": followNotices,
 };
 

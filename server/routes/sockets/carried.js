@@ -5,7 +5,7 @@ import { prepared } from "../../platform/db/prepared.js";
 import { imageUrl } from "../../subjects/accounts/people.js";
 import { COUNT_COLUMNS, countsOf } from "../../subjects/events/counts.js";
 import { MY_ANSWER_COLUMNS, presentMyAnswer } from "../../subjects/eventViews/myAnswer.js";
-import { listPlannedReminders } from "../../subjects/reminders/plan.js";
+import { planRemindersFor } from "../../subjects/reminders/plan.js";
 import { listAttendees } from "../../subjects/rsvps/attendees.js";
 
 /* What news carries, so that apps need not ask for it. Each has the very shape that the API gives. */
@@ -76,7 +76,6 @@ export async function readAnswers({ db }, eventId, userIds) {
 
 /** Gives a function from each of these user ids to their coming reminders of the event. */
 export async function readReminders(ctx, eventId, userIds) {
-    const plans = new Map();
-    for (const userId of userIds) plans.set(userId, await listPlannedReminders(ctx, userId, eventId));
+    const plans = userIds.length > 0 ? await planRemindersFor(ctx, eventId, userIds) : new Map();
     return (userId) => plans.get(userId) ?? [];
 }

@@ -32,5 +32,4 @@ export function attachWatchers(app, peers) {
             return [...fetchedAt.keys()];
         },
     });
-    app.decorate("eventWatchers", app.watchers);
 }
