@@ -15,9 +15,16 @@ export const CALENDAR_FILE = {
 // A character takes up to 4 bytes, and a file's name has 255.
 const TITLE_CHARACTERS = 56;
 
-/** "Friday football 2027-03-05.xlsx". Only letters, digits and mild punctuation are safe on every system. */
-export function fileNameOf({ title, starts_at, tz }, { extension }) {
+/** Only letters, digits and mild punctuation are safe on every system. */
+function safeName(title, otherwise) {
     const words = title.replace(/[^\p{L}\p{M}\p{N}'’&(),_-]+/gu, " ").replace(/^[ -]+/, "");
-    const name = [...words].slice(0, TITLE_CHARACTERS).join("").trim() || "Event";
-    return `${name} ${inZone(starts_at, tz).toISODate()}.${extension}`;
+    return [...words].slice(0, TITLE_CHARACTERS).join("").trim() || otherwise;
 }
+
+/** "Friday football 2027-03-05.xlsx" */
+export const fileNameOf = ({ title, starts_at, tz }, { extension }) =>
+    `${safeName(title, "Event")} ${inZone(starts_at, tz).toISODate()}.${extension}`;
+
+/** "Five-a-side record.xlsx" */
+export const recordFileName = (groupName) =>
+    `${safeName(groupName, "Group")} record.${SPREADSHEET.extension}`;

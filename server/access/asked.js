@@ -1,7 +1,15 @@
 import { Refusal } from "../../contract/errors.js";
 import { sql } from "../platform/db/kysely.js";
 import { isPending } from "./invitations.js";
-import { barredFromEvent, hasAnswered, seesEvent } from "./policy.js";
+import {
+    barredFromEvent,
+    hasAnswered,
+    isGuest,
+    isMemberOf,
+    mayAskMembers,
+    seesEvent,
+    whether,
+} from "./policy.js";
 import { groupMembers, guests, isAmong, removed, THIS_EVENT } from "./relations.js";
 import { SCOPES } from "./scopes.js";
 
@@ -36,4 +44,30 @@ export async function requireOnList({ db, now }, eventId, userId) {
                 or ${holdsInvite(userId, isKnownInvite)})`,
         )
         .executeTakeFirstOrThrow(() => new Refusal("not_found", "That person is not on this event's list."));
+}
+
+/** In an open group, a member who has neither answered nor accepted can be called on only by its organizers. */
+export const mayCallOn = (organizer, user) => sql`(${mayAskMembers(organizer)}
+    or ${hasAnswered(user)} or ${isGuest(user)} or not ${isMemberOf(sql.ref("events.group_id"), user)})`;
+
+/** Refuses an organizer's answer for someone on the list, with the reason, unless they may give it. */
+export async function requireAnswerableBy({ db }, eventId, userId, organizerId) {
+    const { barred, may_call_on } = await db
+        .selectFrom("events")
+        .select([
+            whether(barredFromEvent(userId)).as("barred"),
+            whether(mayCallOn(organizerId, userId)).as("may_call_on"),
+        ])
+        .where("id", "=", eventId)
+        .where(seesEvent(userId))
+        .executeTakeFirstOrThrow(
+            () => new Refusal("not_found", "They cannot see this event, so you cannot answer for them."),
+        );
+    if (barred) throw new Refusal("removed", "They were removed. Let them back in first.");
+    if (!may_call_on) {
+        throw new Refusal(
+            "forbidden",
+            "In an open group, only its organizers can answer for a member who has not.",
+        );
+    }
 }

@@ -1,22 +1,28 @@
-import { eventReply } from "../../../contract/events.js";
-import { done } from "../../../contract/fields.js";
 import {
+    addedNameInput,
     answerInput,
     attendeeEditInput,
     attendeeReply,
     attendeesQuery,
     attendeesReply,
+    rememberedNamesQuery,
     unansweredQuery,
     unansweredReply,
 } from "../../../contract/rsvps.js";
+import { eventReply } from "../../../contract/events.js";
+import { done, pageOf, person } from "../../../contract/fields.js";
+import { replyTotalsReply } from "../../../contract/questions.js";
 import { eventScope } from "../../access/scopes.js";
 import { requireJoined, requireOrganizer } from "../../access/standing.js";
 import { idParams, personParams } from "../../platform/http/params.js";
 import { viewEvent } from "../../subjects/eventViews/view.js";
 import { listAttendees } from "../../subjects/rsvps/attendees.js";
+import { listRememberedNames } from "../../subjects/rsvps/names.js";
+import { findQuestions } from "../../subjects/rsvps/questions.js";
+import { countReplies } from "../../subjects/rsvps/replies.js";
 import { listUnanswered } from "../../subjects/rsvps/unanswered.js";
 import { answerEvent } from "../../workflows/answers/answer.js";
-import { editAttendee, putFirstInQueue, removeAttendee } from "../../workflows/answers/manage.js";
+import { addName, editAttendee, putFirstInQueue, removeAttendee } from "../../workflows/answers/manage.js";
 import { nudge } from "../../workflows/answers/nudge.js";
 
 export default async function rsvpRoutes(app) {
@@ -28,7 +34,7 @@ export default async function rsvpRoutes(app) {
         ({ params, body, userId }) =>
             write(
                 async (tx) => {
-                    await answerEvent(tx, params.id, userId, body.status);
+                    await answerEvent(tx, { ...body, eventId: params.id, userId });
                     return viewEvent(tx, params.id, userId);
                 },
                 { queue: params.id },
@@ -39,8 +45,39 @@ export default async function rsvpRoutes(app) {
         "/events/:id/attendees",
         { schema: { params: idParams, querystring: attendeesQuery, response: { 200: attendeesReply } } },
         async ({ params, query, userId }) => {
-            const standing = await requireJoined(read(), eventScope(params.id), userId);
+            const requireStanding = query.only ? requireOrganizer : requireJoined;
+            const standing = await requireStanding(read(), eventScope(params.id), userId);
             return listAttendees(read(), params.id, query, standing);
+        },
+    );
+
+    app.post(
+        "/events/:id/attendees",
+        { schema: { params: idParams, body: addedNameInput, response: { 200: attendeeReply } } },
+        ({ params: { id }, body, userId }) => write((tx) => addName(tx, id, body, userId), { queue: id }),
+    );
+
+    app.get(
+        "/events/:id/attendees/remembered",
+        {
+            schema: {
+                params: idParams,
+                querystring: rememberedNamesQuery,
+                response: { 200: pageOf(person) },
+            },
+        },
+        async ({ params: { id }, query, userId }) => {
+            await requireOrganizer(read(), eventScope(id), userId);
+            return listRememberedNames(read(), id, userId, query);
+        },
+    );
+
+    app.get(
+        "/events/:id/attendees/replies",
+        { schema: { params: idParams, response: { 200: replyTotalsReply } } },
+        async ({ params: { id }, userId }) => {
+            await requireOrganizer(read(), eventScope(id), userId);
+            return { questions: await countReplies(read(), id, await findQuestions(read(), id)) };
         },
     );
 

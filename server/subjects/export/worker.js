@@ -1,4 +1,8 @@
 import { parentPort, workerData } from "node:worker_threads";
-import { writeSheet } from "./sheet.js";
+import { writeAttendeeSheet } from "./attendeeSheet.js";
+import { writeRecordSheet } from "./recordSheet.js";
 
-parentPort.postMessage(await writeSheet(workerData));
+const WRITERS = { attendees: writeAttendeeSheet, record: writeRecordSheet };
+
+const { sheet, rows, facts } = workerData;
+parentPort.postMessage(await WRITERS[sheet](rows, facts));

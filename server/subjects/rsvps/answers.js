@@ -1,24 +1,41 @@
-import { statusFor } from "../../../contract/answering.js";
 import { Refusal } from "../../../contract/errors.js";
 import { EXPECTED } from "../../../contract/rsvps.js";
+import { DAY } from "../../../contract/time.js";
+import { earlyPartySize } from "../../access/earlyEntry.js";
 import { pendingInviteCode } from "../../access/invitations.js";
-import { barredFromEvent, seesEvent } from "../../access/policy.js";
+import { barredFromEvent, hasAnswered, isMemberOf, seesEvent, whether } from "../../access/policy.js";
 import { selectEventStanding } from "../../access/standing.js";
 import { inBatches } from "../../platform/db/batches.js";
 import { sql } from "../../platform/db/kysely.js";
 import { isListed } from "../../platform/db/lists.js";
 import { prepared, slotsFor } from "../../platform/db/prepared.js";
-import { countMoves, countsOf, takeTicket } from "../events/counts.js";
+import { countMoves, takeTicket } from "../events/counts.js";
+import { mailReaches } from "../mail/reach.js";
 import { fillFreePlaces } from "./waitlist.js";
 
 // Payment and check-in are not among these, so they survive a change of answer.
-const ANSWER = slotsFor(["status", "seq", "updated_at", "promoted_at", "expected_since"]);
+const ANSWER = slotsFor([
+    ...["status", "plus_ones", "plus_ones_here", "replies", "seq", "updated_at", "answered_by", "by_link"],
+    ...[
+        "last_move",
+        "promoted_at",
+        "expected_since",
+        "waiting_since",
+        "held_place",
+        "dropped_late",
+        "seen_changes",
+    ],
+]);
 
-const upsertAnswer = prepared((db, { event_id, user_id, event_ends_at }) =>
+const AS_INSERTED = Object.fromEntries(
+    Object.keys(ANSWER).map((column) => [column, sql.ref(`excluded.${column}`)]),
+);
+
+const upsertAnswer = prepared((db, { event_id, user_id, has_account, event_ends_at }) =>
     db
         .insertInto("rsvps")
-        .values({ event_id, user_id, event_ends_at, ...ANSWER })
-        .onConflict((conflict) => conflict.columns(["event_id", "user_id"]).doUpdateSet(ANSWER)),
+        .values({ event_id, user_id, has_account, event_ends_at, ...ANSWER })
+        .onConflict((conflict) => conflict.columns(["event_id", "user_id"]).doUpdateSet(AS_INSERTED)),
 );
 
 const selectRsvp = prepared((db, { eventId, userId }) =>
@@ -27,13 +44,16 @@ const selectRsvp = prepared((db, { eventId, userId }) =>
 
 export const findRsvp = async ({ db }, eventId, userId) => (await selectRsvp(db, { eventId, userId }))[0];
 
-/** Their standing, their answer so far and whether they are invited, in one round trip for the sake of a rush. */
+/** All that a first answer needs to know of the person, in one round trip for the sake of a rush. */
 const selectAnswerer = prepared((db, { eventId, userId, now }) =>
     selectEventStanding(db, eventId, userId)
-        .leftJoin("rsvps", (join) =>
-            join.onRef("rsvps.event_id", "=", "events.id").on("rsvps.user_id", "=", userId),
+        .select(whether(hasAnswered(userId)).as("has_answered"))
+        .select(earlyPartySize(userId).as("early_party"))
+        .select(
+            whether(sql`not ${isMemberOf(sql.ref("events.group_id"), userId)} and ${mailReaches(userId)}`).as(
+                "takes_receipt",
+            ),
         )
-        .select(["rsvps.status", "rsvps.updated_at", "rsvps.expected_since"])
         .select(pendingInviteCode(eventId, userId, now).as("invite_code")),
 );
 
@@ -43,22 +63,48 @@ export async function requireAnswerer({ db, now }, eventId, userId) {
     return answerer;
 }
 
-/** Stores a changed answer to the locked event and moves the queue. Returns the status that it got. */
-export async function recordAnswer(tx, event, { userId, answer, previous }) {
-    const status = statusFor(answer, event.capacity, countsOf(event));
-    await upsertAnswer(tx.db, {
+/** What the group's record, the reminders and early entry later need to know of how an answer came about. */
+function historyOf(event, previous, { status, keepsTurn }, now) {
+    const isDropOut = previous?.status === "going" && status !== "going";
+    const isLate = isDropOut && Date.parse(event.starts_at) - Date.parse(now) < DAY;
+    return {
+        last_move: isDropOut ? "dropped_out" : status,
+        promoted_at: keepsTurn ? previous.promoted_at : null,
+        expected_since: EXPECTED.includes(status) ? (previous?.expected_since ?? now) : null,
+        waiting_since: status === "waitlist" && !keepsTurn ? now : (previous?.waiting_since ?? null),
+        held_place: status === "going" || Boolean(previous?.held_place),
+        dropped_late: status !== "going" && (isLate || Boolean(previous?.dropped_late)),
+    };
+}
+
+/**
+ * Stores what `decideAnswer` made of an answer to the locked event, and moves the queue. `answeredBy` is the
+ * organizer who gave it for them. Returns `{ rsvp, promoted }`: the stored row, and the parties that then moved up.
+ */
+export async function recordAnswer(tx, event, decided, given) {
+    const { userId, previous, replies, hasAccount = true, answeredBy = null, byLink = false } = given;
+    const rsvp = {
         event_id: event.id,
         user_id: userId,
+        has_account: hasAccount,
         event_ends_at: event.ends_at,
-        status,
-        seq: takeTicket(event),
+        status: decided.status,
+        plus_ones: decided.plus_ones,
+        plus_ones_here: Math.min(previous?.plus_ones_here ?? 0, decided.plus_ones),
+        replies,
+        seq: decided.keepsTurn ? previous.seq : takeTicket(event),
         updated_at: tx.now,
-        promoted_at: null,
-        expected_since: EXPECTED.includes(status) ? (previous?.expected_since ?? tx.now) : null,
-    });
-    await countMoves(tx, event, [{ from: previous?.status, to: status }]);
-    await fillFreePlaces(tx, event);
-    return status;
+        answered_by: answeredBy,
+        by_link: byLink,
+        // Someone for whom an organizer answers has still not seen what changed.
+        seen_changes: answeredBy && previous ? previous.seen_changes : event.change_count,
+        ...historyOf(event, previous, decided, tx.now),
+    };
+    await upsertAnswer(tx.db, rsvp);
+    await countMoves(tx, event, [{ from: previous, to: rsvp }]);
+    // A newcomer frees nothing, so a rush does not search the queue for a party that fits the last place.
+    const mayFree = previous?.status === "going" || previous?.status === "waitlist";
+    return { rsvp, promoted: mayFree ? await fillFreePlaces(tx, event) : [] };
 }
 
 /**
@@ -72,16 +118,19 @@ export async function dropAnswers(tx, event, rsvps) {
         await tx.db.deleteFrom("rsvps").where(isDropped).where("paid", "=", false).execute();
         await tx.db
             .updateTable("rsvps")
-            .set({ status: "not_going", updated_at: tx.now, promoted_at: null, expected_since: null })
+            .set({
+                status: "not_going",
+                promoted_at: null,
+                expected_since: null,
+                checked_in: false,
+                replies: null,
+            })
+            .set("updated_at", sql`case when status = 'not_going' then updated_at else ${tx.now} end`)
             .where(isDropped)
-            .where("status", "<>", "not_going")
             .execute();
     }
-    await countMoves(
-        tx,
-        event,
-        rsvps.map(({ status, paid }) => ({ from: status, to: paid && "not_going" })),
-    );
+    const moveOf = (rsvp) => ({ from: rsvp, to: rsvp.paid ? { ...rsvp, status: "not_going" } : undefined });
+    await countMoves(tx, event, rsvps.map(moveOf));
     await fillFreePlaces(tx, event);
 }
 
@@ -100,7 +149,7 @@ export function findAnswersWithoutAccess({ db, now }, eventIds, userId) {
         .execute();
 }
 
-/** Sets any of `paid`, `paid_cents` and `checked_in`, and gives the rows that it changed. */
+/** Sets what does not touch the queue, such as a payment or replies, and gives the rows that it changed. */
 export const markAnswer = ({ db }, eventId, userId, marks) =>
     db
         .updateTable("rsvps")
@@ -109,7 +158,3 @@ export const markAnswer = ({ db }, eventId, userId, marks) =>
         .where("user_id", "=", userId)
         .returningAll()
         .execute();
-
-/** Answers hold a copy of the event's end, which finds someone's coming events without their past ones. */
-export const copyEndToAnswers = ({ db }, { id, ends_at }) =>
-    db.updateTable("rsvps").set({ event_ends_at: ends_at }).where("event_id", "=", id).execute();

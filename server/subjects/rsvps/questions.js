@@ -3,6 +3,11 @@ import { randomUUID } from "node:crypto";
 /** The questions of a row of `events`. */
 export const questionsOf = ({ questions }) => (questions ? JSON.parse(questions) : []);
 
+export const findQuestions = async ({ db }, eventId) =>
+    questionsOf(
+        await db.selectFrom("events").select("questions").where("id", "=", eventId).executeTakeFirstOrThrow(),
+    );
+
 /**
  * The `questions` column for the questions that were sent, given what the column holds now. One that is sent
  * again without its id is known by its label, and keeps its replies.

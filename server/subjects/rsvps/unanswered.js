@@ -1,12 +1,14 @@
-import { askedRelations, holdsInvite, owesAnswer } from "../../access/asked.js";
+import { askedRelations, holdsInvite, mayCallOn, owesAnswer } from "../../access/asked.js";
 import { isPending } from "../../access/invitations.js";
-import { seesEvent, whether } from "../../access/policy.js";
-import { anyOf } from "../../access/relations.js";
+import { isSeniorOrganizer, seesEvent } from "../../access/policy.js";
+import { anyOf, coHosts, isAmong, THIS_EVENT } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { KEY, pageThrough } from "../../platform/db/paging.js";
 import { contains } from "../../platform/db/search.js";
 import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
 import { nextNudgeAt } from "../events/nudging.js";
+import { mailReaches } from "../mail/reach.js";
+import { flagColumns, readFlags } from "./attendees.js";
 
 const BY_NAME = { by: { "unanswered.name_order": KEY.text, "unanswered.key": KEY.text } };
 
@@ -47,32 +49,37 @@ export async function listUnanswered(ctx, eventId, organizerId, { q, ...page }) 
     const people = await describePeople(
         ctx,
         eventId,
+        organizerId,
         items.map(({ key }) => key),
     );
     return { items: people, next, total, next_nudge_at: nextNudgeAt(event, ctx.now) };
 }
 
 /** Each key is a user's id or an invited address. */
-async function describePeople({ db, now }, eventId, keys) {
+async function describePeople({ db, now }, eventId, organizerId, keys) {
     if (keys.length === 0) return [];
     const user = sql.ref("users.id");
+    const flags = {
+        is_invited: holdsInvite(user, isToAccount(now)),
+        sees_event: seesEvent(user),
+        takes_answer: sql`${seesEvent(user)} and ${mayCallOn(organizerId, user)}`,
+        gets_mail: mailReaches(user),
+        is_co_host: isAmong(user, coHosts(THIS_EVENT)),
+        is_senior: isSeniorOrganizer(user),
+    };
     const rows = await db
         .selectFrom(["users", "events"])
-        .select(PERSON_COLUMNS)
-        .select([
-            whether(holdsInvite(user, isToAccount(now))).as("is_invited"),
-            whether(seesEvent(user)).as("sees_event"),
-        ])
+        .select([...PERSON_COLUMNS, ...flagColumns(flags)])
         .where("events.id", "=", eventId)
         .where("users.id", "in", keys)
         .execute();
-    const users = new Map(rows.map((row) => [row.user_id, row]));
+    const bounced = await db.selectFrom("bounces").select("address").where("address", "in", keys).execute();
+    const asAddress = (key) => ({
+        ...{ user_id: null, display_name: key, avatar_id: null, is_invited: true },
+        gets_mail: !bounced.some(({ address }) => address === key),
+    });
     return keys.map((key) => {
-        const row = users.get(key) ?? { user_id: null, display_name: key, avatar_id: null, is_invited: true };
-        return {
-            ...presentPerson(row),
-            is_invited: Boolean(row.is_invited),
-            sees_event: Boolean(row.sees_event),
-        };
+        const row = rows.find(({ user_id }) => user_id === key) ?? asAddress(key);
+        return { ...presentPerson(row), ...readFlags(flags, row) };
     });
 }

@@ -114,7 +114,7 @@ test("a removed organizer loses only their answer", async () => {
     assert.deepEqual((await host.get(`/events/${event.id}/removals`)).items, []);
 });
 
-test("Paid defaults to the fee, keeps an amount that was set, and is 0 when off", async () => {
+test("Paid defaults to the fee, keeps an amount that was set, and is off exactly when it is 0", async () => {
     const { host, event, going } = await fullEvent(server, { places: 1, waiting: 0, fee_cents: 500 });
     const mark = async (edits) => {
         const { paid, paid_cents } = await host.patch(rowOf(event, going[0]), edits);
@@ -124,7 +124,9 @@ test("Paid defaults to the fee, keeps an amount that was set, and is 0 when off"
     assert.deepEqual(await mark({ paid: false }), [false, 0]);
     assert.deepEqual(await mark({ paid_cents: 250 }), [true, 250]);
     assert.deepEqual(await mark({ paid: true }), [true, 250]);
-    assert.deepEqual(await mark({ paid: true, paid_cents: 0 }), [true, 0]);
+    assert.deepEqual(await mark({ paid: true, paid_cents: 0 }), [false, 0]);
+    assert.deepEqual(await mark({ paid: true }), [true, 500]);
+    assert.deepEqual(await mark({ paid_cents: 0 }), [false, 0]);
     await assert.rejects(mark({ paid_cents: -1 }), {
         fields: { paid_cents: "An amount cannot be negative." },
     });
@@ -137,19 +139,29 @@ test("payment and check-in change neither the queue nor the RSVP time, and survi
     const [before] = (await host.get(listOf(event, "status=waitlist"))).items;
     t.mock.timers.tick(MINUTE);
     const marked = await host.patch(rowOf(event, waiting[0]), { paid: true, checked_in: true });
-    assert.deepEqual(marked, { ...before, paid: true, paid_cents: 500, checked_in: true });
+    assert.deepEqual(marked, {
+        ...before,
+        paid: true,
+        paid_cents: 500,
+        checked_in: true,
+        checked_in_count: 1,
+    });
 
     await answer(waiting[0], event, "not_going");
     const { items, next, ...totals } = await host.get(listOf(event, "status=not_going"));
     assert.deepEqual([items.length, next], [1, null]);
-    assert.deepEqual(totals, { paid_total_cents: 500, checked_in_total: 1, paid_not_going_total: 1 });
+    assert.deepEqual(
+        [totals.paid_total_cents, totals.checked_in_total, totals.paid_not_going_total],
+        [500, 1, 1],
+    );
 });
 
-test("someone removed after paying stays on the list until the money is returned", async () => {
+test("someone removed after paying stays on the list until the money is returned, but is not here", async () => {
     const { host, event, going } = await fullEvent(server, { places: 1, waiting: 0, fee_cents: 500 });
-    await host.patch(rowOf(event, going[0]), { paid: true });
+    await host.patch(rowOf(event, going[0]), { paid: true, checked_in: true });
     await host.delete(rowOf(event, going[0]));
-    assert.equal((await host.get(listOf(event))).paid_not_going_total, 1);
+    const { paid_not_going_total, checked_in_total } = await host.get(listOf(event));
+    assert.deepEqual([paid_not_going_total, checked_in_total], [1, 0]);
     await host.patch(rowOf(event, going[0]), { paid: false });
     assert.deepEqual((await host.get(listOf(event))).items, []);
     assert.equal((await host.get(`/events/${event.id}`)).counts.not_going, 0);

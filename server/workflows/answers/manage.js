@@ -1,70 +1,112 @@
 import { Refusal } from "../../../contract/errors.js";
-import { isRepeat } from "../../../contract/rsvps.js";
-import { requireOnList } from "../../access/asked.js";
+import { partySize } from "../../../contract/parties.js";
+import { answerBehind } from "../../../contract/rsvps.js";
+import { counted } from "../../../contract/words.js";
+import { requireAnswerableBy, requireOnList } from "../../access/asked.js";
 import { eventScope } from "../../access/scopes.js";
 import { findStanding, requireSenior } from "../../access/standing.js";
+import { createOnce } from "../../subjects/creations/createOnce.js";
 import { requireScheduled } from "../../subjects/events/events.js";
+import { lockForRemoval } from "../../subjects/events/seriesGuests.js";
 import { lockAsOrganizer } from "../../subjects/locks/locks.js";
 import { announceChange } from "../../subjects/news/announce.js";
 import { notify } from "../../subjects/notices/notify.js";
 import { recordRemoval } from "../../subjects/removals/removals.js";
-import { dropAnswers, findRsvp, markAnswer } from "../../subjects/rsvps/answers.js";
+import { dropAnswers, findRsvp } from "../../subjects/rsvps/answers.js";
 import { viewAttendee } from "../../subjects/rsvps/attendees.js";
+import { forgetNameIfUnlisted, idForName } from "../../subjects/rsvps/names.js";
+import { paymentAfter } from "../../subjects/rsvps/payments.js";
 import { moveToFront } from "../../subjects/rsvps/waitlist.js";
 import { takeOutOfEvent } from "../access/lostAccess.js";
 import { acceptByAnswering } from "../invites/accept.js";
-import { changeAnswer } from "./answer.js";
+import { changeAnswer, markPrivately } from "./answer.js";
 
 /* What organizers do to one person's place. */
 
-/** Changes only what `edits` names, so two organizers do not undo each other. Returns the person's row. */
-export async function editAttendee(tx, eventId, userId, { status, ...marks }, organizerId) {
+/** Their answer, if they have given one. Refuses someone who has nothing to do with the event. */
+async function findOnList(tx, eventId, userId) {
+    const rsvp = await findRsvp(tx, eventId, userId);
+    if (!rsvp) await requireOnList(tx, eventId, userId);
+    return rsvp;
+}
+
+/** Puts someone with no account down as Going, under the same rules as anyone. Returns their row. */
+export async function addName(tx, eventId, { display_name, client_id, ...party }, organizerId) {
     const event = await lockAsOrganizer(tx, eventScope(eventId), organizerId);
-    await requireOnList(tx, eventId, userId);
-    const standing = await findStanding(tx, eventScope(eventId), userId);
-    if (status) await answerFor(tx, event, { userId, standing, answer: status, organizerId });
+    const id = await createOnce(tx, { kind: "name", userId: organizerId, clientId: client_id }, async () => {
+        const userId = await idForName(tx, event, display_name);
+        const person = { userId, hasAccount: false, organizes: true, answeredBy: organizerId };
+        await changeAnswer(tx, event, person, { ...party, status: "going" });
+        return userId;
+    });
+    const attendee = await viewAttendee(tx, eventId, id);
+    if (!attendee) throw new Refusal("not_found", "That name was added, and has been removed since.");
+    return attendee;
+}
+
+/** Changes only what `edits` names, so two organizers do not undo each other. Returns the person's row. */
+export async function editAttendee(tx, eventId, userId, edits, organizerId) {
+    const { paid, paid_cents, checked_in, checked_in_count, ...answer } = edits;
+    const event = await lockAsOrganizer(tx, eventScope(eventId), organizerId);
+    const previous = await findOnList(tx, eventId, userId);
+    if (Object.keys(answer).length > 0) await answerFor(tx, event, { userId, previous, organizerId }, answer);
 
     const rsvp = await findRsvp(tx, eventId, userId);
     if (!rsvp) throw Refusal.invalid({ status: "They have not answered. Answer for them first." });
-    const marked = { checked_in: marks.checked_in ?? rsvp.checked_in, ...paymentAfter(marks, rsvp, event) };
-    const rows = await markAnswer(tx, eventId, userId, marked);
+    const [marked] = await markPrivately(tx, eventId, userId, {
+        ...paymentAfter({ paid, paid_cents }, rsvp, event),
+        ...checkInAfter({ checked_in, checked_in_count }, rsvp),
+    });
     const attendee = await viewAttendee(tx, eventId, userId);
 
     // Someone who has lost access was kept on the list only until their money was returned.
     const isRefunded = rsvp.status === "not_going" && rsvp.paid && !marked.paid;
-    if (isRefunded && (!standing || standing.barred)) await dropAnswers(tx, event, rows);
-    // Payments and check-ins are private to the organizers and that person.
-    announceChange(tx, eventScope(eventId), "attendees", "organizers");
-    announceChange(tx, eventScope(eventId), "details", [userId]);
+    if (isRefunded && !attendee.takes_answer) await dropAnswers(tx, event, [marked]);
     return attendee;
 }
 
-/** Paid on means the fee, unless an amount is given or is already there. Paid off means nothing. */
-function paymentAfter({ paid, paid_cents }, rsvp, event) {
-    if (!(paid ?? (rsvp.paid || paid_cents > 0))) return { paid: false, paid_cents: 0 };
-    return { paid: true, paid_cents: paid_cents ?? (rsvp.paid ? rsvp.paid_cents : (event.fee_cents ?? 0)) };
+function checkInAfter({ checked_in, checked_in_count }, rsvp) {
+    if (checked_in === undefined && checked_in_count === undefined) return {};
+    const size = partySize(rsvp);
+    const here = checked_in_count ?? (checked_in ? size : 0);
+    if (here > size)
+        throw Refusal.invalid({ checked_in_count: `Their party is ${counted(size, "person", "people")}.` });
+    return { checked_in: here > 0, plus_ones_here: Math.max(0, here - 1) };
 }
 
-async function answerFor(tx, event, { userId, standing, answer, organizerId }) {
+async function answerFor(tx, event, { userId, previous, organizerId }, change) {
     requireScheduled(event, tx.now);
-    const previous = await findRsvp(tx, event.id, userId);
-    if (isRepeat(previous, answer)) return;
-    if (!standing)
-        throw new Refusal("not_found", "They cannot see this event, so you cannot answer for them.");
-    if (standing.barred) throw new Refusal("removed", "They were removed. Let them back in first.");
+    const isOwn = userId === organizerId;
+    const hasAccount = previous?.has_account ?? true;
+    const isToldOfIt = hasAccount && !isOwn;
+    if (isToldOfIt && change.replies)
+        throw Refusal.invalid({ replies: "Only they can change their replies." });
 
-    await acceptByAnswering(tx, event.id, userId);
-    const status = await changeAnswer(tx, event, { userId, answer, previous, actorId: organizerId });
-    if (userId === organizerId) return;
-    await notify(tx, "answered_for", { event, status, actorId: organizerId, to: [userId] });
+    const isRepeat =
+        Object.keys(change).length === 1 && change.status && change.status === answerBehind(previous?.status);
+    if (isRepeat) return;
+    if (isToldOfIt) await requireAnswerableBy(tx, event.id, userId, organizerId);
+    if (hasAccount) await acceptByAnswering(tx, event.id, userId);
+
+    const person = { userId, previous, hasAccount, organizes: true, answeredBy: isOwn ? null : organizerId };
+    const status = await changeAnswer(tx, event, person, change);
+    if (!status || !isToldOfIt) return;
+    const { plus_ones } = await findRsvp(tx, event.id, userId);
+    await notify(tx, "answered_for", { event, status, plus_ones, actorId: organizerId, to: [userId] });
 }
 
 /** Frees their place and keeps them out. The host and the group's organizers only lose their answer. */
 export async function removeAttendee(tx, eventId, userId, organizerId) {
     const scope = eventScope(eventId);
+    await lockForRemoval(tx, eventId, userId);
     const event = await lockAsOrganizer(tx, scope, organizerId);
     requireScheduled(event, tx.now);
-    await requireOnList(tx, eventId, userId);
+    const rsvp = await findOnList(tx, eventId, userId);
+    if (rsvp && !rsvp.has_account) {
+        await dropAnswers(tx, event, [rsvp]);
+        await forgetNameIfUnlisted(tx, userId);
+        return;
+    }
 
     const standing = await findStanding(tx, scope, userId);
     if (!standing?.is_senior) {
@@ -73,6 +115,9 @@ export async function removeAttendee(tx, eventId, userId, organizerId) {
         await recordRemoval(tx, scope, userId);
     }
     await takeOutOfEvent(tx, event, userId);
+    if (answerBehind(rsvp?.status) === "going" && userId !== organizerId) {
+        await notify(tx, "removed_from_event", { event, status: rsvp.status, to: [userId] });
+    }
     announceChange(tx, scope, "unanswered", "organizers");
 }
 

@@ -1,20 +1,26 @@
+import { answerLimit } from "../../../contract/answering.js";
 import { Refusal } from "../../../contract/errors.js";
-import { isPastDeadline } from "../../../contract/rsvps.js";
 import { describeMoment } from "../../../contract/time.js";
 import { eventScope } from "../../access/scopes.js";
-import { requireScheduled } from "../../subjects/events/events.js";
+import { requireOrganizer } from "../../access/standing.js";
 import { nextNudgeAt, recordNudge } from "../../subjects/events/nudging.js";
-import { lockAsOrganizer } from "../../subjects/locks/locks.js";
+import { lockEvent } from "../../subjects/locks/locks.js";
 import { announceChange } from "../../subjects/news/announce.js";
 import { notify } from "../../subjects/notices/notify.js";
+import { hasRecipients } from "../../subjects/notices/crowds.js";
+import { audienceOf } from "../../subjects/notices/types/index.js";
 
-/** Asks again, with no more than an invite's preview shows. */
+const NO_USE = {
+    rsvp_closed: "Answers have closed. Move the deadline before you nudge.",
+    rsvp_not_open: "Answers have not opened yet.",
+};
+
+/** An organizer asks again. One that would reach nobody does not use up the 12 hours. */
 export async function nudge(tx, eventId, organizerId) {
-    const event = await lockAsOrganizer(tx, eventScope(eventId), organizerId);
-    requireScheduled(event, tx.now);
-    if (isPastDeadline(event, tx.now)) {
-        throw new Refusal("rsvp_closed", "Answers have closed. Move the deadline before you nudge.");
-    }
+    const event = await lockEvent(tx, eventId);
+    const { may_ask_members } = await requireOrganizer(tx, eventScope(eventId), organizerId);
+    const limit = answerLimit(event, {}, tx.now);
+    if (limit) throw new Refusal(limit, NO_USE[limit]);
     const next = nextNudgeAt(event, tx.now);
     if (next) {
         throw new Refusal(
@@ -23,7 +29,17 @@ export async function nudge(tx, eventId, organizerId) {
         );
     }
 
+    if (!(await askAgain(tx, event, { organizerId, mayAskMembers: may_ask_members }))) {
+        throw Refusal.invalid({ nudge: "There is nobody to nudge: no answer is still awaited." });
+    }
     await recordNudge(tx, eventId);
-    await notify(tx, "nudge", { event, exceptId: organizerId });
     announceChange(tx, eventScope(eventId), "unanswered", "organizers");
+}
+
+/** Asks those who have not answered the locked event. Returns whether there was anyone. */
+export async function askAgain(tx, event, { organizerId, mayAskMembers }) {
+    const facts = { event, exceptId: organizerId, mayAskMembers };
+    const isAnyone = await hasRecipients(tx, audienceOf("nudge", facts), eventScope(event.id), facts);
+    if (isAnyone) await notify(tx, "nudge", facts);
+    return isAnyone;
 }

@@ -1,41 +1,79 @@
+import { partySize } from "../../../contract/parties.js";
 import { MINUTE, shifted } from "../../../contract/time.js";
 import { anyOf, eventOrganizers } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
 import { announceOwn } from "../../subjects/news/announce.js";
-import { foldIntoNotice } from "../../subjects/notices/folding.js";
+import { rewriteNotice } from "../../subjects/notices/folding.js";
 import { notify } from "../../subjects/notices/notify.js";
-import { NOTICE_KINDS } from "../../subjects/notices/types/index.js";
+import { wordNotice } from "../../subjects/notices/wording.js";
+
+/*
+ * The first answer gives each organizer a notice. Those of the next ten minutes fold into it, with no second banner.
+ * It holds a tally of people by their latest move, such as `{ going: 5, dropped_out: 2 }`, so that folding costs the
+ * same however many have answered.
+ */
 
 const FOLD_WINDOW = 10 * MINUTE;
 
 /** Each organizer, with their notice about this event if one is still taking answers in. */
 const selectOrganizers = prepared(
     (db, { eventId, since }) => sql`
-        select organizers.user_id, notices.id, notices.actor_id, notices.others, notices.read, notices.created_at
+        select organizers.user_id, notices.id, notices.data, notices.read, notices.created_at
         from ${anyOf(eventOrganizers(eventId))} organizers
         left join notices on notices.user_id = organizers.user_id and notices.type = 'rsvp'
-            and notices.target_id = ${eventId} and notices.created_at > ${since}`,
+            and notices.target_id = ${eventId} and notices.created_at > ${since} and notices.data is not null`,
 );
 
-/** The first answer makes a notice. Those of the next ten minutes fold into it, with no second banner. */
-export async function tellOrganizers(tx, event, { userId, status, previous, actorId }) {
-    const since = shifted(tx.now, -FOLD_WINDOW);
-    const organizers = await selectOrganizers(tx.db, { eventId: event.id, since });
-    const facts = { event, status, actorId: userId };
-    const { body } = NOTICE_KINDS.rsvp.words(facts);
-    const untold = [];
+function plus(tally, move, people) {
+    const { [move]: before = 0, ...others } = tally;
+    return before + people > 0 ? { ...others, [move]: before + people } : others;
+}
 
-    for (const { user_id, ...notice } of organizers) {
-        if (user_id === userId || user_id === actorId) continue;
-        if (!notice.id) {
-            untold.push(user_id);
-            continue;
-        }
-        const isCounted =
-            notice.actor_id === userId || (notice.others > 0 && previous?.updated_at >= notice.created_at);
-        await foldIntoNotice(tx.db, { id: notice.id, body, added: isCounted ? 0 : 1 });
-        if (notice.read) announceOwn(tx, user_id, "notices");
+/** The organizer's tally, less the answer that is being replaced if that was counted in it. */
+function tallyWithout(previous, { user_id, tally, created_at }) {
+    const wasCounted = previous?.updated_at >= created_at && previous.answered_by !== user_id;
+    return wasCounted ? plus(tally, previous.last_move, -partySize(previous)) : tally;
+}
+
+/** `rsvp` is the row that replaces `previous`, and `promoted` the parties that then moved up. */
+export async function tellOrganizers(tx, event, { rsvp, previous, promoted }) {
+    const organizers = await selectOrganizers(tx.db, {
+        eventId: event.id,
+        since: shifted(tx.now, -FOLD_WINDOW),
+    });
+    const others = organizers.filter(({ user_id }) => user_id !== rsvp.user_id);
+    const movedUp = promoted.reduce((sum, party) => sum + partySize(party), 0);
+    const addedTo = (earlier) => ({
+        tally: plus(plus(earlier, rsvp.last_move, partySize(rsvp)), "moved_up", movedUp),
+        only: Object.keys(earlier).length === 0 && { rsvp, promoted },
+    });
+
+    for (const row of others.filter(({ id }) => id)) {
+        const notice = { ...row, ...JSON.parse(row.data) };
+        const earlier = tallyWithout(previous, notice);
+        if (notice.user_id !== rsvp.answered_by)
+            await rewrite(tx, event, { ...notice, read: false }, addedTo(earlier));
+        // An organizer is not told of an answer that they gave, but the one that it replaced stops counting.
+        else if (earlier !== notice.tally) await rewrite(tx, event, notice, { tally: earlier });
     }
-    await notify(tx, "rsvp", { ...facts, to: untold });
+
+    const untold = others.filter(({ id, user_id }) => !id && user_id !== rsvp.answered_by);
+    await notify(tx, "rsvp", { event, ...addedTo({}), to: untold.map(({ user_id }) => user_id) });
+}
+
+async function rewrite(tx, event, notice, facts) {
+    // Wording a date costs more than all the rest, so it is done again only when the event has changed.
+    const about = notice.revision === event.revision ? notice.about : undefined;
+    const { body, data, actorId = null, namedId = null } = wordNotice("rsvp", { event, about, ...facts });
+    const { id, user_id, read } = notice;
+    await rewriteNotice(tx.db, {
+        id,
+        body,
+        read,
+        actor_id: actorId,
+        named_id: namedId,
+        data: JSON.stringify(data),
+    });
+    announceOwn(tx, user_id, "notices");
 }
