@@ -1,4 +1,5 @@
 import assert from "node:assert/strict";
+import { say } from "./chat.js";
 import { admit, answer, createEvent } from "./scenes.js";
 import * as model from "./sightModel.js";
 
@@ -21,6 +22,11 @@ async function attempt(request, refusals) {
     return !expected;
 }
 
+function addMember(group, person) {
+    group.roles.set(person, "member");
+    group.requests.delete(person);
+}
+
 const asEventOrganizer = (event, actor) => ({
     not_found: !model.seesEvent(event, actor),
     forbidden: !model.organizesEvent(event, actor),
@@ -34,15 +40,32 @@ async function inviteByMail(inviter, type, item, invitee) {
 
 export async function makeGroup(world, owner, isOpen) {
     const { id } = await owner.post("/groups", { name: world.name, visibility: visibilityOf(isOpen) });
-    world.groups.push({ id, isOpen, roles: new Map([[owner, "owner"]]), removed: new Set() });
+    world.groups.push({
+        id,
+        isOpen,
+        roles: new Map([[owner, "owner"]]),
+        requests: new Set(),
+        removed: new Set(),
+        messages: [],
+    });
 }
 
 export async function makeEvent(world, host, group, isOpen) {
     const details = { title: world.name, group_id: group?.id, visibility: visibilityOf(isOpen) };
     const { id } = await createEvent(host, details);
     const audience = group && !group.isOpen ? "group" : "invited";
-    const people = { guests: new Set(), keptMembers: new Set(), answers: new Map(), removed: new Set() };
-    world.events.push({ id, title: world.name, group, host, isOpen, audience, ...people });
+    const sets = ["coHosts", "guests", "invited", "keptMembers", "removed"].map((name) => [name, new Set()]);
+    world.events.push({
+        id,
+        title: world.name,
+        group,
+        host,
+        isOpen,
+        audience,
+        answers: new Map(),
+        messages: [],
+        ...Object.fromEntries(sets),
+    });
 }
 
 export const MOVES = {
@@ -54,7 +77,35 @@ export const MOVES = {
     async join({ group, actor }) {
         const refusals = { not_found: !model.seesGroup(group, actor), removed: group.removed.has(actor) };
         if (!(await attempt(actor.post(`/groups/${group.id}/join`), refusals))) return;
-        if (!group.roles.has(actor)) group.roles.set(actor, "member");
+        if (group.roles.has(actor)) return;
+        if (group.approves) group.requests.add(actor);
+        else addMember(group, actor);
+    },
+
+    async switchApproval({ group }) {
+        if (group.isDeleted) return;
+        group.approves = !group.approves;
+        await ownerOf(group).patch(`/groups/${group.id}`, { join_approval: group.approves });
+    },
+
+    async answerRequest({ group, actor, flag }) {
+        const [asker = actor] = group.requests;
+        const request = ownerOf(group)[flag ? "put" : "delete"](`/groups/${group.id}/requests/${asker.id}`);
+        const isWithdrawal = !flag && asker === ownerOf(group);
+        const isUnknown = group.isDeleted || !(group.requests.has(asker) || isWithdrawal);
+        if (!(await attempt(request, { not_found: isUnknown }))) return;
+        if (flag) addMember(group, asker);
+        group.requests.delete(asker);
+    },
+
+    async write({ world, group, event }) {
+        for (const [item, author] of [
+            [group, ownerOf(group)],
+            [event, event.host],
+        ]) {
+            if (item.isDeleted || item.group?.isDeleted) continue;
+            item.messages.push(await say(world.sockets[world.people.indexOf(author)], item));
+        }
     },
 
     async inviteToGroup({ group, actor, flag }) {
@@ -67,14 +118,16 @@ export const MOVES = {
         ) {
             return;
         }
-        group.roles.set(actor, "member");
+        addMember(group, actor);
     },
 
     async shareEvent({ event, actor }) {
         if (event.group?.isDeleted) return;
         const wasRemoved = event.removed.has(actor) || event.group?.removed.has(actor);
         const refusals = { removed: wasRemoved && !model.hasJoined(event, actor) };
-        if (await attempt(admit(event.host, event, [actor]), refusals)) event.guests.add(actor);
+        if (!(await attempt(admit(event.host, event, [actor]), refusals))) return;
+        event.guests.add(actor);
+        if (!event.isOpen) event.invited.add(actor);
     },
 
     async mailEvent({ event, actor, flag }) {
@@ -84,7 +137,7 @@ export const MOVES = {
         await actor.post(`/invites/${code}/${flag ? "accept" : "decline"}`);
         if (!flag) return;
         event.removed.delete(actor);
-        event.guests.add(actor);
+        for (const people of [event.guests, event.invited]) people.add(actor);
     },
 
     async answer({ event, actor, choice }) {
@@ -112,7 +165,7 @@ export const MOVES = {
     async removeFromEvent({ event, actor }) {
         if (!model.hasJoined(event, actor) || model.organizesEvent(event, actor)) return;
         await event.host.delete(`/events/${event.id}/attendees/${actor.id}`);
-        event.guests.delete(actor);
+        model.unlink(event, actor);
         event.removed.add(actor);
     },
 
@@ -133,7 +186,7 @@ export const MOVES = {
         if (role === "owner") group.roles.set(owner, "admin");
     },
 
-    async changeEvent({ event, actor, flag, choice }) {
+    async changeEvent({ world, event, actor, flag, choice }) {
         const editor = flag ? event.host : actor;
         const sight = { isOpen: choice === 0, audience: event.group && choice === 1 ? "group" : "invited" };
         const edits = { visibility: visibilityOf(sight.isOpen), audience: sight.audience };
@@ -141,19 +194,22 @@ export const MOVES = {
             ...asEventOrganizer(event, editor),
             visibility_too_wide: sight.isOpen && event.group?.isOpen === false,
         });
-        if (allowed) model.setEventSight(event, sight);
+        if (allowed) model.setEventSight(event, sight, world.people);
     },
 
-    async flipGroup({ world, group, actor, flag }) {
+    async flipGroup({ world, group, actor, flag, choice }) {
         const editor = flag ? ownerOf(group) : actor;
         const allowed = await attempt(
-            editor.patch(`/groups/${group.id}`, { visibility: visibilityOf(!group.isOpen) }),
+            editor.patch(`/groups/${group.id}`, {
+                visibility: visibilityOf(!group.isOpen),
+                restore_events: choice === 0,
+            }),
             {
                 not_found: !model.seesGroup(group, editor),
                 forbidden: !model.organizesGroup(group, editor),
             },
         );
-        if (allowed) model.flipGroup(group, world.events);
+        if (allowed) model.flipGroup(group, world, choice === 0);
     },
 
     async deleteGroup({ group, actor }) {

@@ -3,8 +3,19 @@ import { test } from "node:test";
 import { HOUR } from "../../../contract/time.js";
 import { bodiesIn, say } from "../../testing/chat.js";
 import { pathOf } from "../../testing/invites.js";
+import { mailSettled, openMailbox } from "../../testing/mailbox.js";
 import { createPoll, createTaskList } from "../../testing/pollsAndTasks.js";
-import { admit, answer, createEvent, createGroup, shareLink, stopClock } from "../../testing/scenes.js";
+import {
+    admit,
+    answer,
+    answerInTurn,
+    createEvent,
+    createGroup,
+    inHours,
+    noticesOf,
+    shareLink,
+    stopClock,
+} from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
 
 const server = await serverForThisFile();
@@ -164,4 +175,31 @@ test("a role or an answer that the rules do not know gives nothing", async () =>
     assert.deepEqual([await sees(person, group), await sees(person, hidden)], [false, false]);
     await assert.rejects(person.post(`${pathOf(hidden)}/cancel`), { code: "not_found" });
     await assert.rejects(person.get(`${pathOf(open)}/attendees`), { code: "forbidden" });
+});
+
+test("an answer that stays as a record after the start brings no notice or mail to someone who lost the event", async (t) => {
+    stopClock(t);
+    const [owner, stayer, leaver] = await Promise.all(
+        [1, 2, 3].map(() => server.person(undefined, { confirmed: true })),
+    );
+    const group = await createGroup(owner, [stayer, leaver]);
+    const event = await createEvent(owner, {
+        group_id: group.id,
+        starts_at: inHours(1),
+        ends_at: inHours(9),
+    });
+    await answerInTurn([stayer, leaver], event);
+    t.mock.timers.tick(2 * HOUR);
+    await leaver.delete(`${pathOf(group)}/members/${leaver.id}`);
+
+    await owner.patch(pathOf(event), { location: "Hidden hall" });
+    await mailSettled(server);
+    for (const [person, count] of [
+        [stayer, 1],
+        [leaver, 0],
+    ]) {
+        const mails = await openMailbox(server.dataDir).all(person.email);
+        assert.equal(mails.filter(({ text }) => text.includes("Hidden hall")).length, count);
+        assert.equal((await noticesOf(person, "change")).length, count);
+    }
 });
