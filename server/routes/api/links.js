@@ -4,7 +4,7 @@ import { groupReply } from "../../../contract/groups.js";
 import { itemPath } from "../../../contract/links.js";
 import { requireSight } from "../../access/standing.js";
 import { idParams } from "../../platform/http/params.js";
-import { viewSignedOut } from "../../workflows/invites/openLink.js";
+import { viewSignedOut } from "../../workflows/links/openLink.js";
 
 export default async function linkRoutes(app) {
     const { read } = app.store;

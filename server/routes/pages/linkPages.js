@@ -9,7 +9,7 @@ import { invitePath, itemPath, previewPath, withoutSentenceEnd } from "../../../
 import { toRefusal } from "../../platform/http/errors.js";
 import { limitGuesses } from "../../platform/http/guesses.js";
 import { previewInvite } from "../../subjects/invites/views.js";
-import { viewSignedOut } from "../../workflows/invites/openLink.js";
+import { viewSignedOut } from "../../workflows/links/openLink.js";
 import { captionOf } from "./caption.js";
 import { sendHtml } from "./html.js";
 import { drawQrCode, posterPage, PRINT_SCRIPT } from "./poster.js";

@@ -2,30 +2,36 @@ import { isPending } from "../../access/invitations.js";
 import { announceAccess, announceChange } from "../news/announce.js";
 import { isPersonal, selectInviteViews, targetOf } from "./views.js";
 
-/** One answer stands for every invite that the person holds to that target. */
+/** One answer stands for every invite that the person holds to that target. Returns those. */
 export async function answerInvites(tx, invite, userId, status) {
     const update = tx.db
         .updateTable("invites")
         .set({ status })
         .where("status", "in", ["pending", "declined"]);
-    await update.where("target_id", "=", invite.target_id).where("user_id", "=", userId).execute();
+    const held = await update
+        .where("target_id", "=", invite.target_id)
+        .where("user_id", "=", userId)
+        .returning(["with_following", "expires_at"])
+        .execute();
     // An invite to an address that is not confirmed yet names no user.
-    if (invite.email) await update.where("id", "=", invite.id).execute();
+    if (invite.email) await update.set({ user_id: userId }).where("id", "=", invite.id).execute();
     announceAccess(tx, targetOf(invite), [userId]);
     if (isPersonal(invite)) announceChange(tx, targetOf(invite), "invites", "organizers");
+    return [invite, ...held.filter(({ expires_at }) => expires_at > tx.now)];
 }
 
-/** For someone who got in by another way. Returns whether they held any. */
+/** For someone who got in by another way. Returns those that they held. */
 export async function acceptPendingInvites(tx, target, userId) {
-    const { numUpdatedRows } = await tx.db
+    const accepted = await tx.db
         .updateTable("invites")
         .set({ status: "accepted" })
         .where("target_id", "=", target.id)
         .where("user_id", "=", userId)
         .where(isPending(tx.now))
-        .executeTakeFirst();
-    if (numUpdatedRows > 0n) announceChange(tx, target, "invites", "organizers");
-    return numUpdatedRows > 0n;
+        .returning("with_following")
+        .execute();
+    if (accepted.length > 0) announceChange(tx, target, "invites", "organizers");
+    return accepted;
 }
 
 export const findEmailedInvite = ({ db, now }, targetId, userId) =>

@@ -8,7 +8,7 @@ async function expireWhere(tx, ...conditions) {
     const expired = await tx.db
         .updateTable("invites")
         .set({ status: "expired" })
-        .where("status", "in", ["pending", "declined"])
+        .where("status", "in", ["pending", "declined", "blocked"])
         .where(sql.join(conditions, sql` and `))
         .returning(["target_type", "target_id", "user_id"])
         .execute();

@@ -1,57 +1,82 @@
 import { Refusal } from "../../../contract/errors.js";
 import { eventScope } from "../../access/scopes.js";
 import { addGuest } from "../../subjects/events/guests.js";
+import { addSeriesGuest } from "../../subjects/events/seriesGuests.js";
+import { hideContacts } from "../../subjects/groups/hiddenContacts.js";
 import { addMember } from "../../subjects/groups/membership.js";
 import { acceptPendingInvites, answerInvites, findEmailedInvite } from "../../subjects/invites/answers.js";
-import { hasJoinedTarget, isPersonal, requireInvite, targetOf } from "../../subjects/invites/views.js";
-import { lockScope, lockUser } from "../../subjects/locks/locks.js";
+import {
+    hasJoinedTarget,
+    isLive,
+    isPersonal,
+    requireInvite,
+    requireInviteFor,
+    targetOf,
+} from "../../subjects/invites/views.js";
+import { lockEvent, lockScope, lockUser } from "../../subjects/locks/locks.js";
 import { liftRemoval, wasRemoved } from "../../subjects/removals/removals.js";
-import { confirmAddress } from "../addresses/confirmAddress.js";
+import { confirmByInvite, signUpByInvite } from "../addresses/confirmAddress.js";
 
-async function lockInvite(tx, code) {
+async function lockInvite(tx, code, userId) {
     const item = await lockScope(tx, targetOf(await requireInvite(tx, code)));
     // Invites change under their target's lock, so this one is read again.
-    return { invite: await requireInvite(tx, code), item };
+    return { invite: await requireInviteFor(tx, code, userId), item };
 }
 
 function requireAddressee(invite, user) {
-    const isTheirs = invite.email ? invite.email === user.email : invite.user_id === user.id;
+    const isTheirs = invite.user_id === user.id || invite.email === user.email;
     if (isPersonal(invite) && !isTheirs) throw new Refusal("invite_other_address");
 }
 
-export async function acceptInvite(tx, code, userId) {
+/** `hiddenContacts` says which of their contact fields a group is not to see. */
+export async function acceptInvite(tx, code, userId, hiddenContacts) {
     const user = await lockUser(tx, userId);
-    const { invite, item } = await lockInvite(tx, code);
+    const { invite, item } = await lockInvite(tx, code, userId);
     const hasJoined = await hasJoinedTarget(tx, invite, userId);
 
-    if (invite.status === "accepted" || invite.status === "expired") {
+    if (!isLive(invite)) {
         if (hasJoined) return invite;
-        if (invite.status === "accepted") requireAddressee(invite, user);
         throw new Refusal("invite_expired");
     }
     requireAddressee(invite, user);
 
-    if (invite.email) await confirmAddress(tx, user);
-    else if (!hasJoined && (await isKeptOut(tx, item, userId))) throw new Refusal("removed");
+    if (invite.email === user.email) await confirmByInvite(tx, user);
+    if (!invite.email && !hasJoined && (await isKeptOut(tx, item, userId))) throw new Refusal("removed");
     await admit(tx, invite, item, userId);
+    if (hiddenContacts && invite.target_type === "group")
+        await hideContacts(tx, item.id, userId, hiddenContacts);
     return invite;
+}
+
+/** The link proves the address, so a name is all that a newcomer gives. Returns `{ token, user }`. */
+export async function signUpAndAccept(tx, code, display_name) {
+    const invite = await requireInvite(tx, code);
+    if (!isLive(invite)) throw new Refusal("invite_expired");
+    if (!invite.email)
+        throw new Refusal("forbidden", "This invite was not sent by mail. Sign up with your address.");
+    const session = await signUpByInvite(tx, { email: invite.email, display_name });
+    await acceptInvite(tx, code, session.user.id);
+    return session;
 }
 
 /** Lets someone into the locked group or event. An emailed invite also lifts a removal. */
 async function admit(tx, invite, item, userId) {
     if (invite.email) await liftRemoval(tx, targetOf(invite), userId);
+    const accepted = await answerInvites(tx, invite, userId, "accepted");
     if (invite.target_type === "group") await addMember(tx, item, userId);
-    else
-        await addGuest(tx, item.id, userId, {
-            isInvited: isPersonal(invite) || item.visibility === "private",
-        });
-    await answerInvites(tx, invite, userId, "accepted");
+    else await makeGuest(tx, item, userId, accepted, isPersonal(invite) || item.visibility === "private");
+}
+
+async function makeGuest(tx, event, userId, invites, isInvited = true) {
+    await addGuest(tx, event.id, userId, { isInvited });
+    if (invites.some(({ with_following }) => with_following))
+        await addSeriesGuest(tx, event, userId, { isInvited });
 }
 
 /** A share link is not anyone's own, so declining one changes nothing. */
 export async function declineInvite(tx, code, userId) {
     const user = await lockUser(tx, userId);
-    const { invite } = await lockInvite(tx, code);
+    const { invite } = await lockInvite(tx, code, userId);
     if (invite.status === "expired") throw new Refusal("invite_expired");
     requireAddressee(invite, user);
     if (isPersonal(invite)) await answerInvites(tx, invite, userId, "declined");
@@ -69,5 +94,6 @@ export async function returnByInvite(tx, target, userId) {
 
 /** Someone who can already see an event accepts their invite to it by answering. */
 export async function acceptByAnswering(tx, eventId, userId) {
-    if (await acceptPendingInvites(tx, eventScope(eventId), userId)) await addGuest(tx, eventId, userId);
+    const accepted = await acceptPendingInvites(tx, eventScope(eventId), userId);
+    if (accepted.length > 0) await makeGuest(tx, await lockEvent(tx, eventId), userId, accepted);
 }

@@ -1,139 +1,113 @@
+import { Refusal } from "../../../contract/errors.js";
+import { choosesAnyone } from "../../../contract/invites.js";
 import { DAY } from "../../../contract/time.js";
-import { currentStatus, isAnsweredOtherwise } from "../../access/invitations.js";
-import { barredFromEvent, hasAnswered, isGuest, seesEvent } from "../../access/policy.js";
-import { groupScope } from "../../access/scopes.js";
+import { eventScope } from "../../access/scopes.js";
 import { requireOrganizer } from "../../access/standing.js";
-import { inBatches } from "../../platform/db/batches.js";
-import { sql } from "../../platform/db/kysely.js";
 import { spendAllowance } from "../../subjects/allowances/allowance.js";
-import { requireScheduled } from "../../subjects/events/events.js";
-import { createShareLink, insertInvites } from "../../subjects/invites/issue.js";
-import { hasJoinedTarget } from "../../subjects/invites/views.js";
-import { lockAsOrganizer } from "../../subjects/locks/locks.js";
-import { queueMails } from "../../subjects/mail/queue.js";
-import { announceAccess, announceChange } from "../../subjects/news/announce.js";
-import { notify } from "../../subjects/notices/notify.js";
+import { viewGroup } from "../../subjects/groups/views.js";
+import { findAcquaintances, nextChosen } from "../../subjects/invites/chosen.js";
+import { advanceRun, findRun, startRun } from "../../subjects/invites/runs.js";
+import { issueInvites, lockToInvite, spendInvites } from "./issue.js";
 
-export const INVITE_MAILS = {
-    name: "invite mails",
-    max: 2000,
-    per: DAY,
-    refusal: "You have reached today's limit of emailed invites. A share link has no limit.",
-};
+/* Inviting people who have an account: chosen ones, a whole group, or those of an earlier event. */
 
-const GROUP_INVITES = {
+const CROWDS = {
     name: "group invites",
     max: 100,
     per: DAY,
     refusal: "You have reached today's limit for inviting whole groups.",
 };
 
-/** The scope with its `title` and locked `row`, once it is known that this person may invite to it. */
-export async function lockToInvite(tx, scope, userId) {
-    const row = await lockAsOrganizer(tx, scope, userId);
-    if (scope.type === "event") requireScheduled(row, tx.now);
-    return { ...scope, title: row.title ?? row.name, row };
-}
-
-/** Invites the `emails`, or the members of `group_id`. Gives how many were `invited` and `skipped`. */
-export async function invitePeople(tx, scope, { emails, group_id }, inviterId) {
-    const target = await lockToInvite(tx, scope, inviterId);
-    return emails
-        ? inviteAddresses(tx, target, emails, inviterId)
-        : inviteGroup(tx, target, group_id, inviterId);
-}
-
-export async function makeShareLink(tx, scope, makerId) {
-    const { id, code, expires_at } = await createShareLink(
-        tx,
-        await lockToInvite(tx, scope, makerId),
-        makerId,
-    );
-    return { id, code, expires_at };
-}
+const STRANGERS = {
+    name: "invites to strangers",
+    max: 20,
+    per: DAY,
+    refusal:
+        "You can invite 20 people a day whom you know only from open groups and events. Choose fewer, or share a link.",
+};
 
 /**
- * What comes back depends only on earlier invites, so it does not tell the inviter who has an account,
- * or which address is a member's.
+ * Gives how many were `invited` and `skipped`. Of a crowd only the first are invited in this transaction: the reply
+ * then has the `runId` under which the rest follow.
  */
-async function inviteAddresses(tx, target, emails, inviterId) {
-    const wanted = new Set(emails);
-    const given = wanted.size;
-    const earlier = await tx.db
-        .selectFrom("invites")
-        .select(["target_type", "target_id", "email", "user_id", currentStatus(tx.now).as("status")])
-        .where("target_id", "=", target.id)
-        .where("email", "in", [...wanted])
-        .execute();
-    for (const invite of earlier) {
-        const isIn = invite.status === "accepted" && (await hasJoinedTarget(tx, invite, invite.user_id));
-        if (isIn || invite.status === "pending") wanted.delete(invite.email);
+export async function invitePeople(
+    tx,
+    scope,
+    { following, user_ids, group_id, same_as_event_id },
+    inviterId,
+) {
+    const choice = { user_ids, group_id, same_as_event_id };
+    if (!choosesAnyone(choice)) return { invited: 0, skipped: 0 };
+
+    const invitation = await lockToInvite(tx, { ...scope, following }, inviterId);
+    const chosen = await requireChoice(tx, invitation, choice, invitation.row.group_id);
+    if (group_id || same_as_event_id) await spendAllowance(tx, CROWDS, inviterId);
+    await spendOnPeople(
+        tx,
+        inviterId,
+        chosen.filter(({ needs_invite }) => needs_invite),
+    );
+    return beginInviting(tx, invitation, choice);
+}
+
+/** Refuses a choice that is not the inviter's to make. Returns what is known of those in its `user_ids`. */
+export async function requireChoice(
+    ctx,
+    invitation,
+    { user_ids = [], group_id, same_as_event_id },
+    eventsGroupId,
+) {
+    const { inviterId } = invitation;
+    if (same_as_event_id) await requireOrganizer(ctx, eventScope(same_as_event_id), inviterId);
+    if (group_id) {
+        // Anyone can join an open group and host there, so only its organizers may invite all of it.
+        const { name, visibility, can_manage } = await viewGroup(ctx, group_id, inviterId);
+        if (!can_manage && (group_id !== eventsGroupId || visibility !== "private")) {
+            throw new Refusal("forbidden", `Only the organizers of ${name} can invite all its members.`);
+        }
     }
-    if (wanted.size === 0) return { invited: 0, skipped: given };
-
-    await spendAllowance(tx, INVITE_MAILS, inviterId, wanted.size);
-    const confirmed = await tx.db
-        .selectFrom("users")
-        .select(["email", "id"])
-        .where("email", "in", [...wanted])
-        .where("email_confirmed", "=", true)
-        .execute();
-    const accounts = new Map(confirmed.map(({ email, id }) => [email, id]));
-    const invitees = [...wanted].map((email) => ({ email, user_id: accounts.get(email) ?? null }));
-    await issueInvites(tx, target, invitees, inviterId);
-    return { invited: wanted.size, skipped: given - wanted.size };
+    const others = [...new Set(user_ids)].filter((id) => id !== inviterId);
+    const known = others.length > 0 ? await findAcquaintances(ctx, invitation, others) : [];
+    if (known.length === others.length) return known;
+    throw new Refusal("not_found", "You can choose only people with whom you share a group or an event.");
 }
 
-/** Passes over the inviter, and whoever has answered, is a guest, holds an invite or was removed. */
-async function inviteGroup(tx, target, groupId, inviterId) {
-    if (groupId !== target.row.group_id) await requireOrganizer(tx, groupScope(groupId), inviterId);
-    await spendAllowance(tx, GROUP_INVITES, inviterId);
-
-    const member = sql.ref("members.user_id");
-    const needsNone = sql`(${barredFromEvent(member)}
-        or (${seesEvent(member)} and ${hasAnswered(member)})
-        or ${isGuest(member)}
-        or exists (select 1 from invites where target_id = ${target.id} and user_id = ${member}
-            and ${currentStatus(tx.now)} in ('pending', 'declined')))`;
-    const members = await tx.db
-        .selectFrom(["group_members as members", "events"])
-        .select(["members.user_id", needsNone.as("needs_none")])
-        .where("members.group_id", "=", groupId)
-        .where("members.user_id", "<>", inviterId)
-        .where("events.id", "=", target.id)
-        .execute();
-
-    const invitees = members
-        .filter((row) => !row.needs_none)
-        .map(({ user_id }) => ({ email: null, user_id }));
-    await issueInvites(tx, target, invitees, inviterId);
-    return { invited: invitees.length, skipped: members.length - invitees.length };
+export async function spendOnPeople(tx, inviterId, people) {
+    const strangers = people.filter(({ is_well_known }) => !is_well_known);
+    if (strangers.length > 0) await spendAllowance(tx, STRANGERS, inviterId, strangers.length);
+    if (people.length > 0) await spendInvites(tx, inviterId, people.length);
 }
 
-/** Invitees are all `{ email, user_id }` or all `{ email: null, user_id }`. Their older invites give way. */
-export async function issueInvites(tx, target, invitees, inviterId) {
-    for (const batch of inBatches(invitees)) {
-        await tellInvitees(tx, target, await insertInvites(tx, target, batch, inviterId), inviterId);
-    }
+export async function beginInviting(tx, { row, ...invitation }, choice) {
+    const { reached, ...counts } = await inviteNext(tx, { ...invitation, row }, choice);
+    if (reached === null) return counts;
+    return { ...counts, runId: await startRun(tx, { invitation, choice }, { ...counts, reached }) };
 }
 
-async function tellInvitees(tx, target, invites, inviterId) {
-    const ids = invites.map(({ id }) => id);
-    const invitees = await tx.db
-        .selectFrom("invites")
-        .leftJoin("users", (join) => join.onRef("users.id", "=", "user_id").on("email_confirmed", "=", true))
-        .select(["invites.id", "invites.user_id", isAnsweredOtherwise.as("is_answered")])
-        .select(sql`coalesce(invites.email, users.email)`.as("address"))
-        .where("invites.id", "in", ids)
-        .execute();
+/** The nudge that renews a lapsed invite does the telling. */
+const tellNobody = () => {};
 
-    const mails = invitees
-        .filter(({ address }) => address)
-        .map(({ id, address }) => ({ address, kind: "invite", cause: id }));
-    await queueMails(tx, mails);
+async function inviteNext(tx, invitation, choice, after) {
+    const { userIds, skipped, reached } = await nextChosen(tx, invitation, choice, after);
+    const invitees = userIds.map((user_id) => ({ email: null, user_id }));
+    await issueInvites(tx, invitation, invitees, choice.lapsed && tellNobody);
+    return { invited: userIds.length, skipped, reached };
+}
 
-    const userIds = invitees.filter((row) => row.user_id && !row.is_answered).map(({ user_id }) => user_id);
-    await notify(tx, "invite", { target, actorId: inviterId, to: userIds });
-    announceAccess(tx, target, userIds);
-    announceChange(tx, target, "invites", "organizers");
+const CALLED_OFF = { invited: 0, skipped: 0, reached: null };
+
+/** Takes a run's next step. It ends early if the event is off, or the inviter no longer organizes it. */
+export async function continueRun(tx, { id, request }) {
+    const { invitation: planned, choice } = JSON.parse(request);
+    const invitation = await lockToInvite(tx, planned, planned.inviterId).catch((error) => {
+        if (!(error instanceof Refusal)) throw error;
+    });
+    // Read under the lock, since another server may have taken a step.
+    const run = await findRun(tx, id);
+    if (run.reached_user_id === null) return;
+    await advanceRun(
+        tx,
+        run,
+        invitation ? await inviteNext(tx, invitation, choice, run.reached_user_id) : CALLED_OFF,
+    );
 }

@@ -1,9 +1,17 @@
 import { Refusal } from "../../../contract/errors.js";
-import { spendAllowance } from "../../subjects/allowances/allowance.js";
+import { findAcquaintances } from "../../subjects/invites/chosen.js";
 import { createShareLink, markWithdrawn } from "../../subjects/invites/issue.js";
+import { isRenewable } from "../../subjects/invites/lists.js";
 import { isPersonal } from "../../subjects/invites/views.js";
 import { lockAsOrganizer } from "../../subjects/locks/locks.js";
-import { INVITE_MAILS, issueInvites, lockToInvite } from "./invite.js";
+import { requireMayMail } from "./byMail.js";
+import { spendOnPeople } from "./invite.js";
+import { issueInvites, lockToInvite, spendInvites } from "./issue.js";
+
+export async function makeShareLink(tx, target, makerId) {
+    const { id, code, expires_at } = await createShareLink(tx, await lockToInvite(tx, target, makerId));
+    return { id, code, expires_at };
+}
 
 export async function withdrawInvite(tx, target, inviteId, userId) {
     await lockAsOrganizer(tx, target, userId);
@@ -11,18 +19,23 @@ export async function withdrawInvite(tx, target, inviteId, userId) {
 }
 
 /** Replaces the invite or link by a new one, with a new code and a full life, from this organizer. */
-export async function renewInvite(tx, scope, inviteId, userId) {
-    const target = await lockToInvite(tx, scope, userId);
-    const old = await markWithdrawn(tx, target, inviteId);
+export async function renewInvite(tx, settings, scope, inviteId, userId) {
+    await lockAsOrganizer(tx, scope, userId);
+    const old = await markWithdrawn(tx, scope, inviteId);
     // A second tap, or another organizer, got there first.
     if (old.status === "withdrawn")
         throw new Refusal("not_found", "That invite was withdrawn or renewed already.");
-    if (!isPersonal(old)) return createShareLink(tx, target, userId);
 
-    // They were reached through a group that they have since left, or were removed from the event.
-    if (!old.email && old.status === "expired") {
-        throw new Refusal("forbidden", "Invite their group again, or invite them by email.");
+    const invitation = await lockToInvite(tx, { ...scope, following: old.with_following }, userId);
+    if (!isPersonal(old)) return createShareLink(tx, invitation);
+    if (!isRenewable(old)) throw new Refusal("forbidden", "Choose them again, or invite them by email.");
+
+    if (old.email) {
+        await requireMayMail(tx, settings, userId);
+        await spendInvites(tx, userId, 1);
+    } else {
+        const [invitee = { is_well_known: false }] = await findAcquaintances(tx, invitation, [old.user_id]);
+        await spendOnPeople(tx, userId, [invitee]);
     }
-    await spendAllowance(tx, INVITE_MAILS, userId);
-    await issueInvites(tx, target, [{ email: old.email, user_id: old.user_id }], userId);
+    await issueInvites(tx, invitation, [{ email: old.email, user_id: old.user_id }]);
 }

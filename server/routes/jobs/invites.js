@@ -1,0 +1,26 @@
+import { setTimeout as pause } from "node:timers/promises";
+import { findRun, listUnfinishedRuns } from "../../subjects/invites/runs.js";
+import { continueRun } from "../../workflows/invites/invite.js";
+
+/** Finds what a stopped server, or an outage, left unfinished. */
+const EVERY_TEN_SECONDS = "*/10 * * * * *";
+
+/** Long enough for a request to be answered between two steps. */
+const PAUSE_MILLISECONDS = 5;
+
+/** Goes on inviting crowds, and adds `app.finishInviteRun(id)`, which waits for one and gives its totals. */
+export default async function inviteService(app) {
+    const { store, jobs } = app;
+    const wake = jobs.schedule(EVERY_TEN_SECONDS, async (signal) => {
+        while (!signal.aborted) {
+            const runs = await listUnfinishedRuns(store.read());
+            if (runs.length === 0) return;
+            for (const run of runs) {
+                await pause(PAUSE_MILLISECONDS);
+                await store.write((tx) => continueRun(tx, run));
+            }
+        }
+    });
+    store.committed.on("inviteRunStarted", wake);
+    app.decorate("finishInviteRun", (id) => wake().then(() => findRun(store.read(), id)));
+}

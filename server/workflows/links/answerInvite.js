@@ -1,0 +1,11 @@
+import { Refusal } from "../../../contract/errors.js";
+import { answerEvent } from "../answers/answer.js";
+import { acceptInvite } from "../invites/accept.js";
+
+/** Accepts and answers at once. If the answer is refused, the invite stays as it was. */
+export async function answerInvite(tx, code, userId, answer) {
+    const { target_type, target_id } = await acceptInvite(tx, code, userId);
+    if (target_type !== "event")
+        throw Refusal.invalid({ status: "An invite to a group is accepted or declined." });
+    await answerEvent(tx, target_id, userId, answer.status);
+}
