@@ -49,8 +49,8 @@ test("answers within ten minutes fold into one unread notice for each organizer,
     assert.equal((await noticesOf(host, "rsvp"))[0].read, false);
 
     t.mock.timers.tick(MINUTE);
-    await answer(ana, event, "not_going");
-    await socket.hears("notice:new", ({ body }) => body === `Ana is not going to ${GAME}.`);
+    await answer(ana, event);
+    await socket.hears("notice:new", ({ body }) => body === `Ana is going to ${GAME}.`);
     const banners = socket.heard.filter(
         ({ name, payload }) => name === "notice:new" && payload.type === "rsvp",
     );
