@@ -20,7 +20,7 @@ export async function answerInvites(tx, invite, userId, status) {
     return [invite, ...held.filter(({ expires_at }) => expires_at > tx.now)];
 }
 
-/** For someone who got in by another way. Returns those that they held. */
+/** For someone who got in by another way. Returns the widest that they held, if any. */
 export async function acceptPendingInvites(tx, target, userId) {
     const accepted = await tx.db
         .updateTable("invites")
@@ -31,7 +31,7 @@ export async function acceptPendingInvites(tx, target, userId) {
         .returning("with_following")
         .execute();
     if (accepted.length > 0) announceChange(tx, target, "invites", "organizers");
-    return accepted;
+    return accepted.find(({ with_following }) => with_following) ?? accepted[0];
 }
 
 export const findEmailedInvite = ({ db, now }, targetId, userId) =>

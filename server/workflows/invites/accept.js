@@ -95,5 +95,5 @@ export async function returnByInvite(tx, target, userId) {
 /** Someone who can already see an event accepts their invite to it by answering. */
 export async function acceptByAnswering(tx, eventId, userId) {
     const accepted = await acceptPendingInvites(tx, eventScope(eventId), userId);
-    if (accepted.length > 0) await makeGuest(tx, await lockEvent(tx, eventId), userId, accepted);
+    if (accepted) await makeGuest(tx, await lockEvent(tx, eventId), userId, [accepted]);
 }
