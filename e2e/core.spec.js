@@ -12,7 +12,7 @@ test("three guests answer an event for two from its link, and the third moves up
     await signUp(host, "Host");
     await button(host, "Create event").click();
     await field(host, "Title").fill("Friday football");
-    await field(host, "Capacity").fill("2");
+    await field(host, "Places").fill("2");
     await button(host, "Create event").click();
     await expect(text(host, "0 of 2 going")).toBeVisible();
     await button(host, "Invite").click();

@@ -37,15 +37,17 @@ test("a private group and its event appear for their maker, and not in another's
 
     await button(page, "Create event").click();
     await field(page, "Title").fill("Friday football");
-    await field(page, "Capacity").fill("2");
+    await field(page, "Places").fill("2");
+    await button(page, /^Who can see it:/).click();
     await expect(text(page, "The 1 member of Five-a-side, and the people you invite.")).toBeVisible();
     await expect(radio(page, "Open")).toBeDisabled();
+    await button(page, "Done").click();
     await button(page, "Create event").click();
     await expect(heading(page, "Friday football")).toBeVisible();
     const eventUrl = page.url();
 
     await button(page, "Back").click();
-    await expect(button(page, /Friday football.*0 of 2 going/)).toBeVisible();
+    await expect(text(page, "0 of 2 going")).toBeVisible();
     await button(page, "Back").click();
     await expect(button(page, "Five-a-side")).toBeVisible();
     await expect(button(page, /Friday football/)).toBeVisible();
@@ -79,27 +81,25 @@ test("Discover searches without accents, and Join acts at once", async ({ server
     await expect(tab(page, "Members")).toBeVisible();
 });
 
-test("a private event in an open group invites the current members, and no later ones", async ({
+test("a private event in an open group invites nobody by default, and nor does its duplicate", async ({
     server,
     phone,
 }) => {
-    const [owner, member, newcomer] = await server.people(3);
-    const group = await createGroup(owner, [member], OPEN);
+    const [owner, member] = await server.people(2);
+    await createGroup(owner, [member], OPEN);
     const page = await phone(owner, "/event-form");
     await field(page, "Title").fill("Committee");
-    await button(page, "Group: No group").click();
+    await button(page, /^Group:/).click();
     await radio(page, "Five-a-side").click();
-    await expect(radio(page, "Invited only")).toBeChecked();
-    await expect(page.getByRole("switch", { name: "Invite the current members" })).toBeChecked();
+    await expect(button(page, /^Who can see it: Invited only/)).toBeVisible();
     await button(page, "Create event").click();
-    await expect(heading(page, "Committee")).toBeVisible();
+    await button(page, "Duplicate").click();
+    await field(page, "Title").fill("Committee again");
+    await button(page, "Create event").click();
+    await expect(heading(page, "Committee again")).toBeVisible();
 
-    await newcomer.post(`/groups/${group.id}/join`);
-    await expect
-        .poll(async () => (await member.get("/home")).invites.map(({ title }) => title))
-        .toEqual(["Committee"]);
-    const { invites, events } = await newcomer.get("/home");
-    expect([invites, events]).toEqual([[], []]);
+    const { invites, events, unread } = await member.get("/home");
+    expect([invites, events, unread.notices]).toEqual([[], [], 0]);
 });
 
 test("an event leads a member to its group, and gives a guest only the name", async ({ server, phone }) => {

@@ -89,3 +89,34 @@ test("a host asks with names shown, a guest votes and changes their mind, and th
     await button(host, "Delete it").click();
     await expect(text(host, "No polls yet")).toBeVisible();
 });
+
+test("a lost reply makes one poll, its notice opens it, and on a slow link the last vote stands", async ({
+    server,
+    phone,
+}) => {
+    const [owner, member] = [await server.person("Olu"), await server.person()];
+    const group = await createGroup(owner, [member]);
+    const page = await phone(owner, `/poll-form/group/${group.id}`);
+    await field(page, "Question").fill("Which day?");
+    await field(page, "Option 1").fill("Friday");
+    await field(page, "Option 2").fill("Saturday");
+    await page.route("**/api/polls", (route) => route.fetch().then(() => route.abort()), { times: 1 });
+    await button(page, "Create poll").click();
+    await expect(text(page, "Cannot reach the server")).toBeVisible();
+    await page.reload();
+    await expect(field(page, "Option 2")).toHaveValue("Saturday");
+    await button(page, "Create poll").click();
+    await expect(option(page, /^Friday/)).toBeVisible();
+    expect((await owner.get(`/groups/${group.id}/polls`)).items).toHaveLength(1);
+
+    const voter = await phone(member, "/notifications");
+    await text(voter, "Olu asks: Which day?").click();
+    let release;
+    const held = new Promise((resolve) => (release = resolve));
+    await voter.route("**/vote", (route) => held.then(() => route.continue()));
+    await option(voter, /^Friday/).click();
+    await option(voter, /^Saturday/).click();
+    release();
+    await expect(option(voter, "Saturday, 1 vote")).toBeChecked();
+    await expect(option(voter, "Friday, 0 votes")).toBeVisible();
+});

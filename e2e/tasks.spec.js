@@ -61,3 +61,25 @@ test("a task is edited and deleted, and typing is not lost without a question", 
     await button(page, "Delete it").click();
     await expect(text(page, "Nothing on this list yet")).toBeVisible();
 });
+
+test("two organizers edit one task without undoing each other, and a member takes another", async ({
+    server,
+    phone,
+}) => {
+    const [olu, ann] = [await server.person("Olu"), await server.person("Ann")];
+    const list = await createTaskList(olu, await createGroup(olu, [ann]));
+    const task = await addTask(olu, list);
+    await addTask(olu, list, { title: "Wash the bibs" });
+
+    const page = await phone(olu, `/task-lists/${list.id}`);
+    await button(page, /Bring the ball/).click();
+    await field(page, "Title").fill("Bring two balls");
+    await olu.patch(`/tasks/${task.id}`, { assignee_id: ann.id });
+    await expect(button(page, "Assignee: Ann")).toBeVisible();
+    const saving = page.waitForRequest((request) => request.method() === "PATCH");
+    await button(page, "Save").click();
+    expect((await saving).postDataJSON()).toEqual({ title: "Bring two balls" });
+
+    await button(await phone(ann, `/task-lists/${list.id}`), "I'll do it: Wash the bibs").click();
+    await expect(button(page, /Wash the bibs/)).toContainText("Ann");
+});
