@@ -5,6 +5,7 @@ import { CrashGuard } from "../components/CrashGuard";
 import { useSession } from "../context/session";
 import { lazyScreen } from "./lazyScreen";
 import { SCREENS } from "./routes";
+import AnswerScreen from "./screens/AnswerScreen";
 import InviteScreen from "./screens/InviteScreen";
 import SignInScreen from "./screens/SignInScreen";
 
@@ -12,6 +13,7 @@ const Stack = createNativeStackNavigator();
 
 const COMPONENTS = {
     ...Object.fromEntries(["Main", ...Object.keys(SCREENS)].map((name) => [name, lazyScreen(name)])),
+    Answer: AnswerScreen,
     Invite: InviteScreen,
 };
 

@@ -20,7 +20,7 @@ describe.each([
 
     test("shows its invite to someone signed out", async () => {
         const owner = await person();
-        const group = await createGroup(owner, { name: "Riverside choir" });
+        const group = await createGroup(owner, [], { name: "Riverside choir" });
         const { code } = await owner.post("/invites", {
             target_type: "group",
             target_id: group.id,
@@ -33,7 +33,7 @@ describe.each([
 
 test("a private group's link shows nothing until its member has signed in, and then opens it", async () => {
     const owner = await person();
-    const group = await createGroup(owner, { name: "Riverside choir" });
+    const group = await createGroup(owner, [], { name: "Riverside choir" });
     await openApp(null, `/groups/${group.id}`);
     await screen.findByLabelText("Email");
     expect(screen.queryByText("Riverside choir")).toBeNull();

@@ -12,7 +12,7 @@ import { COLORS } from "../theme";
 
 const css = execFileSync(
     process.execPath,
-    [require.resolve("tailwindcss/lib/cli"), "-i", "app/globals.css"],
+    [require.resolve("tailwindcss/lib/cli"), "-i", "app/globals.css", "--no-autoprefixer"],
     {
         cwd: join(dirname(expect.getState().testPath), ".."),
         env: { ...process.env, NATIVEWIND_OS: Platform.OS },

@@ -17,16 +17,20 @@ const DENIED = {
 const TELL_OF = {
     added: () => toast.success("Added to your calendar."),
     updated: () => toast.success("Your calendar's entry is up to date."),
-    downloaded: () => toast.success("Open the downloaded file to add it to your calendar."),
+    absent: () => toast.success("Turnout has added no entry for this event to your calendar."),
+    downloaded: ({ status }) =>
+        toast.success(
+            `Open the downloaded file to ${status === "cancelled" ? "cancel it in" : "add it to"} your calendar.`,
+        ),
     no_calendar: () => toast.failure("This phone has no calendar to add to. Set one up in its calendar app."),
     denied: async () => (await confirm(DENIED)) && Linking.openSettings(),
 };
 
 export function CalendarButton({ event, className }) {
-    const [add, isBusy] = useAction(async () => TELL_OF[await addToCalendar(event)]());
+    const [add, isBusy] = useAction(async () => TELL_OF[await addToCalendar(event)](event));
     return (
         <Button
-            label="Add to calendar"
+            label={event.status === "cancelled" ? "Update calendar" : "Add to calendar"}
             icon="calendar-outline"
             kind="outline"
             size="small"

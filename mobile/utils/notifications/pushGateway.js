@@ -47,9 +47,11 @@ export const pushGateway = {
             ledger.set(key, Date.now());
         }),
 
-    /** Keeps the phone's scheduled reminders equal to the server's plan. */
+    /** Keeps the phone's scheduled reminders equal to the server's plan, passing over kinds that are newer than the app. */
     follow: (userId, plan) =>
-        forUser(userId, async (ledger) => matchSchedule((await mayShow()) ? plan : [], ledger)),
+        forUser(userId, async (ledger) =>
+            matchSchedule((await mayShow()) ? plan.filter(isReminder) : [], ledger),
+        ),
 
     /**
      * Takes the latest notices, and shows those that came while the app was away. In front, the bell has

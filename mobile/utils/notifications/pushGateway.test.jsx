@@ -1,8 +1,8 @@
-import { act, screen } from "@testing-library/react-native";
+import { act, screen, waitFor } from "@testing-library/react-native";
 import { runBackgroundTasks } from "expo-background-task";
 import { notificationCentre } from "expo-notifications";
 import { AppState } from "react-native";
-import { openApp } from "../../testing/app";
+import { openApp, press } from "../../testing/app";
 import {
     bannerTexts,
     closeApp,
@@ -110,7 +110,7 @@ test("what a newer server adds to its notices and its plan does not stop the rem
         if (!/\/(notices|reminders)(\?|$)/.test(url)) return response;
         const page = await response.json();
         const added = page.items.map((item) => ({ ...item, type: "raffle", target_type: "draw", prize: 1 }));
-        return { ok: true, json: async () => ({ ...page, items: [...added, ...page.items] }) };
+        return Object.assign(response, { json: async () => ({ ...page, items: [...added, ...page.items] }) });
     });
     const { event } = await goingScene();
     closeApp();
@@ -118,4 +118,20 @@ test("what a newer server adds to its notices and its plan does not stop the rem
     await runBackgroundTasks();
     await expectScheduled(event, [24, 1]);
     newer.mockRestore();
+});
+
+test("a reminder's Can’t make it starts the app at the confirmation, and only that gives the place up", async () => {
+    const { me, event, setClock, phone } = await reminderScene();
+    const myAnswer = async () => (await me.get(`/events/${event.id}`)).my_rsvp.status;
+    closeApp();
+    setClock(0);
+    await phone();
+    Date.now.mockRestore();
+
+    notificationCentre.tap(notificationCentre.banners[0], "Can’t make it");
+    await openApp(me);
+    await screen.findByRole("button", { name: "Give up my place" });
+    expect([await myAnswer(), notificationCentre.tray]).toEqual(["going", []]);
+    await press("Give up my place");
+    await waitFor(async () => expect(await myAnswer()).toBe("not_going"));
 });
