@@ -7,5 +7,5 @@ export async function answerInvite(tx, code, userId, answer) {
     const { target_type, target_id } = await acceptInvite(tx, code, userId);
     if (target_type !== "event")
         throw Refusal.invalid({ status: "An invite to a group is accepted or declined." });
-    await answerEvent(tx, target_id, userId, answer.status);
+    await answerEvent(tx, { eventId: target_id, userId, ...answer });
 }
