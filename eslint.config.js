@@ -17,7 +17,7 @@ const ORDER = {
     "server/workflows": "addresses access invites answers events groups",
     "server/routes": "sockets",
     mobile: "assets theme device live context utils hooks components app testing",
-    "mobile/components": `images calendar export accounts safety chat notices updates polls tasks rsvps invites
+    "mobile/components": `images people calendar export accounts safety chat notices updates polls tasks rsvps invites
         events groups`,
 };
 

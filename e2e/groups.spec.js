@@ -124,10 +124,12 @@ test("the forms say first who gains or loses sight", async ({ server, phone }) =
     await answer(members[0], event);
 
     const page = await phone(owner, `/event-form/${event.id}`);
+    await button(page, /^Who can see it:/).click();
     await radio(page, "Invited only").click();
-    await expect(
-        text(page, "2 members of Five-a-side will lose sight of it. The 1 person Going"),
-    ).toBeVisible();
+    await expect(page.getByRole("dialog")).toContainText(
+        "2 members of Five-a-side will lose sight of it. The 1 person Going",
+    );
+    await button(page, "Done").click();
     await button(page, "Save changes").click();
     await expect(heading(page, event.title)).toBeVisible();
     expect((await members[1].get("/home")).events).toEqual([]);
@@ -188,7 +190,10 @@ test("an owner hands over and leaves, and the new owner deletes the group", asyn
     expect((await ben.get("/home")).groups).toEqual([]);
 });
 
-test("a refused cover is explained, and trying again makes no second group", async ({ server, phone }) => {
+test("when a cover is refused, the screen says that the group was created without it", async ({
+    server,
+    phone,
+}) => {
     const owner = await server.person();
     const page = await phone(owner, "/group-form");
     async function saveWith(buffer, pickLabel, saveLabel) {
@@ -201,10 +206,11 @@ test("a refused cover is explained, and trying again makes no second group", asy
 
     await field(page, "Name").fill("Choir");
     await saveWith(Buffer.from("not a picture"), "Choose cover", "Create group");
-    await expect(page.getByRole("alert")).toContainText(NOT_A_PICTURE);
-    await expect(page.getByRole("alert")).toBeInViewport();
+    await expect(text(page, "The group was created without that cover")).toBeVisible();
+    await expect(text(page, NOT_A_PICTURE)).toBeVisible();
+    for (const name of ["Open the group", "Settings", "Edit group"]) await button(page, name).click();
     const picture = sharp({ create: { width: 800, height: 400, channels: 3, background: "teal" } });
-    await saveWith(await picture.png().toBuffer(), "Change cover", "Save changes");
+    await saveWith(await picture.png().toBuffer(), "Choose cover", "Save changes");
 
     await expect(heading(page, "Choir")).toBeVisible();
     expect((await owner.get("/home")).groups).toMatchObject([
