@@ -1,8 +1,14 @@
+import { opensFor } from "../../contract/series";
 import { useConnection } from "../context/connection";
 import { askOpenQuestions } from "../context/questions";
 import { haptics } from "../utils/haptics";
 import { toast } from "../utils/toast";
 import { useChoice } from "./choice";
+import { useNow } from "./now";
+
+/** The server's time, which also ticks at each moment when the event's answers open or close. */
+export const useAnsweringTime = (event) =>
+    useNow(opensFor(event), event.rsvp_opens_at, event.rsvp_closes_at, event.ends_at);
 
 /** An answer is never queued: by the time that it arrived, the place could be gone. */
 export function canAnswerNow() {

@@ -1,39 +1,52 @@
 import { eventReply } from "../../contract/events";
 import { pageOf, person } from "../../contract/fields";
+import { firstGoingPath } from "../../contract/news";
+import { replyTotalsReply } from "../../contract/questions";
 import { attendeeReply, attendeesReply, unansweredReply } from "../../contract/rsvps";
 import { api, withQuery } from "../utils/api";
 import { cache, keepEvent, refresh, remember } from "../utils/cache";
 import { usePagedList, useResource } from "./resource";
 
-export const FACES = 5;
+const NAMES_OFFERED = 12;
 
-const removedReply = pageOf(person);
+const peopleReply = pageOf(person);
 
 const pathOf = (event, rest = "") => `/events/${event.id}${rest}`;
 const rowPath = (event, userId) => pathOf(event, `/attendees/${userId}`);
+const organizersPath = (event, rest, query = {}) =>
+    event?.can_manage ? withQuery(pathOf(event, rest), query) : null;
 const readAgain = (event) => void refresh(pathOf(event));
 
 /** The `send` of the answer's parts, for someone who is signed in. */
 export const answerSender = (event) => async (answer) =>
     keepEvent(await api.put(pathOf(event, "/rsvp"), answer, eventReply));
 
-/** The first few who are going. For organizers it has the totals too. */
 export const useFirstGoing = (event) =>
-    useResource(
-        event.has_joined ? pathOf(event, `/attendees?status=going&limit=${FACES}`) : null,
-        attendeesReply,
-    );
+    useResource(event.has_joined ? firstGoingPath(event.id) : null, attendeesReply);
+
+/** The organizers' totals, which come with any page of the list. Empty until they are known. */
+export const useAttendeeTotals = (event) =>
+    useResource(organizersPath(event, "/attendees", { limit: 1 }), attendeesReply).data ?? {};
 
 export const useUnanswered = (event, q) =>
-    usePagedList(event.can_manage ? withQuery(pathOf(event, "/unanswered"), { q }) : null, unansweredReply);
+    usePagedList(organizersPath(event, "/unanswered", { q }), unansweredReply);
 
-export const useRemoved = (event) =>
-    usePagedList(event.can_manage ? pathOf(event, "/removals") : null, removedReply);
+export const useRemoved = (event) => usePagedList(organizersPath(event, "/removals"), peopleReply);
 
-/** Those with this status. A search looks through everyone, since at the door only the name is known. */
-export function useAnswered(event, { status, q }) {
-    const path = (q || status) && withQuery(pathOf(event, "/attendees"), q ? { q } : { status });
-    const answered = usePagedList(path || null, attendeesReply, { keepPreviousData: Boolean(q) });
+export const useReplyTotals = (event) =>
+    useResource(organizersPath(event, "/attendees/replies"), replyTotalsReply);
+
+/** Names without an account from the group's other events. */
+export function useRememberedNames(event, q) {
+    const path = organizersPath(event, "/attendees/remembered", { q, limit: NAMES_OFFERED });
+    return useResource(event.group_id ? path : null, peopleReply).data?.items ?? [];
+}
+
+/** Those whom the query picks. A search also looks through who has not answered: at the door only the name is known. */
+export function useAnswered(event, query) {
+    const q = query?.q;
+    const path = query ? withQuery(pathOf(event, "/attendees"), query) : null;
+    const answered = usePagedList(path, attendeesReply, { keepPreviousData: Boolean(q) });
     const unanswered = useUnanswered(event, q);
     if (!q || !answered.data || answered.data.next || !unanswered.items) return answered;
 
@@ -48,11 +61,14 @@ export async function editAttendee(event, userId, edits) {
     const row = await api.patch(rowPath(event, userId), edits, attendeeReply);
     const withRow = (list) =>
         list && { ...list, items: list.items.map((item) => (item.user_id === userId ? row : item)) };
-    const lists = [...cache.keys()].filter((key) => key.startsWith(pathOf(event, "/attendees")));
-    await Promise.all(lists.map((key) => remember(key, withRow)));
+    const lists = [...cache.keys()].filter((key) => key.startsWith(pathOf(event, "/attendees?")));
+    for (const key of lists) remember(key, withRow);
     readAgain(event);
     return row;
 }
+
+export const addName = (event, name) =>
+    api.post(pathOf(event, "/attendees"), name, attendeeReply).finally(() => readAgain(event));
 
 export const moveToFront = (event, userId) =>
     api.post(`${rowPath(event, userId)}/front`).finally(() => readAgain(event));

@@ -1,14 +1,10 @@
-import { File, Paths } from "expo-file-system";
-import { shareAsync } from "expo-sharing";
 import { fileNameOf } from "../../contract/files";
-import { callServer } from "./api";
+import { openServerFile } from "./serverFile";
 
-/** Fetches one of the event's files into the cache folder, and opens the share sheet with it. */
-export async function openEventFile(event, kind) {
-    const response = await callServer("GET", `/events/${event.id}/${kind.route}`);
-    const bytes = new Uint8Array(await response.arrayBuffer());
-    const file = new File(Paths.cache, fileNameOf(event, kind));
-    file.create({ overwrite: true });
-    file.write(bytes);
-    await shareAsync(file.uri, { mimeType: kind.mimeType, dialogTitle: event.title });
-}
+/** Hands over one of the kinds of file in contract/files.js for this event. */
+export const openEventFile = (event, kind) =>
+    openServerFile(`/events/${event.id}/${kind.route}`, {
+        name: fileNameOf(event, kind),
+        mimeType: kind.mimeType,
+        title: event.title,
+    });

@@ -1,6 +1,6 @@
 import { Refusal } from "../../contract/errors.js";
 import { sql } from "../platform/db/kysely.js";
-import { isPending } from "./invitations.js";
+import { isUnanswered } from "./invitations.js";
 import {
     barredFromEvent,
     hasAnswered,
@@ -34,7 +34,7 @@ export const owesAnswer = (user, invites) => sql`(
 
 /** Anyone may see an open event, but its organizers have a say only over those who are linked to it. */
 export async function requireOnList({ db, now }, eventId, userId) {
-    const isKnownInvite = sql`${isPending(now)} and (invites.email is null or events.visibility = 'open')`;
+    const isKnownInvite = sql`${isUnanswered(now)} and (invites.email is null or events.visibility = 'open')`;
     await db
         .selectFrom("events")
         .select("id")

@@ -1,17 +1,17 @@
-import { SPREADSHEET } from "../../../contract/files";
 import { useAction } from "../../hooks/action";
-import { openEventFile } from "../../utils/eventFile";
 import { Button } from "../Button";
 
-export function ExportButton({ event, className }) {
-    const [exportList, isBusy] = useAction(() => openEventFile(event, SPREADSHEET));
+/** `open` fetches the spreadsheet and hands it over. */
+export function ExportButton({ open, ...button }) {
+    const [run, isBusy] = useAction(open);
     return (
         <Button
             label="Export to Excel"
             icon="download-outline"
-            className={className}
+            kind="outline"
             isBusy={isBusy}
-            onPress={exportList}
+            onPress={run}
+            {...button}
         />
     );
 }

@@ -1,12 +1,11 @@
 import { useState } from "react";
 import { View } from "react-native";
 import { confirm } from "../../context/dialog";
-import { canAnswerNow, useAnswering } from "../../hooks/answering";
-import { useNow } from "../../hooks/now";
+import { canAnswerNow, useAnswering, useAnsweringTime } from "../../hooks/answering";
 import { Button } from "../Button";
 import { Row } from "../Row";
 import { AnswerRow } from "./AnswerRow";
-import { hasParty, mostPlusOnes, offersPlusOnes, plusOnesOf } from "./party";
+import { hasParty, offersPlusOnes, plusOnesOf, stepperLimit } from "./party";
 import { PartyStepper } from "./PartyStepper";
 import { describeShortage, describeStanding, isFull, openAnswers, placesLeft } from "./standing";
 import { StandingRow } from "./StandingRow";
@@ -31,13 +30,13 @@ export function BareAnswerButtons({ about, send }) {
 
 /** With the stepper, where the event takes plus-ones. `isInCard` leaves out the standing, and is smaller. */
 export function AnswerButtons({ event, send, isInCard }) {
-    const now = useNow();
+    const now = useAnsweringTime(event);
     const [give, sending] = useAnswering(send);
     const [planned, plan] = useState();
     const allowed = openAnswers(event, now);
     const status = event.my_rsvp?.status;
     const hasStepper = offersPlusOnes(event, now);
-    const most = mostPlusOnes(event, now);
+    const most = stepperLimit(event, status === "maybe" ? "maybe" : "going", now);
     const plusOnes = hasStepper ? (sending?.plus_ones ?? Math.min(planned ?? plusOnesOf(event), most)) : 0;
 
     async function answer(change) {

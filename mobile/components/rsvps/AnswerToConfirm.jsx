@@ -1,11 +1,10 @@
 import { useState } from "react";
 import { View } from "react-native";
 import { answerBehind } from "../../../contract/rsvps";
-import { canAnswerNow, useAnswering } from "../../hooks/answering";
-import { useNow } from "../../hooks/now";
+import { canAnswerNow, useAnswering, useAnsweringTime } from "../../hooks/answering";
 import { Button } from "../Button";
 import { AnswerRow } from "./AnswerRow";
-import { mostPlusOnes, offersPlusOnes, plusOnesOf } from "./party";
+import { offersPlusOnes, plusOnesOf, stepperLimit } from "./party";
 import { PartyStepper } from "./PartyStepper";
 import { describeShortage, describeStanding, openAnswers } from "./standing";
 import { StandingRow } from "./StandingRow";
@@ -26,7 +25,7 @@ function labelFor(event, status, size) {
  * what it would cost, and one button confirms it. `send` is as for AnswerButtons.
  */
 export function AnswerToConfirm({ event, proposed, send }) {
-    const now = useNow();
+    const now = useAnsweringTime(event);
     const [picked, pick] = useState({ status: proposed });
     const [give, sending] = useAnswering(async (answer) => {
         const answered = await send(answer);
@@ -38,7 +37,7 @@ export function AnswerToConfirm({ event, proposed, send }) {
     const mine = event.my_rsvp?.status;
     const status = allowed.includes(picked.status) ? picked.status : answerBehind(mine);
     const hasStepper = offersPlusOnes(event, now) && status !== "not_going";
-    const most = mostPlusOnes(event, now);
+    const most = stepperLimit(event, status ?? "going", now);
     const plusOnes = hasStepper ? Math.min(picked.plus_ones ?? plusOnesOf(event), most) : 0;
     const answer = hasStepper ? { status, plus_ones: plusOnes } : { status };
     const isSameStatus = status === answerBehind(mine);

@@ -1,10 +1,10 @@
 import { useNavigation } from "@react-navigation/native";
 import { View } from "react-native";
-import { FACES, useFirstGoing } from "../../hooks/attendees";
+import { useFirstGoing } from "../../hooks/attendees";
+import { describeGoing, describeWaiting, dotted } from "../../utils/eventWords";
 import { Avatar } from "../Avatar";
 import { TextButton } from "../Button";
 import { Card } from "../Card";
-import { describeGoing, describeWaiting, dotted } from "../events/wording";
 import { ShareBar } from "../ShareBar";
 import { Text } from "../Text";
 
@@ -12,6 +12,7 @@ import { Text } from "../Text";
 export function AttendanceCard({ event }) {
     const navigation = useNavigation();
     const { counts, capacity } = event;
+    const isScheduled = event.status === "scheduled";
     const faces = useFirstGoing(event).data?.items ?? [];
     return (
         <Card className="gap-2">
@@ -21,7 +22,7 @@ export function AttendanceCard({ event }) {
                     {dotted(counts.maybe > 0 && `${counts.maybe} maybe`, describeWaiting(event))}
                 </Text>
             </View>
-            {capacity !== null && <ShareBar part={counts.going} whole={capacity} />}
+            {capacity !== null && isScheduled && <ShareBar part={counts.going} whole={capacity} />}
             {event.has_joined ? (
                 <View className="-mb-1 flex-row flex-wrap items-center justify-between">
                     <View className="flex-row items-center">
@@ -30,9 +31,9 @@ export function AttendanceCard({ event }) {
                                 <Avatar name={display_name} url={avatar_url} size={34} />
                             </View>
                         ))}
-                        {counts.going > FACES && (
+                        {faces.length > 0 && counts.going > faces.length && (
                             <Text variant="small" tone="muted" className="ml-4">
-                                +{counts.going - FACES}
+                                +{counts.going - faces.length}
                             </Text>
                         )}
                     </View>
@@ -44,7 +45,7 @@ export function AttendanceCard({ event }) {
                 </View>
             ) : (
                 <Text variant="small" tone="muted">
-                    Join to see who is coming.
+                    {isScheduled ? "Join to see who is coming." : "Only its people see the names."}
                 </Text>
             )}
         </Card>

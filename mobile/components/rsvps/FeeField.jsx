@@ -2,6 +2,7 @@ import { useState } from "react";
 import { useController } from "react-hook-form";
 import { CURRENCIES, currenciesWritten } from "../../../contract/currencies";
 import { currencyTyped } from "../../../contract/typedMoney";
+import { useAttendeeTotals } from "../../hooks/attendees";
 import { Pills } from "../Choices";
 import { Field, SearchField } from "../Field";
 import { Sheet } from "../Sheet";
@@ -10,8 +11,12 @@ import { Text } from "../Text";
 
 const CURRENCIES_SHOWN = 20;
 
-/** The fee, with its currency inside the field. A typed sign, as in "€15", chooses the currency unless it is fixed. */
-export function FeeField({ control, isCurrencyFixed, className }) {
+/**
+ * The fee, with its currency inside the field. A typed sign, as in "€15", chooses the currency, unless the `event`
+ * that is being edited has a payment.
+ */
+export function FeeField({ control, event, className }) {
+    const isCurrencyFixed = useAttendeeTotals(event).paid_total_cents > 0;
     const { field: fee, fieldState } = useController({ control, name: "fee_cents" });
     const { field: currency, fieldState: currencyState } = useController({ control, name: "currency" });
     const { ref, value, onBlur } = fee;

@@ -1,5 +1,6 @@
+import { mostPlusOnes } from "../../../contract/answering";
 import { INTERESTED } from "../../../contract/rsvps";
-import { openAnswers, placesLeft } from "./standing";
+import { openAnswers, placesLeft, readerOf } from "./standing";
 
 /** Whether the party stands in the counts already, so that a step changes it at once. */
 export const hasParty = ({ my_rsvp }) => INTERESTED.includes(my_rsvp?.status);
@@ -8,12 +9,13 @@ export const hasParty = ({ my_rsvp }) => INTERESTED.includes(my_rsvp?.status);
 export const plusOnesOf = (event) =>
     Math.min(event.my_rsvp?.plus_ones ?? 0, hasParty(event) ? Infinity : event.max_plus_ones);
 
-/** The most plus-ones that the server would take from this person now. */
-export function mostPlusOnes(event, now) {
-    const held = hasParty(event) ? plusOnesOf(event) : 0;
-    if (!openAnswers(event, now).includes("going")) return held;
-    const room = event.my_rsvp?.status === "going" ? held + placesLeft(event) : Infinity;
-    return Math.max(held, Math.min(event.max_plus_ones, room));
+/** The most plus-ones that the server would take from this person with this answer. */
+export function stepperLimit(event, answer, now) {
+    const room =
+        event.my_rsvp?.status === "going" && answer === "going"
+            ? plusOnesOf(event) + placesLeft(event)
+            : Infinity;
+    return Math.min(mostPlusOnes(event, readerOf(event), answer, now), room);
 }
 
 /** The stepper shows wherever the party can grow or shrink, and where only a full event stops it growing. */

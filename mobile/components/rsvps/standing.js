@@ -1,7 +1,11 @@
+import { answerLimit, LIMITS_ON_JOINING } from "../../../contract/answering";
 import { statusAt } from "../../../contract/events";
 import { partySize } from "../../../contract/parties";
-import { ANSWERS, freePlaces, isPastDeadline } from "../../../contract/rsvps";
+import { ANSWERS, freePlaces } from "../../../contract/rsvps";
+import { opensFor } from "../../../contract/series";
+import { describeMoment } from "../../../contract/time";
 import { counted, ordinal } from "../../../contract/words";
+import { describeViewersTime } from "../../utils/eventWords";
 
 /* Where someone stands with an event, in words. Each of these takes the event as the API shows it. */
 
@@ -9,20 +13,27 @@ export const placesLeft = ({ capacity, counts }) => Math.max(0, freePlaces(capac
 
 export const isFull = (event) => placesLeft(event) === 0;
 
-const isClosed = (event, now) => isPastDeadline(event, now) && !event.can_manage;
+/** The reader of the event, as the rules in contract/answering.js take a person. */
+export const readerOf = ({ my_rsvp, can_manage, early_party }) => ({
+    previous: my_rsvp,
+    organizes: can_manage,
+    early_party,
+});
 
 /** The answers that the server would take from this person now. */
 export function openAnswers(event, now) {
-    if (statusAt(event, now) !== "scheduled" || event.is_removed) return [];
-    return isClosed(event, now) ? ["not_going"] : ANSWERS;
+    if (event.is_removed) return [];
+    const limit = answerLimit(event, readerOf(event), now);
+    if (!limit) return ANSWERS;
+    return LIMITS_ON_JOINING.includes(limit) ? ["not_going"] : [];
 }
 
-/** Nobody is asked to answer their own event, or one that they have only come across. */
+/** Nobody is asked to answer their own event, one that they have only come across, or one that is not yet open. */
 export const needsAnswer = (event, userId, now) =>
     !event.my_rsvp &&
     event.has_joined &&
     event.host_id !== userId &&
-    openAnswers(event, now).includes("going");
+    !answerLimit(event, { early_party: event.early_party }, now);
 
 const describePlacesLeft = (event) => counted(placesLeft(event), "place is", "places are");
 
@@ -34,15 +45,27 @@ export function describeShortage(event, size) {
         : `Only ${describePlacesLeft(event)} free. Going puts all ${size} of you on the waitlist.`;
 }
 
-function describeFit(event, size) {
-    const fits = size > 1 && event.capacity !== null && `There is room for all ${size} of you.`;
-    return describeShortage(event, size) || fits;
-}
+const describeFit = ({ capacity }, size) =>
+    size > 1 && capacity !== null && `There is room for all ${size} of you.`;
+
+const describeLocally = (time, tz) => describeViewersTime(time, tz) || describeMoment(time, tz);
 
 /** Why only Not going is taken now. False while all answers are. */
 function describeLimit(event, now) {
-    if (!isClosed(event, now)) return false;
-    return `Answers have closed.${event.my_rsvp?.status === "not_going" ? "" : " You can still say Not going."}`;
+    const limit = answerLimit(event, readerOf(event), now);
+    if (!limit) return false;
+    const [reason, when] =
+        limit === "rsvp_closed"
+            ? ["Answers have closed.", "still"]
+            : [`Answers open ${describeLocally(opensFor(event), event.tz)}.`, "already"];
+    return event.my_rsvp?.status === "not_going" ? reason : `${reason} You can ${when} say Not going.`;
+}
+
+/** For an organizer, or someone who waited last time, while the others cannot answer yet. */
+function describeHeadStart({ rsvp_opens_at, tz, can_manage }, now) {
+    if (!rsvp_opens_at || rsvp_opens_at <= now) return false;
+    const opening = `Answers open for everyone ${describeLocally(rsvp_opens_at, tz)}.`;
+    return can_manage ? opening : `You waited last time, so you go first. ${opening}`;
 }
 
 const AFTER_THE_END = { going: "You had a place.", waitlist: "No place came free for you." };
@@ -92,6 +115,10 @@ export function describeStanding(event, now, size = 1) {
         icon: "help-circle-outline",
         tone: mine ? "muted" : "accent",
         title: { maybe: "You said maybe", not_going: "You are not going" }[mine] ?? "Are you going?",
-        note: limit || describeFit(event, size),
+        note:
+            limit ||
+            describeShortage(event, size) ||
+            describeHeadStart(event, now) ||
+            describeFit(event, size),
     };
 }

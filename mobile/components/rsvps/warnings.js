@@ -6,7 +6,8 @@ import { openAnswers } from "./standing";
 export const isPlaceScarce = ({ capacity, counts }) =>
     counts.waitlist > 0 || freePlaces(capacity, counts.going) < 0;
 
-const asking = (title, message, confirmLabel) => ({
+/** A question for `confirm`, whose safe answer keeps things as they are. */
+export const askingToKeep = (title, message, confirmLabel) => ({
     ...{ title, message, confirmLabel, cancelLabel: "Keep it" },
     ...{ icon: "hourglass-outline", tone: "waiting" },
 });
@@ -20,26 +21,26 @@ const describeScarcity = ({ counts }) =>
 function warnOfLeaving(event, canReturn) {
     const { status } = event.my_rsvp;
     const wayBack = canReturn ? BACK_OF_QUEUE : NO_WAY_BACK;
-    if (status === "waitlist") return asking("Leave the waitlist?", wayBack, "Leave");
+    if (status === "waitlist") return askingToKeep("Leave the waitlist?", wayBack, "Leave");
     if (status === "going" && isPlaceScarce(event))
-        return asking("Give up your place?", `${describeScarcity(event)} ${wayBack}`, "Give it up");
+        return askingToKeep("Give up your place?", `${describeScarcity(event)} ${wayBack}`, "Give it up");
     if (canReturn) return null;
     return status === "going"
-        ? asking("Give up your place?", NO_WAY_BACK, "Give it up")
-        : asking("Change to Not going?", NO_WAY_BACK, "Change it");
+        ? askingToKeep("Give up your place?", NO_WAY_BACK, "Give it up")
+        : askingToKeep("Change to Not going?", NO_WAY_BACK, "Change it");
 }
 
 function warnOfResizing(event, added, canReturn) {
     const { status } = event.my_rsvp;
     if (status === "waitlist" && added > 0)
-        return asking(
+        return askingToKeep(
             "Give up your position?",
             "A larger party joins the end of the waitlist.",
             "Go to the end",
         );
     if (status !== "going" || added >= 0 || (canReturn && !isPlaceScarce(event))) return null;
     const reason = canReturn ? `${describeScarcity(event)} You may not be able to change back.` : NO_WAY_BACK;
-    return asking(`Give up ${counted(-added, "place")}?`, `You keep your own. ${reason}`, "Give it up");
+    return askingToKeep(`Give up ${counted(-added, "place")}?`, `You keep your own. ${reason}`, "Give it up");
 }
 
 /** What to ask, with `confirm`, before an answer that costs what cannot be had back at once. Otherwise null. */

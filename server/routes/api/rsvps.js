@@ -117,7 +117,7 @@ export default async function rsvpRoutes(app) {
         "/events/:id/nudge",
         { schema: { params: idParams, response: { 200: done } } },
         async ({ params: { id }, userId }) => {
-            await write((tx) => nudge(tx, id, userId), { queue: id });
+            await write((tx) => nudge(tx, app.settings, id, userId), { queue: id });
             return {};
         },
     );

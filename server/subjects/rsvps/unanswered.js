@@ -1,5 +1,5 @@
 import { askedRelations, holdsInvite, mayCallOn, owesAnswer } from "../../access/asked.js";
-import { isPending } from "../../access/invitations.js";
+import { hasComeAnyway, isAlsoInvitedByName, isUnanswered } from "../../access/invitations.js";
 import { isSeniorOrganizer, seesEvent } from "../../access/policy.js";
 import { anyOf, coHosts, isAmong, THIS_EVENT } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
@@ -16,7 +16,7 @@ const BY_NAME = { by: { "unanswered.name_order": KEY.text, "unanswered.key": KEY
  * An emailed invite is listed by its address alone, whether or not an account has it. Otherwise inviting
  * an address would be a way to learn whose it is.
  */
-const isToAccount = (now) => sql`invites.email is null and ${isPending(now)}`;
+const isToAccount = (now) => sql`invites.email is null and ${isUnanswered(now)}`;
 
 /** Named, so that the page and the total share one pass through the group. */
 const fromUnanswered = ({ db, now }, eventId, organizerId) =>
@@ -29,7 +29,8 @@ const fromUnanswered = ({ db, now }, eventId, organizerId) =>
                 where events.id = ${eventId} and users.id = people.user_id and people.user_id <> ${organizerId}
                     and ${owesAnswer(sql.ref("people.user_id"), isToAccount(now))}
                 union all select email, email from invites
-                where target_id = ${eventId} and email is not null and ${isPending(now)} group by email)`,
+                where target_id = ${eventId} and email is not null and ${isUnanswered(now)}
+                    and not ${hasComeAnyway} and not ${isAlsoInvitedByName} group by email)`,
         )
         .selectFrom("unanswered");
 

@@ -35,7 +35,7 @@ test("members who cannot see the event are neither listed nor nudged until they 
     const event = await createEvent(host, { group_id: group.id, audience: "invited" });
     await assert.rejects(host.post(`/events/${event.id}/nudge`), {
         code: "invalid",
-        message: /nobody to nudge/,
+        message: /reach nobody/,
     });
     const { total, next_nudge_at } = await host.get(unanswered(event));
     assert.deepEqual([total, next_nudge_at], [0, null]);

@@ -9,6 +9,7 @@ import { announceChange } from "../../subjects/news/announce.js";
 import { notify } from "../../subjects/notices/notify.js";
 import { hasRecipients } from "../../subjects/notices/crowds.js";
 import { audienceOf } from "../../subjects/notices/types/index.js";
+import { countNudgedAddresses, nudgeInvitees } from "../invites/byMail.js";
 
 const NO_USE = {
     rsvp_closed: "Answers have closed. Move the deadline before you nudge.",
@@ -16,7 +17,7 @@ const NO_USE = {
 };
 
 /** An organizer asks again. One that would reach nobody does not use up the 12 hours. */
-export async function nudge(tx, eventId, organizerId) {
+export async function nudge(tx, settings, eventId, organizerId) {
     const event = await lockEvent(tx, eventId);
     const { may_ask_members } = await requireOrganizer(tx, eventScope(eventId), organizerId);
     const limit = answerLimit(event, {}, tx.now);
@@ -29,17 +30,18 @@ export async function nudge(tx, eventId, organizerId) {
         );
     }
 
-    if (!(await askAgain(tx, event, { organizerId, mayAskMembers: may_ask_members }))) {
-        throw Refusal.invalid({ nudge: "There is nobody to nudge: no answer is still awaited." });
+    if (!(await askAgain(tx, settings, event, { organizerId, mayAskMembers: may_ask_members }))) {
+        throw Refusal.invalid({ nudge: "A nudge would reach nobody, so none was sent." });
     }
     await recordNudge(tx, eventId);
     announceChange(tx, eventScope(eventId), "unanswered", "organizers");
 }
 
-/** Asks those who have not answered the locked event. Returns whether there was anyone. */
-export async function askAgain(tx, event, { organizerId, mayAskMembers }) {
+/** Asks those who have not answered the locked event, and renews lapsed invites. Returns whether there was anyone. */
+export async function askAgain(tx, settings, event, { organizerId, mayAskMembers }) {
+    await nudgeInvitees(tx, settings, event, organizerId);
     const facts = { event, exceptId: organizerId, mayAskMembers };
-    const isAnyone = await hasRecipients(tx, audienceOf("nudge", facts), eventScope(event.id), facts);
-    if (isAnyone) await notify(tx, "nudge", facts);
-    return isAnyone;
+    const reachesAccounts = await hasRecipients(tx, audienceOf("nudge", facts), eventScope(event.id), facts);
+    if (reachesAccounts) await notify(tx, "nudge", facts);
+    return reachesAccounts || (await countNudgedAddresses(tx, settings, event.id, organizerId)) > 0;
 }

@@ -1,32 +1,36 @@
-import { useForm } from "react-hook-form";
 import { View } from "react-native";
 import { Refusal } from "../../../contract/errors";
-import { cents } from "../../../contract/fields";
-import { amountAsTyped } from "../../../contract/money";
+import { amountAsTyped, describeAmount } from "../../../contract/money";
+import { feeFor } from "../../../contract/parties";
 import { parseAmount } from "../../../contract/typedMoney";
 import { editAttendee } from "../../hooks/attendees";
-import { useSubmit } from "../../hooks/form";
+import { useDraftForm, useSubmit } from "../../hooks/form";
 import { Button } from "../Button";
 import { FormError, FormField } from "../Form";
 
-function readAmount(typed, currency) {
-    const read = parseAmount(typed, currency);
-    const problem = read.problem ?? cents.safeParse(read.cents).error?.issues[0].message;
-    if (problem) throw Refusal.invalid({ paid_cents: problem });
-    return read.cents;
-}
-
 export function PaymentForm({ event, attendee, onDone }) {
-    const { currency, fee_cents } = event;
-    const suggested = attendee.paid ? attendee.paid_cents : fee_cents;
-    const form = useForm({
-        defaultValues: { paid_cents: suggested === null ? "" : amountAsTyped(suggested, currency) },
+    const { user_id, display_name: name } = attendee;
+    const { currency } = event;
+    const suggested = attendee.paid_cents || feeFor(event, attendee);
+    const form = useDraftForm(`payment/${event.id}/${user_id}`, {
+        values: { paid_cents: suggested ? amountAsTyped(suggested, currency) : "" },
     });
+
     const [submit, isBusy] = useSubmit(form, async (values) => {
-        const paid_cents = readAmount(values.paid_cents, currency);
-        await editAttendee(event, attendee.user_id, { paid: true, paid_cents });
-        onDone(`Payment recorded for ${attendee.display_name}`);
+        const { cents, problem } = parseAmount(values.paid_cents, currency);
+        if (problem) throw Refusal.invalid({ paid_cents: problem });
+        // An untouched suggestion is not sent, so it cannot replace what another organizer has just recorded.
+        const row = await editAttendee(event, user_id, {
+            paid: true,
+            ...form.draft.edits({ paid_cents: cents }),
+        });
+        onDone(
+            row.paid
+                ? `${name} has paid ${describeAmount(row.paid_cents, currency)}`
+                : `${name} has not paid`,
+        );
     });
+
     return (
         <View className="gap-2">
             <FormField
