@@ -15,6 +15,7 @@ export { default as PastEvents } from "./screens/PastEventsScreen";
 export { default as Poll } from "./screens/PollScreen";
 export { default as PollForm } from "./screens/PollFormScreen";
 export { default as Polls } from "./screens/PollsScreen";
+export { default as Record } from "./screens/RecordScreen";
 export { default as Series } from "./screens/SeriesScreen";
 export { default as TaskList } from "./screens/TaskListScreen";
 export { default as Tasks } from "./screens/TasksScreen";

@@ -18,6 +18,7 @@ export const SCREENS = {
     Series: { path: "series/:id", title: "All dates" },
     PastEvents: { path: "past-events", title: "Past events" },
     Group: { path: "groups/:id", title: "Group" },
+    Record: { path: "groups/:id/record", title: "Record" },
     GroupForm: { path: "group-form/:id?", title: "Group details" },
     Notifications: { path: "notifications", title: "Notifications" },
     Notice: { path: "notifications/:id", title: "Notification" },

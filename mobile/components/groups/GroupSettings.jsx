@@ -54,9 +54,9 @@ export function GroupSettings({ group, onClose, onShowMembers, onUpdate }) {
         onShowMembers();
     }
 
-    function edit() {
+    function open(screen) {
         onClose();
-        navigation.navigate("GroupForm", { id: group.id });
+        navigation.navigate(screen, { id: group.id });
     }
 
     return (
@@ -67,7 +67,7 @@ export function GroupSettings({ group, onClose, onShowMembers, onUpdate }) {
                     label="Edit group"
                     title="Edit group"
                     note="Name, cover, who can join and who creates events"
-                    onPress={edit}
+                    onPress={() => open("GroupForm")}
                 />
             )}
             {group.can_manage && (
@@ -77,6 +77,15 @@ export function GroupSettings({ group, onClose, onShowMembers, onUpdate }) {
                     title="Send an update"
                     note="To all members"
                     onPress={onUpdate}
+                />
+            )}
+            {group.can_manage && (
+                <Row
+                    icon="grid-outline"
+                    label="Record"
+                    title="Record"
+                    note="Who came, and who owes what"
+                    onPress={() => open("Record")}
                 />
             )}
             <MuteRow target={{ type: "group", id: group.id }} />
