@@ -48,6 +48,7 @@ export const inviteInput = inviteChoice
 const optionalTarget = {
     target_type: scopeType.default("event"),
     target_id: id.optional().describe("Left out for an event that is not created yet."),
+    following: z.stringbool("Send true or false.").optional(),
 };
 
 export const acquaintancesQuery = pageQuery.extend({ q: searchText, ...optionalTarget });
@@ -59,7 +60,6 @@ export const acquaintanceReply = person.extend({
 export const chosenQuery = inviteChoice.extend({
     user_ids: z.preprocess((ids) => String(ids).split(","), chosenIds).optional(),
     ...optionalTarget,
-    following: z.stringbool("Send true or false.").optional(),
 });
 
 export const inviteSignUpInput = z.object({ display_name: line("your name", { min: 1, max: LIMITS.name }) });
@@ -119,6 +119,10 @@ export const openedInviteReply = invitePreviewReply.extend({
 
 export const viewerReply = person.extend({
     as: z.enum(["host", "co_host", "organizer", "guest", "member"]).describe("Why they see the event."),
+});
+
+export const coHostsQuery = z.object({
+    user_id: id.optional().describe("Narrows can_appoint to this person."),
 });
 
 export const coHostsReply = z.object({

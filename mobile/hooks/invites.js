@@ -1,14 +1,14 @@
-import { pageOf } from "../../contract/fields";
-import {
-    invitedReply,
-    inviteeReply,
-    inviteTargetReply,
-    listedLinkReply,
-    openedInviteReply,
-} from "../../contract/invites";
-import { api, withQuery } from "../utils/api";
-import { refresh } from "../utils/cache";
-import { readAhead, usePagedList, useResource } from "./resource";
+import { sessionReply } from "../../contract/accounts";
+import { eventReply } from "../../contract/events";
+import { groupReply } from "../../contract/groups";
+import { openedInviteReply } from "../../contract/invites";
+import { itemPath } from "../../contract/links";
+import { api } from "../utils/api";
+import { keepEvent, refresh } from "../utils/cache";
+import { toast } from "../utils/toast";
+import { readAhead, useResource } from "./resource";
+
+/* For those who get an invite or a link. hooks/inviting.js is for those who send them. */
 
 const pathOf = (code) => `/invites/${encodeURIComponent(code)}`;
 
@@ -16,15 +16,36 @@ export const useInvitePreview = (code) => useResource(pathOf(code), openedInvite
 
 export const readInviteAhead = (code) => readAhead(pathOf(code), openedInviteReply);
 
-export async function acceptInvite(code) {
-    const target = await api.post(`${pathOf(code)}/accept`, undefined, inviteTargetReply);
-    refresh("/home");
-    return target;
+/** My own invite to an item that I do not see yet. */
+export const useOwnInvite = (item) => useResource(`${itemPath(item)}/my-invite`, openedInviteReply);
+
+/** What an open item shows before sign-in. */
+export const useOpenItem = (item) =>
+    useResource(`${itemPath(item)}/public`, item.type === "event" ? eventReply : groupReply);
+
+export const signUpByInvite = (code, details) => api.post(`${pathOf(code)}/sign-up`, details, sessionReply);
+
+export async function acceptInvite({ code, target_type, target_id }, hiddenContacts) {
+    await api.post(`${pathOf(code)}/accept`, hiddenContacts);
+    refresh("/home", itemPath({ type: target_type, id: target_id }));
 }
 
-export async function declineInvite(code) {
+/** Gives the answered event. An invite does not say when answers are taken, so out of time it is only accepted. */
+export async function answerInvite(invite, answer) {
+    try {
+        const event = keepEvent(await api.put(`${pathOf(invite.code)}/rsvp`, answer, eventReply));
+        refresh("/home", `/events/${event.id}`);
+        return event;
+    } catch (refusal) {
+        if (!["rsvp_not_open", "rsvp_closed"].includes(refusal.code)) throw refusal;
+        await acceptInvite(invite);
+        toast.failure(refusal.message);
+    }
+}
+
+export async function declineInvite({ code, target_type, target_id }) {
     await api.post(`${pathOf(code)}/decline`);
-    await refresh("/home", pathOf(code));
+    await refresh("/home", "/invites/", itemPath({ type: target_type, id: target_id }));
 }
 
 /** The screen of an invite's group or event, as arguments for `navigate`. */
@@ -32,37 +53,3 @@ export const screenOf = ({ target_type, target_id }) => [
     target_type === "event" ? "Event" : "Group",
     { id: target_id },
 ];
-
-/* For organizers. A target is `{ type, id }`. */
-
-const under = ({ type, id }, list) => `/${type}s/${id}/${list}`;
-
-const inviteesReply = pageOf(inviteeReply);
-const linksReply = pageOf(listedLinkReply);
-
-export const useInvitees = (target, status) =>
-    usePagedList(withQuery(under(target, "invites"), { status }), inviteesReply);
-
-export const useShareLinks = (target) => usePagedList(under(target, "share-links"), linksReply);
-
-/** Also after a refusal, which often means that another organizer changed the lists first. */
-const changing = (target, call) =>
-    call.finally(() =>
-        refresh(under(target, "invites"), under(target, "share-links"), under(target, "attendees")),
-    );
-
-const invite = (target, whom, schema) =>
-    changing(
-        target,
-        api.post("/invites", { target_type: target.type, target_id: target.id, ...whom }, schema),
-    );
-
-export const createShareLink = (target) => invite(target, { link: true });
-
-export const inviteAddresses = (target, emails) => invite(target, { emails }, invitedReply);
-
-export const inviteGroup = (target, group_id) => invite(target, { group_id }, invitedReply);
-
-export const withdrawInvite = (target, id) => changing(target, api.delete(under(target, `invites/${id}`)));
-
-export const renewInvite = (target, id) => changing(target, api.post(under(target, `invites/${id}/renew`)));

@@ -1,72 +1,65 @@
-import { useEffect } from "react";
-import { View } from "react-native";
+import { useEffect, useState } from "react";
+import { AccountForm } from "../../components/accounts/AccountForm";
 import { Button, TextButton } from "../../components/Button";
 import { Card } from "../../components/Card";
-import { DateTile } from "../../components/events/DateTile";
 import { InviteAnswer } from "../../components/invites/InviteAnswer";
-import { describeInvite } from "../../components/invites/wording";
-import { IconTile } from "../../components/Row";
+import { InvitePreview } from "../../components/invites/InvitePreview";
+import { DEAD_ENDS } from "../../components/invites/wording";
 import { Screen } from "../../components/Screen";
 import { Empty, Pending } from "../../components/States";
-import { Text } from "../../components/Text";
 import { Welcome } from "../../components/Welcome";
+import { useSession } from "../../context/session";
 import { screenOf, useInvitePreview } from "../../hooks/invites";
-
-const DEAD_ENDS = {
-    invite_expired: {
-        icon: "hourglass-outline",
-        title: "Invite expired",
-        message: "Ask whoever invited you for a new one. If you have joined already, look on Home.",
-    },
-    not_found: {
-        icon: "unlink-outline",
-        title: "No such invite",
-        message: "Check that you have the whole link, or ask for a new one.",
-    },
-};
 
 export default function InviteScreen({ navigation, route: { params } }) {
     const preview = useInvitePreview(params.code);
     const invite = preview.data;
-    const deadEnd = DEAD_ENDS[preview.error?.code];
     const goHome = () => navigation.popTo("Main", { screen: "Home" });
+    const openItem = () => navigation.isFocused() && navigation.replace(...screenOf(invite));
 
     useEffect(() => {
         if (invite?.needs_no_answer) navigation.replace(...screenOf(invite));
     }, [invite, navigation]);
 
-    if (deadEnd) {
-        return (
-            <Screen scrolls header={<Welcome title="Your" accent="invite" />}>
-                <Empty {...deadEnd}>
-                    <Button label="Go to Home" onPress={goHome} />
-                </Empty>
-            </Screen>
-        );
-    }
+    if (DEAD_ENDS[preview.error?.code]) return <DeadEnd preview={preview} onLeave={goHome} />;
     return (
-        <Screen scrolls header={<Welcome title="You're" accent="invited" />}>
+        <Screen
+            scrolls
+            header={<Welcome title="You're" accent="invited" />}
+            offlineNote="Offline. Answering needs a connection."
+        >
             {invite && !invite.needs_no_answer ? (
                 <>
-                    <Card className="flex-row items-center gap-2.5">
-                        {invite.starts_at ? (
-                            <DateTile time={invite.starts_at} zone={invite.tz} />
-                        ) : (
-                            <IconTile icon="people-outline" />
-                        )}
-                        <View className="flex-1">
-                            <Text variant="heading">{invite.title}</Text>
-                            <Text variant="small" tone="muted">
-                                {describeInvite(invite)}
-                            </Text>
-                        </View>
+                    <Card>
+                        <InvitePreview invite={invite} />
                     </Card>
-                    <InviteAnswer invite={invite} />
+                    <InviteAnswer invite={invite} onEntered={openItem} />
                 </>
             ) : (
                 <Pending resource={preview} />
             )}
             <TextButton label="Not now" tone="muted" onPress={goHome} />
+        </Screen>
+    );
+}
+
+/** Even a dead link leads on for someone who is in already, or has a newer invite, once they sign in. */
+function DeadEnd({ preview: { error, reload }, onLeave }) {
+    const isSignedIn = useSession((session) => session.token !== null);
+    const [isSigningIn, setSigningIn] = useState(false);
+    const mayLeadOn = !isSignedIn && error.code === "invite_expired";
+    return (
+        <Screen scrolls header={<Welcome title="Your" accent="invite" />}>
+            {mayLeadOn && isSigningIn ? (
+                <AccountForm hasAccount onSignedIn={reload} />
+            ) : (
+                <Empty {...DEAD_ENDS[error.code]}>
+                    {mayLeadOn && (
+                        <Button label="Joined already? Sign in" onPress={() => setSigningIn(true)} />
+                    )}
+                    <Button label="Go to Home" kind={mayLeadOn ? "outline" : "primary"} onPress={onLeave} />
+                </Empty>
+            )}
         </Screen>
     );
 }

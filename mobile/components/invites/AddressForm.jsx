@@ -2,14 +2,17 @@ import { useState } from "react";
 import { readAddressList } from "../../../contract/addressList";
 import { inviteInput } from "../../../contract/invites";
 import { counted } from "../../../contract/words";
+import { useMe } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
-import { inviteAddresses } from "../../hooks/invites";
-import { useSendsMail } from "../../hooks/mail";
+import { useHealth } from "../../hooks/health";
+import { sendInvites } from "../../hooks/inviting";
 import { haptics } from "../../utils/haptics";
 import { toast } from "../../utils/toast";
+import { ConfirmAddressButton } from "../accounts/ConfirmAddress";
 import { Banner } from "../Banner";
 import { Button } from "../Button";
 import { Field } from "../Field";
+import { Empty } from "../States";
 import { AddressReading } from "./AddressReading";
 import { describeInvited } from "./wording";
 
@@ -18,7 +21,8 @@ const NO_MAIL =
 
 /** Invites the addresses that can be read. The other entries stay in the field, to be corrected. */
 export function AddressForm({ target, draft, onChange, onSent }) {
-    const sendsMail = useSendsMail();
+    const { sends_mail, mail_failing } = useHealth();
+    const me = useMe().data;
     const [error, setError] = useState();
     const { addresses, unreadable } = readAddressList(draft);
 
@@ -36,7 +40,7 @@ export function AddressForm({ target, draft, onChange, onSent }) {
     const [send, isSending] = useAction(async () => {
         const { error: fault } = inviteInput.shape.emails.safeParse(addresses);
         if (fault) return refuse(fault.issues[0].message);
-        await inviteAddresses(target, addresses).then(finish, ({ message }) => refuse(message));
+        await sendInvites(target, { emails: addresses }).then(finish, ({ message }) => refuse(message));
     });
 
     function type(text) {
@@ -44,9 +48,21 @@ export function AddressForm({ target, draft, onChange, onSent }) {
         onChange(text);
     }
 
+    if (sends_mail && me && !me.email_confirmed) {
+        return (
+            <Empty
+                icon="mail-outline"
+                title="Confirm your address first"
+                message="Then you can invite others by email. A link works without that."
+            >
+                <ConfirmAddressButton me={me} as={Button} />
+            </Empty>
+        );
+    }
     return (
         <>
-            {!sendsMail && <Banner message={NO_MAIL} />}
+            {!sends_mail && <Banner message={NO_MAIL} />}
+            {mail_failing && <Banner message="Mail is not going out just now. Invites wait until it does." />}
             <Field
                 label="Email addresses"
                 placeholder="ann@example.org, bo@example.org"

@@ -1,62 +1,92 @@
-import { useNavigation } from "@react-navigation/native";
-import { useEffect, useEffectEvent, useState } from "react";
-import { useSession } from "../../context/session";
+import { useState } from "react";
+import { inviteSignUpInput } from "../../../contract/invites";
+import { dropKeptAnswer } from "../../context/keptAnswer";
+import { askOpenQuestions } from "../../context/questions";
+import { beginSession, useSession } from "../../context/session";
 import { signOut } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
-import { acceptInvite, declineInvite, screenOf } from "../../hooks/invites";
+import { acceptInvite, answerInvite, declineInvite, signUpByInvite } from "../../hooks/invites";
+import { refresh } from "../../utils/cache";
 import { navigator } from "../../utils/navigation";
-import { AccountForm } from "../accounts/AccountForm";
+import { toast } from "../../utils/toast";
+import { ContactChoice } from "../accounts/ContactChoice";
 import { Banner } from "../Banner";
-import { Button } from "../Button";
+import { Button, TextButton } from "../Button";
+import { AnswerRow } from "../rsvps/AnswerRow";
+import { NewcomerName, SignInUnderInvite } from "./InviteSignUp";
 
-/** Accept and decline for someone who is signed in, and the account form for anyone else. */
-export function InviteAnswer({ invite }) {
-    const navigation = useNavigation();
+/** The ways to say yes or no to an invite, signed in or not. `onEntered` runs once they are in. */
+export function InviteAnswer({ invite, onEntered }) {
     const isSignedIn = useSession((session) => session.token !== null);
-    const [refusal, setRefusal] = useState();
-    const { code, status, target_type } = invite;
-    const joinLabel = target_type === "event" ? "Join and answer" : "Join the group";
+    const [name, setName] = useState("");
+    const [hiddenContacts, setHiddenContacts] = useState({});
+    const [tapped, setTapped] = useState();
+    const [problem, setProblem] = useState({});
+    const { code } = invite;
 
-    const [accept, isAccepting] = useAction(() =>
-        acceptInvite(code).then((target) => navigation.replace(...screenOf(target)), setRefusal),
-    );
-    const [decline, isDeclining] = useAction(() => declineInvite(code).catch(setRefusal));
-
-    // Opening a link changes nothing, but signing in under it is saying yes.
-    const acceptIfShown = useEffectEvent(() => navigation.isFocused() && accept());
-    useEffect(() => useSession.subscribe((now, before) => now.token && !before.token && acceptIfShown()), []);
-
-    function switchAccount() {
-        signOut();
-        navigator.navigate("Invite", { code });
+    async function takeInvite(answer) {
+        if (!useSession.getState().token) beginSession(await signUpByInvite(code, { display_name: name }));
+        const event = await (answer ? answerInvite(invite, answer) : acceptInvite(invite, hiddenContacts));
+        dropKeptAnswer();
+        onEntered?.();
+        if (event) askOpenQuestions(event, (replies) => answerInvite(invite, replies));
     }
 
-    if (!isSignedIn) {
+    function showRefusal(refusal) {
+        if (refusal.code === "invite_other_address") return setProblem({ account: refusal.message });
+        toast.failure(refusal.message);
+        // It may have expired, or its address may have got an account.
+        refresh("/invites/");
+    }
+
+    const [enter, isEntering] = useAction(async (answer) => {
+        const fault =
+            !useSession.getState().token && inviteSignUpInput.safeParse({ display_name: name }).error;
+        setProblem({ name: fault ? fault.issues[0].message : undefined });
+        setTapped(answer?.status);
+        if (!fault) await takeInvite(answer).catch(showRefusal);
+    });
+    const [decline, isDeclining] = useAction(() => declineInvite(invite).catch(showRefusal));
+
+    const [switchAccount] = useAction(async () => {
+        await signOut();
+        setProblem({});
+        navigator.navigate("Invite", { code });
+        refresh("/invites/");
+    });
+
+    if (!isSignedIn && !invite.sign_up_email) return <SignInUnderInvite invite={invite} onSignedIn={enter} />;
+    if (problem.account) {
         return (
             <>
-                {invite.is_personal && (
-                    <Banner
-                        tone="accent"
-                        icon="mail-outline"
-                        message="Use the address that this invite was sent to."
-                    />
-                )}
-                <AccountForm submitLabel={joinLabel} />
+                <Banner tone="danger" message={problem.account} />
+                <Button size="large" label="Use another account" onPress={switchAccount} />
             </>
         );
     }
     return (
         <>
-            {refusal && <Banner tone="danger" message={refusal.message} />}
-            {status === "declined" && (
+            {invite.status === "declined" && (
                 <Banner tone="accent" message="You declined. You can still change your mind." />
             )}
-            {refusal?.code === "invite_other_address" ? (
-                <Button size="large" label="Use another account" onPress={switchAccount} />
+            {!isSignedIn && (
+                <NewcomerName
+                    address={invite.sign_up_email}
+                    value={name}
+                    onChangeText={setName}
+                    error={problem.name}
+                />
+            )}
+            {invite.target_type === "event" ? (
+                <>
+                    <AnswerRow sending={isEntering && tapped} onPress={(status) => enter({ status })} />
+                    <TextButton label="Accept and see details" onPress={enter} />
+                </>
             ) : (
                 <>
-                    <Button size="large" label={joinLabel} isBusy={isAccepting} onPress={accept} />
-                    {invite.is_personal && status === "pending" && (
+                    {isSignedIn && <ContactChoice value={hiddenContacts} onChange={setHiddenContacts} />}
+                    <Button size="large" label="Join the group" isBusy={isEntering} onPress={enter} />
+                    {isSignedIn && invite.is_personal && invite.status === "pending" && (
                         <Button label="Decline" kind="outline" isBusy={isDeclining} onPress={decline} />
                     )}
                 </>

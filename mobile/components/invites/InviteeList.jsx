@@ -1,8 +1,9 @@
 import { useState } from "react";
 import { View } from "react-native";
+import { readableAddress } from "../../../contract/address";
 import { confirm } from "../../context/dialog";
 import { useAction } from "../../hooks/action";
-import { renewInvite, useInvitees, withdrawInvite } from "../../hooks/invites";
+import { renewInvite, useInvitees, withdrawInvite } from "../../hooks/inviting";
 import { toast } from "../../utils/toast";
 import { IconButton } from "../Button";
 import { Pills } from "../Choices";
@@ -16,6 +17,7 @@ const STATUSES = {
     accepted: { label: "Accepted", tone: "going" },
     declined: { label: "Declined", tone: "danger" },
     expired: { label: "Expired", tone: "waiting" },
+    bounced: { label: "Bounced", tone: "danger" },
 };
 
 const FILTERS = [
@@ -49,7 +51,7 @@ export function InviteeList({ target }) {
 }
 
 function Invitee({ target, invite }) {
-    const who = invite.email ?? invite.display_name;
+    const who = invite.email ? readableAddress(invite.email) : invite.display_name;
     const { label, tone } = STATUSES[invite.status];
 
     const [withdraw] = useAction(async () => {
@@ -72,7 +74,7 @@ function Invitee({ target, invite }) {
         });
         if (!isSure) return;
         await renewInvite(target, invite.id);
-        toast.success("Invite sent again");
+        toast.success("Invite renewed");
     });
 
     return (
@@ -81,9 +83,11 @@ function Invitee({ target, invite }) {
             note={invite.status === "pending" ? `${label}, until ${lastDayOf(invite)}` : label}
             noteTone={tone}
         >
-            {invite.status !== "accepted" && (
+            {invite.can_withdraw && (
                 <View className="flex-row gap-2">
-                    <IconButton label={`Send again to ${who}`} icon="refresh" onPress={resend} />
+                    {invite.can_renew && (
+                        <IconButton label={`Send again to ${who}`} icon="refresh" onPress={resend} />
+                    )}
                     <IconButton
                         label={`Withdraw the invite to ${who}`}
                         icon="close"

@@ -1,17 +1,16 @@
-import * as Clipboard from "expo-clipboard";
 import { View } from "react-native";
 import { confirm } from "../../context/dialog";
 import { useAction } from "../../hooks/action";
-import { createShareLink, renewInvite, useShareLinks, withdrawInvite } from "../../hooks/invites";
+import { createShareLink, renewInvite, useShareLinks, withdrawInvite } from "../../hooks/inviting";
 import { toast } from "../../utils/toast";
 import { Button, TextButton } from "../Button";
-import { Field } from "../Field";
 import { Row, SectionLabel } from "../Row";
 import { Empty, Pending } from "../States";
-import { canShare, shareInvite } from "./share";
+import { LinkTools } from "./LinkTools";
 import { lastDayOf } from "./wording";
 
-export function ShareLinks({ target }) {
+/** The links that admit for 14 days. Beside an open item's lasting link they are `isSecondary`. */
+export function ShareLinks({ target, isSecondary }) {
     const links = useShareLinks(target);
     const [create, isCreating] = useAction(() => createShareLink(target));
     const [revoke] = useAction(async (link) => {
@@ -27,12 +26,14 @@ export function ShareLinks({ target }) {
     });
     if (!links.items) return <Pending resource={links} />;
 
-    const mine = links.items.find(({ url }) => url);
+    const mine = links.items.find(({ url, following }) => url && following === target.following);
     const others = links.items.filter((link) => link !== mine);
     return (
         <>
             {mine ? (
                 <OwnLink target={target} link={mine} onRevoke={() => revoke(mine)} />
+            ) : isSecondary ? (
+                <TextButton label="Create a 14-day invite link" onPress={create} />
             ) : (
                 <Empty
                     icon="link"
@@ -48,7 +49,7 @@ export function ShareLinks({ target }) {
                     key={link.id}
                     icon="link"
                     title={`From ${link.inviter_name}`}
-                    note={`Until ${lastDayOf(link)}`}
+                    note={`Until ${lastDayOf(link)}${link.following ? ", to later dates too" : ""}`}
                 >
                     <TextButton
                         label="Revoke"
@@ -64,11 +65,6 @@ export function ShareLinks({ target }) {
 }
 
 function OwnLink({ target, link, onRevoke }) {
-    const [share] = useAction(() => shareInvite(`You are invited to ${target.title}`, link.url));
-    const [copy] = useAction(async () => {
-        if (await Clipboard.setStringAsync(link.url)) toast.success("Link copied");
-        else toast.failure("The link could not be copied. Select it and copy it yourself.");
-    });
     const [renew, isRenewing] = useAction(async () => {
         const isSure = await confirm({
             title: "Renew this link?",
@@ -83,19 +79,11 @@ function OwnLink({ target, link, onRevoke }) {
 
     return (
         <>
-            <Field
+            <LinkTools
                 label="Share link"
-                value={link.url}
-                readOnly
-                selectTextOnFocus
+                url={link.url}
+                words={`You are invited to ${target.title}`}
                 hint={`Anyone who holds it can join, until ${lastDayOf(link)}.`}
-            />
-            {canShare && <Button label="Share invite" icon="share-outline" onPress={share} />}
-            <Button
-                label="Copy link"
-                icon="copy-outline"
-                kind={canShare ? "outline" : "primary"}
-                onPress={copy}
             />
             <View className="flex-row flex-wrap gap-2.5">
                 <Button

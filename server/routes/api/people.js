@@ -3,6 +3,7 @@ import {
     acquaintanceReply,
     acquaintancesQuery,
     chosenQuery,
+    coHostsQuery,
     coHostsReply,
     viewerReply,
 } from "../../../contract/invites.js";
@@ -10,7 +11,7 @@ import { recipientsReply } from "../../../contract/recipients.js";
 import { eventScope } from "../../access/scopes.js";
 import { requireJoined, requireOrganizer } from "../../access/standing.js";
 import { idParams, personParams } from "../../platform/http/params.js";
-import { listCoHosts } from "../../subjects/events/hosts.js";
+import { canCoHost, listCoHosts } from "../../subjects/events/hosts.js";
 import { countChosen } from "../../subjects/invites/chosen.js";
 import { listAcquaintances, listViewers } from "../../subjects/invites/people.js";
 import { appointCoHost, dismissCoHost } from "../../workflows/invites/coHosts.js";
@@ -59,10 +60,12 @@ export default async function peopleRoutes(app) {
 
     app.get(
         "/events/:id/hosts",
-        { schema: { params: idParams, response: { 200: coHostsReply } } },
-        async ({ params, userId }) => {
+        { schema: { params: idParams, querystring: coHostsQuery, response: { 200: coHostsReply } } },
+        async ({ params, query, userId }) => {
             const { is_senior } = await requireJoined(read(), eventScope(params.id), userId);
-            return { items: await listCoHosts(read(), params.id), next: null, can_appoint: is_senior };
+            const can_appoint =
+                is_senior && (!query.user_id || (await canCoHost(read(), params.id, query.user_id)));
+            return { items: await listCoHosts(read(), params.id), next: null, can_appoint };
         },
     );
 

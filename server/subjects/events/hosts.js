@@ -1,6 +1,6 @@
 import { firstEraInEvent } from "../../access/history.js";
 import { barredFromEvent, hasAnswered, isGuest, joinedGroup, seesEvent } from "../../access/policy.js";
-import { coHosts } from "../../access/relations.js";
+import { coHosts, isAmong } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
 
@@ -16,7 +16,7 @@ export async function listCoHosts({ db }, eventId) {
     return people.map(presentPerson);
 }
 
-/** Someone who has answered or accepted, or a member of the event's group if that is private. */
+/** Anyone but the host who has answered or accepted, or is a member of the event's group if that is private. */
 export async function canCoHost({ db }, eventId, userId) {
     const isInPrivateGroup = sql`exists (select 1 from groups
         where groups.id = events.group_id and groups.visibility = 'private' and ${joinedGroup(userId)})`;
@@ -25,7 +25,8 @@ export async function canCoHost({ db }, eventId, userId) {
         .selectFrom("events")
         .select("id")
         .where("id", "=", eventId)
-        .where(sql`(${hasComeIn} or ${isInPrivateGroup}) and not ${barredFromEvent(userId)}`)
+        .where(sql`(${hasComeIn} or ${isInPrivateGroup} or ${isAmong(userId, coHosts(eventId))})`)
+        .where(sql`not ${barredFromEvent(userId)} and host_id is distinct from ${userId}`)
         .executeTakeFirst();
     return Boolean(event);
 }
