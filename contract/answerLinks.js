@@ -11,10 +11,9 @@ const EVENT_FIELDS = [
 const PREVIEW_FIELDS = ["title", "starts_at", "tz", "my_rsvp"];
 
 const page = (fields, isInvite) =>
-    z.object({
+    eventReply.pick(Object.fromEntries(fields.map((name) => [name, true]))).extend({
         is_invite: z.literal(isInvite).describe("True while you see only an invite's preview."),
         display_name: z.string().describe("Whose answer it is."),
-        ...Object.fromEntries(Object.entries(eventReply.shape).filter(([name]) => fields.includes(name))),
     });
 
 export const answerLinkReply = z.union([page(EVENT_FIELDS, false), page(PREVIEW_FIELDS, true)]);

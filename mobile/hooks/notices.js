@@ -9,7 +9,7 @@ const PREFERENCES = "/me/notify-prefs";
 
 const ASKING_MILLISECONDS = 2000;
 
-const SCREEN_OF = { event: "Event", group: "Group", thread: "Chat", task_list: "TaskList" };
+const SCREEN_OF = { event: "Event", group: "Group", thread: "Chat", task_list: "TaskList", poll: "Poll" };
 
 export const useNotices = () => usePagedList("/notices", noticesReply);
 

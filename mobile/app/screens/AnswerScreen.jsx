@@ -1,5 +1,5 @@
 import { Button } from "../../components/Button";
-import { AnswerFrame, AnswerPage } from "../../components/notices/AnswerPage";
+import { AnswerFrame, AnswerPage } from "../../components/answerLinks/AnswerPage";
 import { Empty, Pending } from "../../components/States";
 import { useSession } from "../../context/session";
 import { useAnswerLink } from "../../hooks/answerLink";

@@ -1,4 +1,4 @@
-import { AnswerFrame, AnswerPage } from "../../components/notices/AnswerPage";
+import { AnswerFrame, AnswerPage } from "../../components/answerLinks/AnswerPage";
 import { TextButton } from "../../components/Button";
 import { Pending } from "../../components/States";
 import { useMe } from "../../hooks/account";

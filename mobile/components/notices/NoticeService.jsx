@@ -76,10 +76,14 @@ function showToast(notice) {
 }
 
 /** The tap that starts the app is reported before there are screens to go to. */
-function openOnceReady(notice) {
-    if (navigator.isReady()) return openNotice(notice);
+function openOnceReady(notice, { isDroppingOut } = {}) {
+    const open = () =>
+        isDroppingOut
+            ? navigator.navigate("ConfirmAnswer", { id: notice.target_id, status: "not_going" })
+            : openNotice(notice);
+    if (navigator.isReady()) return open();
     const stopWaiting = navigator.addListener("ready", () => {
         stopWaiting();
-        openNotice(notice);
+        open();
     });
 }

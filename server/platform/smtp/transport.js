@@ -25,41 +25,53 @@ export function connectionOptions(url) {
     };
 }
 
-/** Connects to the SMTP server and signs in, without sending. It rejects as a send would. */
-export async function checkSignIn({ smtpUrl }) {
-    const mailer = await createMailer(connectionOptions(smtpUrl));
-    await mailer.verify();
-}
+let loading;
 
 /** Nodemailer is slow to load, so that waits until it is needed. */
-const createMailer = async (options) => (await import("nodemailer")).createTransport(options);
+const loadMailer = () =>
+    (loading ??= Promise.all([import("nodemailer"), import("./mime.js")]).then(
+        ([{ createTransport }, { compose }]) => ({ createTransport, compose }),
+    ));
+
+/** Connects to the SMTP server and signs in, without sending. It rejects as a send would. */
+export async function checkSignIn({ smtpUrl }) {
+    const { createTransport } = await loadMailer();
+    await createTransport(connectionOptions(smtpUrl)).verify();
+}
 
 function toSmtpServer(url) {
-    // The queue does the retrying, with pauses.
-    const options = { ...connectionOptions(url), pool: true, maxConnections: CONNECTIONS, maxRequeues: 0 };
-    let opening;
+    const options = {
+        ...connectionOptions(url),
+        pool: true,
+        maxConnections: CONNECTIONS,
+        maxMessages: 500,
+        // The queue does the retrying, with pauses.
+        maxRequeues: 0,
+    };
+    let pool;
+    let isClosed = false;
     return {
-        send: async (id, message) => (await (opening ??= createMailer(options))).sendMail(message),
-        async close() {
-            const pool = await opening;
+        async send(id, message) {
+            const { createTransport, compose } = await loadMailer();
+            if (isClosed) throw new Error("The server is closing.");
+            await (pool ??= createTransport(options)).sendMail(compose(message));
+        },
+        close() {
+            isClosed = true;
             pool?.close();
             setTimeout(() => pool?.close({ force: true }), GRACE_MILLISECONDS).unref();
         },
     };
 }
 
-function toFolder(folder) {
-    const options = { streamTransport: true, buffer: true, newline: "windows" };
-    let opening;
-    return {
-        async send(id, message) {
-            const { message: eml } = await (await (opening ??= createMailer(options))).sendMail(message);
-            const file = join(folder, id);
-            await mkdir(folder, { recursive: true, mode: 0o700 });
-            // Whoever watches the folder sees only whole files.
-            await writeFile(`${file}.part`, eml, { mode: 0o600 });
-            await rename(`${file}.part`, `${file}.eml`);
-        },
-        close() {},
-    };
-}
+const toFolder = (folder) => ({
+    async send(id, message) {
+        const { compose } = await loadMailer();
+        const file = join(folder, id);
+        await mkdir(folder, { recursive: true, mode: 0o700 });
+        // Whoever watches the folder sees only whole files.
+        await writeFile(`${file}.part`, compose(message).raw, { mode: 0o600 });
+        await rename(`${file}.part`, `${file}.eml`);
+    },
+    close() {},
+});

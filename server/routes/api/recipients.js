@@ -14,7 +14,7 @@ export default async function recipientRoutes(app) {
                 },
             },
             ({ params, query, userId }) =>
-                listRecipients(app.store.read(), { type, id: params.id }, userId, query),
+                listRecipients(app.store.read(), app.settings, { type, id: params.id }, userId, query),
         );
     }
 }

@@ -1,10 +1,11 @@
 import { describeAmount } from "../../../contract/money.js";
 import { zoneNote } from "../../../contract/notices.js";
 import { ANSWERS, STATUS_LABELS } from "../../../contract/rsvps.js";
-import { describeMoment, describeSpan } from "../../../contract/time.js";
+import { describeMoment } from "../../../contract/time.js";
 import { parseSender } from "../../platform/smtp/senderAddress.js";
 import { asHtml } from "./html.js";
 import { asText } from "./text.js";
+import { spanInWords } from "./times.js";
 import { unsubscribePage } from "./unsubscribe.js";
 
 /*
@@ -30,7 +31,7 @@ export const previewFacts = ({ starts_at, tz }) =>
 export function eventFacts(event) {
     const { tz, location, fee_cents, currency, max_plus_ones, rsvp_closes_at, answer } = event;
     return [
-        ["When", describeSpan(event) + zoneNote(tz)],
+        ["When", spanInWords(event)],
         ["Where", location],
         ["Fee", fee_cents > 0 && describeAmount(fee_cents, currency) + (max_plus_ones > 0 ? " each" : "")],
         ["Answer by", !answer && rsvp_closes_at && describeMoment(rsvp_closes_at, tz) + zoneNote(tz)],
@@ -54,29 +55,28 @@ function contentOf({ facts = [], dates = [], answerUrl, unsubscribeToken: token,
 /** A name that looks like an address could pass for the sender's own, and spam filters know it. */
 const senderName = (group) => `${group.replace(/[\s@<>"]+/g, " ").trim()} via Turnout`;
 
-/** Gives `toMessage(mail, letter)`, whose result Nodemailer sends. */
+/** Gives `toMessage(mail, letter)`, whose result a transport sends. */
 export function messageWriter(settings) {
     const { name, address } = parseSender(settings.mailFrom ?? "turnout@localhost");
 
     return (mail, letter) => {
         const { subject, sender, calendar, unsubscribeToken: token } = letter;
         const content = contentOf(letter, settings);
-        return {
-            from: { name: sender ? senderName(sender) : name || "Turnout", address },
-            to: { name: "", address: mail.address },
-            subject,
+        const headers = {
+            From: { name: sender ? senderName(sender) : name || "Turnout", address },
+            To: { name: "", address: mail.address },
+            Subject: subject,
             // The same on every try, so a mail that a crash sends twice is shown once.
-            messageId: `<${mail.id}@${new URL(settings.publicUrl).hostname}>`,
-            headers: {
-                "Auto-Submitted": "auto-generated",
-                ...(token && { "List-Unsubscribe-Post": "List-Unsubscribe=One-Click" }),
-            },
-            list: token && { unsubscribe: `${settings.publicUrl}/api/unsubscribe/${token}` },
-            text: asText(content),
-            html: asHtml(content),
-            attachments: calendar && [
-                { filename: "event.ics", content: calendar, contentType: "text/calendar; method=PUBLISH" },
-            ],
+            "Message-ID": `<${mail.id}@${new URL(settings.publicUrl).hostname}>`,
+            "Auto-Submitted": "auto-generated",
+            ...(token && {
+                "List-Unsubscribe": {
+                    prepared: true,
+                    value: `<${settings.publicUrl}/api/unsubscribe/${token}>`,
+                },
+                "List-Unsubscribe-Post": "List-Unsubscribe=One-Click",
+            }),
         };
+        return { headers, text: asText(content), html: asHtml(content), calendar };
     };
 }

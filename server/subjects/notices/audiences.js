@@ -1,6 +1,6 @@
-import { askedRelations, holdsInvite, owesAnswer } from "../../access/asked.js";
+import { holdsInvite, owesAnswer } from "../../access/asked.js";
 import { hasBlocked } from "../../access/blocks.js";
-import { isPending } from "../../access/invitations.js";
+import { isPending, isUnanswered } from "../../access/invitations.js";
 import { belongsToEvent, hasAnswered, isInterested, joinedEvent } from "../../access/policy.js";
 import { answerers, groupMembers, guests, hosts, isAmong, THIS_EVENT } from "../../access/relations.js";
 import { readsEra, SCOPES } from "../../access/scopes.js";
@@ -14,6 +14,9 @@ const isStillInterested = (user) => sql`(${isInterested(user)} and ${belongsToEv
 const isConcerned = (user) => sql`(${isStillInterested(user)} or ${isAmong(user, ...hosts(THIS_EVENT))})`;
 
 const isSilent = (user) => sql`(not ${hasAnswered(user)} and ${joinedEvent(user)})`;
+
+const wasAskedEarly = (user) => sql`(events.asked_early_at is not null and exists (select 1 from notices
+    where user_id = ${user} and created_at = events.asked_early_at and target_id = events.id and kind = 'asked_early'))`;
 
 const invitees = (eventId) =>
     sql`select distinct user_id from invites where target_id = ${eventId} and user_id is not null`;
@@ -56,19 +59,21 @@ export const AUDIENCES = {
     /** Those to whom an event is news. An invite asks by itself. */
     toAsk: {
         relations: ({ id }) => [guests(id), groupMembers(id)],
-        admits: (user, { now }) => sql`${isSilent(user)} and not ${holdsInvite(user, isPending(now))}`,
+        admits: (user, { now }) =>
+            sql`${isSilent(user)} and not ${holdsInvite(user, isPending(now))} and not ${wasAskedEarly(user)}`,
     },
 
+    /** With those whose invite has lapsed by age, since a nudge renews it. */
     unanswered: {
-        relations: ({ id, now }) => askedRelations(id, isPending(now)),
-        admits: (user, { now }) => owesAnswer(user, isPending(now)),
+        relations: ({ id }) => [guests(id), groupMembers(id), invitees(id)],
+        admits: (user, { now }) => owesAnswer(user, isUnanswered(now)),
     },
 
     /** For an organizer who may not call on the group's members. */
     unansweredGuests: {
         relations: ({ id }) => [guests(id), invitees(id)],
-        admits: (user, { now }) => sql`${owesAnswer(user, isPending(now))}
-            and (${isAmong(user, guests(THIS_EVENT))} or ${holdsInvite(user, isPending(now))})`,
+        admits: (user, { now }) => sql`${owesAnswer(user, isUnanswered(now))}
+            and (${isAmong(user, guests(THIS_EVENT))} or ${holdsInvite(user, isUnanswered(now))})`,
     },
 
     organizers: {

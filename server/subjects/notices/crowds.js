@@ -1,6 +1,6 @@
 import { whether } from "../../access/policy.js";
-import { anyOf } from "../../access/relations.js";
 import { SCOPES } from "../../access/scopes.js";
+import { nextAmong } from "../../access/stepwise.js";
 import { sql } from "../../platform/db/kysely.js";
 import { preparedFor } from "../../platform/db/prepared.js";
 import { AUDIENCES } from "./audiences.js";
@@ -18,10 +18,8 @@ const selectNextPeople = preparedFor(
     (audience, type, step) =>
         (db, { id, now, era, seq, actorId, after }) => {
             const { relations, admits } = AUDIENCES[audience];
-            const next = (people) => sql`select user_id from (select user_id from ${people} candidates
-        where user_id > ${after} order by user_id limit ${sql.lit(step)}) page`;
             const crowd = { type, id, now, era, seq, actorId };
-            const people = next(anyOf(relations(crowd).map((relation) => next(sql`(${relation})`))));
+            const people = nextAmong(relations(crowd), after, step);
             const table = sql.table(SCOPES[type].table);
             return sql`select people.user_id, ${whether(admits(sql.ref("people.user_id"), crowd))} as admitted
         from (${people}) people, ${table} where ${table}.id = ${id} order by people.user_id`;

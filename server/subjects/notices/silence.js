@@ -8,14 +8,17 @@ const MUTABLE_KINDS = Object.keys(NOTICE_KINDS).filter((kind) => NOTICE_KINDS[ki
 export const hasSwitchedOff = (user, type) => sql`exists (
     select 1 from notify_prefs p where p.user_id = ${user} and p.type = ${type} and not p.enabled)`;
 
-/** A chat has the id of its group or event, so one lookup finds the group of any target. */
-const hasMuted = (
-    user,
-    { kind, targetId },
-) => sql`exists (select 1 from mutes where mutes.user_id = ${user} and (
-    (mutes.target_type = 'thread' and ${kind} = 'message' and mutes.target_id = ${targetId})
-    or (mutes.target_type = 'group' and ${kind} in (${sql.join(MUTABLE_KINDS.map((name) => sql.lit(name)))})
-        and mutes.target_id = coalesce((select group_id from events its where its.id = ${targetId}), ${targetId}))))`;
+/** An expression: the id of the group that a target is in, or is. A chat has the id of its group or event. */
+function groupOf(targetId) {
+    const scopeId = sql`coalesce((select scope_id from polls where polls.id = ${targetId}), ${targetId})`;
+    return sql`coalesce((select group_id from events its where its.id = ${scopeId}), ${scopeId})`;
+}
+
+const hasMuted = (user, { kind, targetId }) => sql`exists (select 1 from mutes
+    where mutes.user_id = ${user} and (
+        (mutes.target_type = 'thread' and ${kind} = 'message' and mutes.target_id = ${targetId})
+        or (mutes.target_type = 'group' and ${kind} in (${sql.join(MUTABLE_KINDS.map((name) => sql.lit(name)))})
+            and mutes.target_id = ${groupOf(targetId)})))`;
 
 /** A condition: the user wants no banner and no mail for a notice of this `{ type, kind, targetId }`. */
 export const isSilenced = (user, notice) =>

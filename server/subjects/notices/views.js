@@ -2,7 +2,7 @@ import { counted, FORMER_MEMBER } from "../../../contract/words.js";
 import { sql } from "../../platform/db/kysely.js";
 import { KEY, mapPage, pageThrough } from "../../platform/db/paging.js";
 import { prepared } from "../../platform/db/prepared.js";
-import { hasSwitchedOff, isSilenced } from "./silence.js";
+import { isSilenced } from "./silence.js";
 import { NAME_SLOT } from "./types/about.js";
 import { headingOf } from "./types/index.js";
 
@@ -70,5 +70,3 @@ const selectUnreadCount = prepared((db, { userId }) => sql`select ${unreadNotice
 
 export const countUnreadNotices = async ({ db }, userId) =>
     (await selectUnreadCount(db, { userId }))[0].unread;
-
-export const isMuted = hasSwitchedOff;

@@ -34,7 +34,7 @@ test("after SMTP was down for an hour, what still holds arrives once", async (t)
     const [group, cancelled] = [await createGroup(host), await createEvent(host)];
     await invite(host, group, { emails: addresses(3) });
     await invite(host, cancelled, { emails: addresses(3) });
-    await server.app.store.write((tx) => queueMails(tx, [code]));
+    await server.stranger.post("/auth/code", { email: code.address });
 
     for (let minute = 0; minute < 60; minute++) {
         t.mock.timers.tick(MINUTE);
@@ -83,11 +83,11 @@ test("a code does not wait behind bulk mail", async (t) => {
         onRecipient: (address) => address !== code.address && held,
     });
     await invite(host, await createGroup(host), { emails: addresses(50) });
-    await server.app.store.write((tx) => queueMails(tx, [code]));
+    await server.stranger.post("/auth/code", { email: code.address });
     await eventually(() => smtp.received.length > 0, "the code");
     assert.deepEqual(
-        smtp.received.map((mail) => mail.code),
-        ["123456"],
+        smtp.received.map(({ to }) => to),
+        [code.address],
     );
 
     release();
@@ -106,7 +106,7 @@ test("news of a place does not wait behind mail that only reminds", async (t) =>
         addresses(30).map((email) => server.person("Quiet", { confirmed: true, email })),
     );
     const group = await createGroup(host, [next, ...silent]);
-    const event = await createEvent(host, { group_id: group.id, capacity: 1 });
+    const event = await createEvent(host, { group_id: group.id, capacity: 1, announce: false });
     await answerInTurn([host, next], event);
     await host.post(`/events/${event.id}/nudge`);
     await answer(host, event, "not_going");

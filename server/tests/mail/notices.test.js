@@ -17,7 +17,7 @@ async function setScene(t, details) {
     t.after(() => mailSettled(server));
     const [host, member] = [await server.person(), await server.person(undefined, { confirmed: true })];
     const group = await createGroup(host, [member]);
-    const place = { group_id: group.id, tz: "Europe/Berlin", location: "North pitch" };
+    const place = { group_id: group.id, tz: "Europe/Berlin", location: "North pitch", announce: false };
     const event = await createEvent(host, { ...place, starts_at: inHours(25), ...details });
     return { t, host, member, group, event };
 }
@@ -47,7 +47,7 @@ for (const [type, subject] of Object.entries({
     reminder_24h: "Reminder: Friday football, Fri 7 March, 19:00",
     reminder_1h: "Reminder: Friday football, Fri 7 March, 19:00",
     promoted: "You have a place at Friday football",
-    change: "Update: Friday futsal",
+    change: "Changed: Friday futsal",
     nudge: "Are you going to Friday football?",
 })) {
     test(`${type} mail gives the start in the event's zone, the place and both links`, async (t) => {
@@ -123,7 +123,7 @@ test("a nudge leads an invitee to their invite, and keeps the place to itself", 
     await invite(scene.host, scene.event, { group_id: scene.group.id });
     await CAUSES.nudge(scene);
     const mail = await mailbox.next(scene.member.email, /Are you going/);
-    assert.equal(mail.links[0], `${server.url}/invite/${(await pendingFor(scene.member))[0].code}`);
+    assert.equal(mail.links.at(-2), `${server.url}/invite/${(await pendingFor(scene.member))[0].code}`);
     assert.doesNotMatch(mail.text + mail.html, /North pitch/);
 });
 

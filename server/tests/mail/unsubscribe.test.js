@@ -11,7 +11,7 @@ const mailbox = openMailbox(server.dataDir);
 async function mailAChange() {
     const [host, guest] = [await server.person(), await server.person(undefined, { confirmed: true })];
     const event = await createEvent(host, { visibility: "open" });
-    await answer(guest, event);
+    await answer(guest, event, "maybe");
     await host.patch(pathOf(event), { location: "North pitch" });
     const mail = await mailbox.next(guest.email);
     const path = new URL(mail.links.at(-1)).pathname;
@@ -38,7 +38,7 @@ test("unsubscribing needs no sign-in, and stops that type's mail but not its not
     await mailSettled(server);
 
     const subjects = (await mailbox.all(guest.email)).map(({ subject }) => subject);
-    assert.deepEqual(subjects, ["Update: Friday football", `${host.name} invited you to Quiz`]);
+    assert.deepEqual(subjects, ["Changed: Friday football", `${host.name} invited you to Quiz`]);
     assert.equal((await noticesOf(guest, "change")).length, 2);
 });
 

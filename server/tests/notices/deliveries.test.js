@@ -5,7 +5,14 @@ import { STEP } from "../../subjects/notices/crowds.js";
 import { continueDelivery, findNextDelivery } from "../../subjects/notices/deliveries.js";
 import { readThread, say } from "../../testing/chat.js";
 import { holdScheduledJobs } from "../../testing/heldJobs.js";
-import { answer, createEvent, createGroup, noticesOf } from "../../testing/scenes.js";
+import {
+    answer,
+    answerInTurn,
+    createEvent,
+    createGroup,
+    noticesOf,
+    stopClock,
+} from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
 import { markThreadRead as markRead } from "../../workflows/chat/read.js";
 
@@ -123,4 +130,48 @@ test("a step that meets someone in the middle of reading leaves them no unread n
         else finish();
     });
     assert.deepEqual(await told("message", group), idsOf(members.slice(0, -1)));
+});
+
+test("a delivery that keeps failing rests alone, and longer each time", async (t) => {
+    stopClock(t);
+    const errors = t.mock.method(server.app.log, "error", () => {});
+    const { event } = await createCrowd();
+    const broken = {
+        id: "0",
+        audience: "interested",
+        scope_type: "event",
+        scope_id: event.id,
+        notice: "{",
+        reached_user_id: "",
+    };
+    await store.write(({ db }) => db.insertInto("deliveries").values(broken).execute());
+    t.after(() => store.write(({ db }) => db.deleteFrom("deliveries").execute()));
+
+    await owner.post(`/events/${event.id}/nudge`);
+    assert.deepEqual(await told("nudge", event), idsOf(members));
+    const tries = [];
+    for (let wait = 0; wait < 3; wait++) {
+        t.mock.timers.tick(5000);
+        store.committed.emit("deliveryQueued");
+        await background.idle();
+        tries.push(errors.mock.callCount());
+    }
+    assert.deepEqual(tries, [2, 2, 3]);
+});
+
+test("a crowd hears of many dates once, each person of their own", async () => {
+    const group = await createGroup(owner, members);
+    const repeat = { every: "week", count: 14 };
+    const first = await createEvent(owner, { group_id: group.id, starts_at: "2099-03-06T19:00Z", repeat });
+    assert.deepEqual(await told("new_event", first), idsOf(members));
+
+    const dates = (await owner.get(`/series/${first.series_id}/events`)).items;
+    const regulars = members.slice(0, 40);
+    await answerInTurn(regulars, dates[1]);
+    await answerInTurn([regulars[35], last], dates[2]);
+    await owner.patch(`/events/${first.id}?following=true`, { location: "North pitch" });
+
+    assert.deepEqual(await told("change", dates[1]), idsOf(regulars));
+    assert.deepEqual(await told("change", dates[2]), [last.id]);
+    assert.match((await noticesOf(regulars[35], "change"))[0].body, /13, 20 March 2099/);
 });

@@ -4,6 +4,11 @@ import { findStanding } from "../../access/standing.js";
 import { findNotice } from "../../subjects/notices/views.js";
 import { findLatestInvite } from "./items.js";
 
+const CONTENT = {
+    task_list: { table: "task_lists", noun: "task list" },
+    poll: { table: "polls", noun: "poll" },
+};
+
 const ENDED_INVITES = {
     withdrawn: "This invite was withdrawn.",
     expired: "This invite has expired. Ask for a new one.",
@@ -18,11 +23,12 @@ export async function followNotice(ctx, id, userId) {
 
 async function findWay(ctx, notice) {
     const { type, target_type, target_id, user_id: userId } = notice;
-    const list = target_type === "task_list" && (await findRow(ctx, "task_lists", target_id));
-    if (list === undefined) return { why_gone: "This task list was deleted." };
+    const content = CONTENT[target_type];
+    const row = content && (await findRow(ctx, content.table, target_id));
+    if (content && !row) return { why_gone: `This ${content.noun} was deleted.` };
 
     // A chat has the id of its group or event, and a direct one has neither.
-    const itemId = list ? list.scope_id : target_id;
+    const itemId = row?.scope_id ?? target_id;
     const event = await findRow(ctx, "events", itemId);
     const item = event ?? (await findRow(ctx, "groups", itemId));
     if (!item) return {};

@@ -1,4 +1,4 @@
-import { isPending } from "../../access/invitations.js";
+import { hasComeAnyway, isPending, isUnanswered } from "../../access/invitations.js";
 import { organizesEvent, whether } from "../../access/policy.js";
 import { requireOrganizer } from "../../access/standing.js";
 import { sql } from "../../platform/db/kysely.js";
@@ -6,6 +6,7 @@ import { isListed } from "../../platform/db/lists.js";
 import { hasBounced } from "../../subjects/mail/reach.js";
 import { personKnownBy, surveyRecipients } from "../../subjects/notices/recipients.js";
 import { audienceOf } from "../../subjects/notices/types/index.js";
+import { countNudgedAddresses } from "../invites/byMail.js";
 
 /**
  * For each thing that an organizer can do: the `kind` of notice that it sends, and `facts` for that kind's audience,
@@ -16,7 +17,7 @@ const NOTICES = {
         new_event: { kind: "new_event" },
         change: { kind: "change" },
         cancellation: { kind: "cancelled", invites: isPending },
-        nudge: { kind: "nudge", invites: isPending },
+        nudge: { kind: "nudge", invites: (now) => sql`${isUnanswered(now)} and not ${hasComeAnyway}` },
         update: { kind: "update" },
         update_to_unanswered: { kind: "update", facts: { toUnanswered: true } },
     },
@@ -52,7 +53,7 @@ const listInvitedAddresses = ({ db }, eventIds, invites) =>
         .execute();
 
 /** How many would be told if this organizer did it now, and a page of those who would get no mail. */
-export async function listRecipients(ctx, scope, userId, { of, following, cursor = 0, limit }) {
+export async function listRecipients(ctx, settings, scope, userId, { of, following, cursor = 0, limit }) {
     const { era, may_ask_members: mayAskMembers } = await requireOrganizer(ctx, scope, userId);
     const {
         kind,
@@ -69,7 +70,9 @@ export async function listRecipients(ctx, scope, userId, { of, following, cursor
         era,
         exceptId: userId,
     });
-    const addresses = invites ? await listInvitedAddresses(ctx, ids, invites(ctx.now)) : [];
+    const mailsAddresses =
+        of === "nudge" ? await countNudgedAddresses(ctx, settings, scope.id, userId) : invites;
+    const addresses = mailsAddresses ? await listInvitedAddresses(ctx, ids, invites(ctx.now)) : [];
     const bounced = addresses
         .filter(({ has_bounced }) => has_bounced)
         .map(({ email }) => personKnownBy(email));

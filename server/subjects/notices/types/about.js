@@ -1,7 +1,7 @@
-import { describeZonedStart } from "../../../../contract/notices.js";
 import { describeDates } from "../../../../contract/series.js";
 import { ordinal } from "../../../../contract/words.js";
 import { eventScope, groupScope } from "../../../access/scopes.js";
+import { startInWords } from "../../mail/times.js";
 
 /** In a body, it stands for the name of `namedId`. Names are never stored, so they go with their accounts. */
 export const NAME_SLOT = "\x01";
@@ -11,7 +11,7 @@ export const aboutEvent = ({ id, title }, body) => ({ target: eventScope(id), ti
 export const aboutGroup = ({ id, name }, body) => ({ target: groupScope(id), title: name, body });
 
 /** "Friday football, Fri 5 March, 19:00 (London time)" */
-export const titleAndStart = (event) => `${event.title}, ${describeZonedStart(event)}`;
+export const titleAndStart = (event) => `${event.title}, ${startInWords(event)}`;
 
 /** The same for one date, or for several, earliest first: "Friday football on 5, 12, 19 March". */
 export const titleAndDates = (events) =>
