@@ -2,6 +2,7 @@ import { IANAZone } from "luxon";
 import * as z from "zod";
 import { cents, clientId, id, instant, line, lines, timestamp, visibility, wholeNumber } from "./fields.js";
 import { ORGANIZER_ROLES } from "./groups.js";
+import { inviteChoice } from "./invites.js";
 import { LIMITS } from "./limits.js";
 import { MOST_PLUS_ONES } from "./parties.js";
 import { questionsInput, questionsReply } from "./questions.js";
@@ -51,7 +52,7 @@ const eventDetails = z.object({
         .describe("Ask those who have not answered again, 48 hours before the end of answers."),
     repeat: repeatInput.optional(),
     group_id: id.nullish(),
-    invite: z.object({ group_id: id }).optional().describe("Whom to invite in the same request."),
+    invite: inviteChoice.optional().describe("Whom to invite in the same request."),
 });
 
 export const newEventInput = eventDetails.extend({
@@ -96,11 +97,6 @@ export const statusAt = (event, now) =>
 
 /** Anyone can join an open group, so there a private event is not for all members unless chosen. */
 export const defaultAudience = (group) => (group?.visibility === "private" ? "group" : "invited");
-
-/** For the group as one of its people reads it. */
-export const mayCreateEvents = (group) =>
-    ORGANIZER_ROLES.includes(group.my_role) ||
-    (Boolean(group.my_role) && group.members_create_events !== false);
 
 /** In an open group, only its organizers may call on everyone. */
 export const mayAskMembers = (group) =>

@@ -38,9 +38,6 @@ export async function deleteEvent(id) {
     refresh();
 }
 
-export const answerEvent = async (id, status) =>
-    keepEvent(await api.put(`${pathOf(id)}/rsvp`, { status }, eventReply));
-
 /** What had changed stays marked for as long as the event's screen is open, and counts as seen once it is left. */
 export function useSeeingChanges(id) {
     useFocusEffect(useCallback(() => () => markChangesSeen(id), [id]));

@@ -10,8 +10,8 @@ import { ChangeMark, EventFacts } from "../../components/events/EventFacts";
 import { GroupLink } from "../../components/events/GroupLink";
 import { OrganizerTools } from "../../components/events/OrganizerTools";
 import { Header } from "../../components/Header";
-import { InviteSheet } from "../../components/invites/InviteSheet";
-import { PendingInvites } from "../../components/invites/PendingInvites";
+import { InviteInstead } from "../../components/invites/InviteInstead";
+import { inviteLabelOf, InviteSheet } from "../../components/invites/InviteSheet";
 import { LinkedText } from "../../components/LinkedText";
 import { ReminderLine } from "../../components/notices/ReminderLine";
 import { OptionRow, OptionRows } from "../../components/OptionRow";
@@ -20,12 +20,10 @@ import { AttendanceCard } from "../../components/rsvps/AttendanceCard";
 import { ReplyRows } from "../../components/rsvps/ReplyRows";
 import { ReportButton } from "../../components/safety/ReportButton";
 import { Screen } from "../../components/Screen";
-import { Pending } from "../../components/States";
 import { Text } from "../../components/Text";
 import { UpdateCard } from "../../components/updates/UpdateCard";
 import { answerSender } from "../../hooks/attendees";
 import { useEventDetails, useSeeingChanges } from "../../hooks/events";
-import { useHome } from "../../hooks/home";
 import { describeSeries } from "../../utils/eventWords";
 
 export default function EventScreen({ navigation, route: { params } }) {
@@ -36,28 +34,25 @@ export default function EventScreen({ navigation, route: { params } }) {
     if (!event) {
         return (
             <Screen scrolls header={<Header />}>
-                {details.error?.code === "not_found" ? (
-                    <InviteOrRefusal id={params.id} details={details} />
-                ) : (
-                    <Pending resource={details} />
-                )}
+                <InviteInstead item={{ type: "event", id: params.id }} details={details} />
             </Screen>
         );
     }
 
     const isScheduled = event.status === "scheduled";
     const scope = { scopeType: "event", scopeId: event.id };
+    const inviteLabel = inviteLabelOf(event);
     const header = (
         <Header>
             {event.can_manage && isScheduled && (
-                <>
-                    <IconButton
-                        label="Edit event"
-                        icon="create-outline"
-                        onPress={() => navigation.navigate("EventForm", { id: event.id })}
-                    />
-                    <IconButton label="Invite" icon="share-outline" onPress={() => setInviting(true)} />
-                </>
+                <IconButton
+                    label="Edit event"
+                    icon="create-outline"
+                    onPress={() => navigation.navigate("EventForm", { id: event.id })}
+                />
+            )}
+            {inviteLabel && (
+                <IconButton label={inviteLabel} icon="share-outline" onPress={() => setInviting(true)} />
             )}
         </Header>
     );
@@ -134,10 +129,4 @@ export default function EventScreen({ navigation, route: { params } }) {
 function hasOthersAnswers({ counts, my_rsvp }) {
     const people = Object.values(counts).reduce((sum, count) => sum + count);
     return people > (my_rsvp ? partySize(my_rsvp) : 0);
-}
-
-/** A nudge leads here also for someone who has yet to accept their invite. */
-function InviteOrRefusal({ id, details }) {
-    const invite = useHome().data?.invites.find(({ target_id }) => target_id === id);
-    return invite ? <PendingInvites invites={[invite]} /> : <Pending resource={details} />;
 }

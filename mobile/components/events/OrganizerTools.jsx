@@ -10,6 +10,7 @@ import { api } from "../../utils/api";
 import { toast } from "../../utils/toast";
 import { Card } from "../Card";
 import { readyText } from "../notices/readyText";
+import { ViewersRow } from "../people/ViewersRow";
 import { Row } from "../Row";
 import { UpdateSheet } from "../updates/UpdateSheet";
 import { ChangeSheet } from "./ChangeSheet";
@@ -20,6 +21,7 @@ export function OrganizerTools({ event }) {
     return (
         <Card className="py-2">
             {isScheduled && <UpdateRow event={event} />}
+            <ViewersRow event={event} />
             <Row
                 icon="copy-outline"
                 title="Duplicate"

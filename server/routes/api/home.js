@@ -24,7 +24,7 @@ export default async function homeRoutes(app) {
             return {
                 events: events.items,
                 next: events.next,
-                more_to_answer: events.more_to_answer ?? 0,
+                more_to_answer: events.more_to_answer,
                 groups: groups.map((group) => ({ ...group, unread: unreadIn.get(group.id) ?? 0 })),
                 invites,
                 unread: { notices, messages: [...unreadIn.values()].reduce((sum, count) => sum + count, 0) },

@@ -1,10 +1,7 @@
 import { setTimeout as pause } from "node:timers/promises";
-import { findEventsToAsk } from "../../subjects/events/asking.js";
 import { copyEnd, findEndToCopy } from "../../subjects/events/endCopies.js";
-import { findSeriesToExtend } from "../../subjects/events/series.js";
 import { lockEvent } from "../../subjects/locks/locks.js";
-import { askForEvents } from "../../workflows/events/ask.js";
-import { extendSeries } from "../../workflows/events/repeat.js";
+import { publishWhatIsDue } from "../../workflows/events/publishing.js";
 
 const EVERY_MINUTE = "* * * * *";
 
@@ -13,19 +10,9 @@ const PAUSE_MILLISECONDS = 5;
 
 /** Adds `app.publishEvents()`, which makes the dates that are due and asks their people now. */
 export default async function eventJobs(app) {
-    const { store, jobs, background } = app;
+    const { store, jobs } = app;
 
-    /** One that fails is logged and tried again in the next run, and holds up no other. */
-    async function writeEach(items, step, signal) {
-        for (const item of items) {
-            if (!signal.aborted) await background.run(() => store.write((tx) => step(tx, item)));
-        }
-    }
-
-    const publishEvents = jobs.schedule(EVERY_MINUTE, async (signal) => {
-        await writeEach(await findSeriesToExtend(store.read()), extendSeries, signal);
-        await writeEach(await findEventsToAsk(store.read()), askForEvents, signal);
-    });
+    const publishEvents = jobs.schedule(EVERY_MINUTE, (signal) => publishWhatIsDue(app, signal));
     app.decorate("publishEvents", publishEvents);
 
     const copyEnds = jobs.schedule(EVERY_MINUTE, async (signal) => {

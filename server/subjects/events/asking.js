@@ -17,8 +17,10 @@ const ROUNDS = {
 
     asked_again_at(event) {
         const time = event.auto_nudge && shifted(event.rsvp_closes_at ?? event.starts_at, -SECOND_ASK_LEAD);
-        // Nobody is asked again about an event that was set or opened after that time.
-        return time > event.scheduled_at && time > (event.rsvp_opens_at ?? "") && time;
+        // Nobody is asked again about an event that was set, opened or announced after that time.
+        return (
+            ![event.scheduled_at, event.rsvp_opens_at, event.asked_at].some((other) => other >= time) && time
+        );
     },
 };
 
@@ -33,19 +35,18 @@ export const nextAskTime = (event) =>
         .map(([, time]) => time)
         .sort()[0] ?? null;
 
-/** Records the rounds of the locked event that have come due as done, and gives their columns. */
-export async function takeDueRounds({ db, now }, event) {
-    const due = comingRounds(event)
-        .filter(([, time]) => time <= now)
-        .map(([column]) => column);
-    if (due.length === 0) return due;
-    const done = Object.fromEntries(due.map((column) => [column, now]));
+/**
+ * If this round of the locked event has come due, records it as done, here and in the database. Returns whether it had.
+ */
+export async function takeRound({ db, now }, event, round) {
+    if (!comingRounds(event).some(([column, time]) => column === round && time <= now)) return false;
+    event[round] = now;
     await db
         .updateTable("events")
-        .set({ ...done, ask_at: nextAskTime({ ...event, ...done }) })
+        .set({ [round]: now, ask_at: nextAskTime(event) })
         .where("id", "=", event.id)
         .execute();
-    return due;
+    return true;
 }
 
 /** Lists of the ids of events with a round due. A series' dates are in one list, since they ask together. */

@@ -49,3 +49,23 @@ test("Home gives 30 events, and its cursor the rest", async () => {
     assert.deepEqual([titlesOf(second.events), second.next], [["31", "32"], null]);
     await assert.rejects(me.get("/home?cursor=nonsense"), { code: "invalid" });
 });
+
+test("the events that need an answer are counted and listed beyond Home's first page", async () => {
+    const [owner, member] = await server.people(2);
+    const group = await createGroup(owner, [member]);
+    const post = (day, details) =>
+        createEvent(owner, {
+            group_id: group.id,
+            title: `Day ${day}`,
+            starts_at: inHours(24 * day),
+            ...details,
+        });
+    for (let day = 1; day <= 31; day++) await answer(member, await post(day));
+    await post(32);
+    await post(33, { rsvp_opens_at: inHours(1) });
+    await post(34, { rsvp_closes_at: inHours(-1) });
+    await post(35);
+    assert.equal((await member.get("/home")).more_to_answer, 2);
+    assert.deepEqual(titlesOf((await member.get("/events?when=unanswered")).items), ["Day 32", "Day 35"]);
+    assert.equal((await owner.get("/home")).more_to_answer, 0);
+});

@@ -4,11 +4,12 @@ import { barredFromEvent, hasAnswered, seesEvent } from "../../access/policy.js"
 import { groupScope } from "../../access/scopes.js";
 import { findStanding } from "../../access/standing.js";
 import { sql } from "../../platform/db/kysely.js";
-import { takeDueRounds } from "../../subjects/events/asking.js";
+import { takeRound } from "../../subjects/events/asking.js";
 import { earliestFirst } from "../../subjects/events/events.js";
 import { findGroup } from "../../subjects/groups/groups.js";
 import { lockListed } from "../../subjects/locks/locks.js";
 import { notify } from "../../subjects/notices/notify.js";
+import { askAgain } from "../answers/nudge.js";
 
 const SILENT = { announce: false, auto_nudge: false };
 
@@ -22,30 +23,38 @@ export async function limitsOnAsking(tx, group, userIds) {
 }
 
 /** The job's step for one event, or for the dates of one series. */
-export async function askForEvents(tx, eventIds) {
+export async function askForEvents(tx, settings, eventIds) {
     const events = earliestFirst(await lockListed(tx, "events", eventIds));
-    await askWhoIsDue(tx, events, events[0].group_id ? await findGroup(tx, events[0].group_id) : undefined);
+    const group = events[0].group_id ? await findGroup(tx, events[0].group_id) : undefined;
+    await askWhoIsDue(tx, events, group);
+    for (const event of (await takeDue(tx, events, group, "asked_again_at")).filter(hasFreePlaces)) {
+        await askAgain(tx, settings, event, { organizerId: event.host_id, mayAskMembers: true });
+    }
 }
 
-/** Sends what has come due for these locked events of one host. Dates that are due together ask once. */
+/** Asks the people of those of these locked events whose answers have opened. Dates that open together ask once. */
 export async function askWhoIsDue(tx, events, group) {
-    const due = { asked_early_at: [], asked_at: [], asked_again_at: [] };
-    for (const event of events) {
-        const rounds = await takeDueRounds(tx, event);
-        // After downtime several can be due, and the one that asks everyone stands for all.
-        const round = rounds.includes("asked_at") ? "asked_at" : rounds[0];
-        if (round && isWorthAsking(event, tx.now)) due[round].push(event);
-    }
-    const hostId = Object.values(due).flat()[0]?.host_id;
-    if (!hostId || (await limitsOnAsking(tx, group, [hostId]))) return;
-
-    for (const event of due.asked_early_at) {
+    // First, because after downtime it stands in for the other rounds.
+    const opened = await takeDue(tx, events, group, "asked_at");
+    await notify(tx, "new_event", { events: opened, exceptId: opened[0]?.host_id });
+    for (const event of await takeDue(tx, events, group, "asked_early_at")) {
         await notify(tx, "asked_early", { event, to: await findEarlyAnswerers(tx, event.id) });
     }
-    if (due.asked_at.length > 0) await notify(tx, "new_event", { events: due.asked_at, exceptId: hostId });
-    for (const event of due.asked_again_at.filter(hasFreePlaces)) {
-        await notify(tx, "nudge", { event, exceptId: hostId, mayAskMembers: true });
+}
+
+/** Records the round for the events at which it is due, and gives those for which it is to be sent. */
+async function takeDue(tx, events, group, round) {
+    const due = [];
+    for (const event of events) {
+        if ((await takeRound(tx, event, round)) && isWorthAsking(event, tx.now)) due.push(event);
     }
+    return (await limitsOnAsking(
+        tx,
+        group,
+        due.map(({ host_id }) => host_id),
+    ))
+        ? []
+        : due;
 }
 
 const isWorthAsking = (event, now) =>

@@ -1,6 +1,7 @@
 import { eventScope } from "../../access/scopes.js";
 import { earliestFirst, updateEvent } from "../../subjects/events/events.js";
 import { bySeries, updateSeries } from "../../subjects/events/series.js";
+import { callOffInvites } from "../../subjects/invites/callOff.js";
 import { expireInvites } from "../../subjects/invites/expiry.js";
 import { announceChange } from "../../subjects/news/announce.js";
 import { notify } from "../../subjects/notices/notify.js";
@@ -23,6 +24,7 @@ export async function callOffAll(tx, events, actorId, note) {
     }
     for (const dates of bySeries(earliestFirst(events))) {
         const targetIds = dates.map(({ id }) => id);
+        await callOffInvites(tx, targetIds, note);
         await expireInvites(tx, { targetIds });
         await notify(tx, "cancelled", { events: dates, note, exceptId: actorId });
     }

@@ -20,8 +20,8 @@ export async function deleteEvent(tx, eventId, userId) {
  * stays, since that is deleted only by someone who has been told what is lost.
  */
 export async function deleteEventsHostedBy(tx, groupId, hostId, actorId) {
-    await lockComingEvents(tx, groupId);
     await endSeriesHostedBy(tx, groupId, hostId);
+    await lockComingEvents(tx, groupId);
     const events = await tx.db
         .selectFrom("events")
         .selectAll()

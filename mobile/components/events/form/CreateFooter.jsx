@@ -3,10 +3,12 @@ import { mayAskMembers } from "../../../../contract/events";
 import { describeTold } from "../../../../contract/recipients";
 import { datesAfter } from "../../../../contract/series";
 import { isEndless } from "../../../../contract/seriesDates";
+import { useChosen } from "../../../hooks/inviting";
 import { useRecipients } from "../../../hooks/mail";
 import { useNow } from "../../../hooks/now";
 import { FormFooter } from "../../Form";
 import { readyText } from "../../notices/readyText";
+import { RecipientsLine } from "../../notices/Recipients";
 import { Outcome } from "../Outcome";
 import { describeClosing, describeNewSight, sentences } from "./consequences";
 import { readValues } from "./eventForm";
@@ -26,15 +28,19 @@ export function CreateFooter({ control, group, ...button }) {
     const { details, hasTimes } = reading;
     const sight = useSight(control, group);
     const isForMembers = group && (sight.visibility === "open" || sight.audience === "group");
-    const asks = group && details.announce && mayAskMembers(group);
+    // An invite asks by itself.
+    const invitesAll = Boolean(group) && details.invite?.group_id === group.id;
+    const asks = group && !invitesAll && details.announce && mayAskMembers(group);
     const recipients = useRecipients(asks && { type: "group", id: group.id }, {
         of: isForMembers ? "new_event" : "new_invited_only_event",
     });
 
+    const invited = useChosen(details.invite);
+
     const when = details.rsvp_opens_at > now ? "when answers open" : "now";
     const asked = asks
         ? recipients.data && describeTold(recipients.data, `asked ${when}`)
-        : group && "Nobody will be asked.";
+        : group && !details.invite && "Nobody will be asked.";
     return (
         <FormFooter control={control} label={labelFor(reading, now)} {...button}>
             <Outcome
@@ -43,6 +49,7 @@ export function CreateFooter({ control, group, ...button }) {
                 recipients={recipients}
                 text={hasTimes && readyText(details, "Are you coming?")}
             />
+            <RecipientsLine recipients={invited} verb="invited" />
         </FormFooter>
     );
 }

@@ -1,5 +1,5 @@
 import { View } from "react-native";
-import { mayAskMembers, mayCreateEvents } from "../../../../contract/events";
+import { mayAskMembers } from "../../../../contract/events";
 import { useHome } from "../../../hooks/home";
 import { FormField } from "../../Form";
 import { OptionRows } from "../../OptionRow";
@@ -7,6 +7,7 @@ import { FeeField } from "../../rsvps/FeeField";
 import { PartyOptionsRow } from "../../rsvps/PartyOptionsRow";
 import { AnswersRow } from "./AnswersRow";
 import { GroupRow } from "./GroupRow";
+import { SamePeopleSwitch } from "./InviteChoice";
 import { RepeatsRow } from "./RepeatsRow";
 import { SightRow } from "./SightRow";
 import { TimeZoneRow } from "./TimeZoneRow";
@@ -15,12 +16,13 @@ import { WhenFields } from "./WhenFields";
 /** The essentials, then a row for each further option. `event` is given in an edit, and `original` for a copy. */
 export function EventFields({ form, group, event, original, offersGroups, onSubmit }) {
     const { control } = form;
-    const groups = useHome().data?.groups.filter(mayCreateEvents) ?? [];
+    const groups = useHome().data?.groups.filter(({ can_create_events }) => can_create_events) ?? [];
     const mayRepeat = !event || (event.series ? event.series.can_manage : event.can_delete);
     return (
         <>
             <FormField control={control} name="title" label="Title" onSubmitEditing={onSubmit} />
             <WhenFields control={control} />
+            {original && <SamePeopleSwitch control={control} original={original} />}
             <FormField control={control} name="location" label="Location" onSubmitEditing={onSubmit} />
             <View className="flex-row gap-2.5">
                 <FormField
@@ -31,7 +33,7 @@ export function EventFields({ form, group, event, original, offersGroups, onSubm
                     inputMode="numeric"
                     className="flex-1"
                 />
-                <FeeField control={control} className="flex-1" />
+                <FeeField control={control} event={event} className="flex-1" />
             </View>
             <FormField
                 control={control}
@@ -44,7 +46,7 @@ export function EventFields({ form, group, event, original, offersGroups, onSubm
                 {offersGroups && (group || groups.length > 0) && (
                     <GroupRow form={form} group={group} groups={groups} />
                 )}
-                <SightRow control={control} group={group} event={event} original={original} />
+                <SightRow control={control} group={group} event={event} />
                 {mayRepeat && <RepeatsRow form={form} event={event} />}
                 <AnswersRow control={control} event={event} mayAsk={mayAskMembers(group)} />
                 <PartyOptionsRow control={control} />

@@ -3,8 +3,8 @@ import { defaultAudience } from "../../../../contract/events";
 import { describeEventChange, describeEventSight } from "../../../../contract/visibility";
 import { useEventReach } from "../../../hooks/groups";
 import { Segments } from "../../Choices";
-import { VisibilityChoice } from "../../groups/VisibilityChoice";
 import { OptionRow } from "../../OptionRow";
+import { VisibilityChoice } from "../../VisibilityChoice";
 import { InviteChoice } from "./InviteChoice";
 
 const AUDIENCE_NAMES = { group: "All members", invited: "Invited only" };
@@ -19,17 +19,17 @@ export function useSight(control, group) {
 /** Who gains or loses sight of the `event` that is being edited, if anyone does. */
 export function useSightChange(control, group, event) {
     const sight = useSight(control, group);
-    const isChanged = event && (sight.visibility !== event.visibility || sight.audience !== event.audience);
-    const reach = useEventReach(isChanged && event.id).data;
+    const reach = useEventReach(event?.id).data;
     return reach && (group || !event.group_id) && describeEventChange(event, sight, group, reach);
 }
 
-/** `event` is given in an edit, and `original` for a copy. */
-export function SightRow({ control, group, event, original }) {
+/** `event` is given in an edit. */
+export function SightRow({ control, group, event }) {
     const visibility = useController({ control, name: "visibility" }).field;
     const audience = useController({ control, name: "audience" }).field;
     const sight = useSight(control, group);
     const change = useSightChange(control, group, event);
+    const reach = useEventReach(event?.id).data;
     const isOpen = sight.visibility === "open";
     return (
         <OptionRow
@@ -38,10 +38,11 @@ export function SightRow({ control, group, event, original }) {
             value={isOpen ? "Open" : AUDIENCE_NAMES[sight.audience]}
         >
             <VisibilityChoice
+                hasLabel={false}
                 value={sight.visibility}
                 onChange={visibility.onChange}
                 canBeOpen={group?.visibility !== "private"}
-                sentence={describeEventSight(sight, group)}
+                sentence={describeEventSight(sight, group, reach)}
                 change={change}
             >
                 {group && !isOpen && (
@@ -53,7 +54,7 @@ export function SightRow({ control, group, event, original }) {
                     />
                 )}
             </VisibilityChoice>
-            {!event && <InviteChoice control={control} group={group} original={original} />}
+            {!event && <InviteChoice control={control} group={group} />}
         </OptionRow>
     );
 }

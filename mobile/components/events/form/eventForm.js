@@ -1,5 +1,6 @@
 import { DateTime } from "luxon";
 import { newEventInput, timeProblems } from "../../../../contract/events";
+import { choosesAnyone } from "../../../../contract/invites";
 import { TIME_FIELDS } from "../../../../contract/seriesDates";
 import { currentTime, DAY, fromWallClock, shifted, toWallClock } from "../../../../contract/time";
 import { deviceZone } from "../../../utils/dates";
@@ -106,7 +107,7 @@ export function readValues(values, previous) {
         ...forEachTime(readTime),
         capacity: typedNumber(values.capacity),
         audience: values.audience ?? undefined,
-        invite: Object.values(values.invite).flat().some(Boolean) ? values.invite : undefined,
+        invite: choosesAnyone(values.invite) ? values.invite : undefined,
         repeat: values.repeat ? readRepeat(values.repeat) : undefined,
     };
     const { data: details = read, error } = newEventInput.safeParse(read);

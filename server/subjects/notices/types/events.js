@@ -59,7 +59,9 @@ export const EVENT_NOTICES = {
             queue: "notice",
             hasAnswers: true,
             subject: ({ title }) => `Changed: ${title}`,
+            // A notice stored by 0.1.0 has no topics, and is mailed as it was worded.
             lead: (item, { items, topics }) =>
+                topics &&
                 `${titleAndDates(items)} has changed. ${topics.map((detail) => describeNews(detail, items)).join(" ")}`,
             action: "See the event",
         },

@@ -1,0 +1,138 @@
+import assert from "node:assert/strict";
+import { test } from "node:test";
+import { holdScheduledJobs } from "../../testing/heldJobs.js";
+import { admit, answer } from "../../testing/scenes.js";
+import { bodiesOf, datesOf, season } from "../../testing/series.js";
+import { serverForThisFile } from "../../testing/suite.js";
+
+holdScheduledJobs();
+const server = await serverForThisFile();
+
+const OPEN = { visibility: "open" };
+
+/** A series with no end. `newest()` lets a week pass, and gives the date that was then made. */
+async function endless(t, details) {
+    const scene = await season(server, t, { repeat: { count: null }, ...details });
+    async function newest() {
+        await scene.pass(7);
+        const date = (await datesOf(scene.owner, scene.first)).at(-1);
+        assert.ok(!scene.dates.some(({ id }) => id === date.id));
+        return date;
+    }
+    return { ...scene, newest };
+}
+
+const sees = async (person, { id }) => (await person.send("GET", `/events/${id}`)).statusCode === 200;
+
+async function admitFrom(organizer, date, person) {
+    const link = { target_type: "event", target_id: date.id, link: true, following: true };
+    await person.post(`/invites/${(await organizer.post("/invites", link)).code}/accept`);
+}
+
+const countDates = async ({ series_id }) =>
+    (await server.db.selectFrom("events").select("id").where("series_id", "=", series_id).execute()).length;
+
+test("an invite is to one date, or to it and those that follow, until a removal ends it", async (t) => {
+    const { owner, first, dates, newest } = await endless(t);
+    const [once, regular] = await server.people(2);
+    await admit(owner, dates[1], [once]);
+    await admitFrom(owner, dates[1], regular);
+    assert.deepEqual(
+        (await datesOf(once, first)).map(({ id, series }) => [id, series.later_dates]),
+        [[dates[1].id, 0]],
+    );
+    assert.deepEqual([await sees(regular, first), await sees(regular, await newest())], [false, true]);
+
+    await answer(regular, dates[2]);
+    await answer(regular, dates[5]);
+    await owner.delete(`/events/${dates[2].id}/attendees/${regular.id}`);
+    await newest();
+    assert.deepEqual(
+        (await datesOf(regular, first)).map(({ id }) => id),
+        [dates[1].id],
+    );
+    assert.equal((await owner.get(`/events/${dates[5].id}`)).counts.going, 0);
+});
+
+test("leaving the group ends an invite to the dates to come, and passes their hosting to the owner", async (t) => {
+    const {
+        owner,
+        players: [host, guest],
+        group,
+        first,
+        newest,
+    } = await endless(t, { isHostedByMember: true, audience: "invited" });
+    await admitFrom(host, first, guest);
+    for (const leaver of [guest, host]) await leaver.delete(`/groups/${group.id}/members/${leaver.id}`);
+    const date = await newest();
+    assert.deepEqual(
+        [date.host_id, await sees(host, date), await sees(guest, date)],
+        [owner.id, false, false],
+    );
+});
+
+test("when the group opens, the dates to come stay with its earlier members, until they are given back", async (t) => {
+    const { owner, players, group, newest } = await endless(t);
+    const newcomer = await server.person();
+    await owner.patch(`/groups/${group.id}`, OPEN);
+    await newcomer.post(`/groups/${group.id}/join`);
+    const date = await newest();
+    assert.deepEqual([await sees(players[0], date), await sees(newcomer, date)], [true, false]);
+    assert.deepEqual(await bodiesOf(newcomer, "new_event"), []);
+
+    await owner.patch(`/groups/${group.id}`, { visibility: "private", restore_events: true });
+    assert.equal(await sees(newcomer, await newest()), true);
+});
+
+test("when the group turns private so do the dates to come, and opening it again does not reopen them", async (t) => {
+    const { owner, group, newest } = await endless(t, { groupDetails: OPEN, ...OPEN });
+    await owner.patch(`/groups/${group.id}`, { visibility: "private" });
+    await owner.patch(`/groups/${group.id}`, OPEN);
+    assert.equal((await newest()).visibility, "private");
+});
+
+test("a series turned private keeps none who came by a share link while it was open", async (t) => {
+    const { owner, first, editFrom, newest } = await endless(t, { group_id: null, ...OPEN });
+    const passerBy = await server.person();
+    await admitFrom(owner, first, passerBy);
+    await editFrom(first, { visibility: "private" });
+    await newest();
+    assert.deepEqual(await datesOf(passerBy, first), []);
+});
+
+test("a series ends with its group, and people are told once", async (t) => {
+    const { owner, players, group, first, dates, pass } = await endless(t);
+    for (const date of dates.slice(0, 3)) await answer(players[0], date);
+    await owner.delete(`/groups/${group.id}`);
+    await pass(30);
+    assert.equal(await countDates(first), dates.length);
+    assert.deepEqual(
+        (await bodiesOf(players[0], "change")).filter((body) => body.includes("Football")),
+        ["Football on 10, 17, 24 January is cancelled."],
+    );
+});
+
+test("a series outside a group ends with its host's account", async (t) => {
+    const { players, first, pass } = await endless(t, { group_id: null, isHostedByMember: true, ...OPEN });
+    const made = await countDates(first);
+    await players[0].delete("/me");
+    await pass(30);
+    assert.equal(await countDates(first), made);
+    assert.ok((await datesOf(players[1], first)).every(({ status }) => status === "cancelled"));
+});
+
+test("a co-host changes what follows only if they co-host it all", async (t) => {
+    const {
+        owner,
+        players: [helper],
+        dates,
+        editFrom,
+    } = await season(server, t);
+    for (const date of [dates[0], dates[2], dates[3]])
+        await owner.put(`/events/${date.id}/hosts/${helper.id}`);
+    const forbidden = { code: "forbidden" };
+    await assert.rejects(editFrom(dates[0], { location: "Park" }, helper), forbidden);
+    await assert.rejects(helper.post(`/events/${dates[0].id}/cancel?following=true`), forbidden);
+    await assert.rejects(editFrom(dates[2], { repeat: { every: "week" } }, helper), forbidden);
+    assert.equal((await editFrom(dates[2], { location: "Park" }, helper)).location, "Park");
+});
