@@ -128,13 +128,13 @@ test("a sign-out made with no server is finished when it is back, also after a r
 });
 
 test("a connection cut between the send and its ack leaves one copy", async ({ server, phone }) => {
-    const { ana, ben, group, page } = await openChat(server, phone);
-    server.app.store.committed.prependListener("chat", ({ payload }) => {
-        if (payload.body !== "Once") return;
-        for (const socket of server.app.io.of("/").sockets.values()) {
-            if (socket.data.userId === ben.id) socket.conn.close(true);
-        }
-    });
+    const { ana, group, page } = await openChat(server, phone);
+    for (const socket of server.app.io.of("/").sockets.values()) {
+        socket.use((packet, next) => {
+            if (packet[1].body === "Once") packet[2] = () => socket.conn.close(true);
+            next();
+        });
+    }
     await send(page, "Once");
     await send(page, "After");
     await expect.poll(() => bodiesIn(ana, group)).toEqual(["Pitch 2", "Once", "After"]);

@@ -1,12 +1,8 @@
 import { tokenize } from "linkifyjs";
-import { Linking } from "react-native";
-import { toast } from "../utils/toast";
+import { openLink } from "../utils/openLink";
 import { Text } from "./Text";
 
 const SAFE_LINK = /^(https?|mailto):/i;
-
-export const openLink = (address) =>
-    Linking.openURL(address).catch(() => toast.failure("No app here can open that link."));
 
 /** Someone's words, in which web and mail addresses can be tapped. Nothing else in them is interpreted. */
 export function LinkedText({ text, variant, linkTone = "accent", ...props }) {

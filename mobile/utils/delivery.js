@@ -10,6 +10,7 @@ import { isTemporary } from "./api";
 import { askSocket, onSocket } from "./socket";
 
 const RESEND_MILLISECONDS = 3000;
+const MARK_PAUSE_MILLISECONDS = 300;
 
 /**
  * Sends what `next()` gives, one at a time so that the order holds, until the returned function is called.
@@ -71,6 +72,8 @@ export const startSendingReadMarks = () =>
         async send([thread_id, mark]) {
             await askSocket("thread:read", { thread_id, ...mark });
             settleReadMark([thread_id, mark]);
+            // Scrolling moves the mark with every row.
+            await new Promise((resolve) => setTimeout(resolve, MARK_PAUSE_MILLISECONDS));
         },
         onRefused: settleReadMark,
     });

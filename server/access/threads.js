@@ -1,6 +1,7 @@
 import { Refusal } from "../../contract/errors.js";
 import { sql } from "../platform/db/kysely.js";
 import { prepared } from "../platform/db/prepared.js";
+import { isBlocking } from "./blocks.js";
 import { joinedEvent, joinedGroup } from "./policy.js";
 import { eventsLinkedTo } from "./relations.js";
 import { requireJoined } from "./standing.js";
@@ -40,5 +41,23 @@ const selectSharing = prepared(
 export const shareGroupOrEvent = async ({ db }, userId, otherId) =>
     (await selectSharing(db, { userId, otherId }))[0].shared === 1;
 
-export const canSend = async (ctx, thread, userId) =>
-    thread.kind !== "direct" || shareGroupOrEvent(ctx, userId, thread.otherId);
+/** Why this person cannot write in a thread that they read, as a key of READ_ONLY, or null. */
+export async function findHindrance(ctx, { kind, otherId }, userId) {
+    if (kind !== "direct") return null;
+    if (await isBlocking(ctx, userId, otherId)) return "blocked";
+    return (await shareGroupOrEvent(ctx, userId, otherId)) ? null : "parted";
+}
+
+/** Whether the other's name has been shown to this person: in something shared, on an invite or on a message. */
+export async function hasMet(ctx, userId, otherId) {
+    const { rows } = await sql`select 1
+        where exists (select 1 from invites where user_id = ${userId} and inviter_id = ${otherId})
+        or exists (select 1 from messages where sender_id = ${otherId} and thread_id in (
+            select group_id from group_members where user_id = ${userId}
+            union all select thread_id from thread_reads where user_id = ${userId}))
+        or exists (select 1 from threads where starter_id = ${otherId} and recipient_id = ${userId})
+        or exists (select 1 from threads where starter_id = ${userId} and recipient_id = ${otherId})`.execute(
+        ctx.db,
+    );
+    return rows.length > 0 || shareGroupOrEvent(ctx, userId, otherId);
+}

@@ -2,6 +2,8 @@ import { openMailbox } from "./mailbox.js";
 
 export const PASSWORD = "correct horse";
 
+export const otherThan = (code) => (code === "000000" ? "000001" : "000000");
+
 /** Steps in and out of accounts on a test server, all through the API. */
 export function accountSteps(server) {
     const { stranger, clientWith } = server;
@@ -10,7 +12,7 @@ export function accountSteps(server) {
     let made = 0;
     const newAddress = () => `account${++made}@example.org`;
 
-    return {
+    const steps = {
         newAddress,
         mailbox,
         signUp: async (details) =>
@@ -30,5 +32,10 @@ export function accountSteps(server) {
         },
         verify: async (details, caller = stranger) =>
             asPerson(await caller.post("/auth/code/verify", details)),
+        async signUpConfirmed() {
+            const person = await steps.signUp();
+            return steps.verify({ email: person.email, code: await steps.codeFor(person.email) }, person);
+        },
     };
+    return steps;
 }

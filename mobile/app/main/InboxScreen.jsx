@@ -12,7 +12,7 @@ export default function InboxScreen({ navigation }) {
         <Empty
             icon="chatbubbles-outline"
             title="No chats yet"
-            message="Every group has a chat. To write to one person, find them among a group's members or an event's attendees."
+            message="Every group has a chat, and every event a discussion. To write to one person, find them among a group's members or an event's attendees."
         >
             <Button label="Find a group" onPress={() => navigation.navigate("Discover")} />
         </Empty>
@@ -22,7 +22,7 @@ export default function InboxScreen({ navigation }) {
             <List
                 list={useInbox()}
                 renderItem={(thread) => <InboxRow thread={thread} />}
-                rowHeight={82}
+                rowHeight={90}
                 header={<RefusedBanner />}
                 empty={empty}
             />

@@ -1,13 +1,17 @@
-import { View } from "react-native";
+import { readableAddress } from "../../../contract/address";
+import { ChangeAddressForm } from "../../components/accounts/ChangeAddressForm";
 import { ConfirmAddressPrompt } from "../../components/accounts/ConfirmAddressPrompt";
 import { ContactSharing } from "../../components/accounts/ContactSharing";
 import { DeleteAccount } from "../../components/accounts/DeleteAccount";
+import { OperatorLinks } from "../../components/accounts/OperatorLinks";
 import { PasswordForm } from "../../components/accounts/PasswordForm";
 import { ProfileForm } from "../../components/accounts/ProfileForm";
-import { Card } from "../../components/Card";
+import { CalendarFeed } from "../../components/calendar/CalendarFeed";
 import { Header } from "../../components/Header";
 import { NotificationSettings } from "../../components/notices/NotificationSettings";
-import { Row, SectionLabel } from "../../components/Row";
+import { PermissionHint } from "../../components/notices/PermissionHint";
+import { OptionRow, OptionRows } from "../../components/OptionRow";
+import { BlockedPeopleRow } from "../../components/safety/BlockedPeopleRow";
 import { Screen } from "../../components/Screen";
 import { Sheet } from "../../components/Sheet";
 import { Pending } from "../../components/States";
@@ -31,9 +35,26 @@ export default function ProfileScreen({ navigation, route: { params } }) {
             {me ? (
                 <>
                     <ProfileForm me={me} />
-                    <ConfirmAddressPrompt />
                     <ContactSharing me={me} />
-                    <NotificationSettings />
+                    <ConfirmAddressPrompt />
+                    <PermissionHint />
+                    <OptionRows>
+                        <NotificationSettings />
+                        <CalendarFeed />
+                        <OptionRow
+                            icon="mail-outline"
+                            title="Email address"
+                            value={readableAddress(me.email)}
+                        >
+                            {(closeSheet) => <ChangeAddressForm me={me} onDone={closeSheet} />}
+                        </OptionRow>
+                        <OptionRow
+                            icon="key-outline"
+                            title={passwordTitle}
+                            onPress={() => open("password")}
+                        />
+                        <BlockedPeopleRow />
+                    </OptionRows>
                     <Sheet title={passwordTitle} isOpen={params?.sheet === "password"} onClose={close}>
                         <PasswordForm me={me} onDone={close} />
                     </Sheet>
@@ -41,19 +62,11 @@ export default function ProfileScreen({ navigation, route: { params } }) {
             ) : (
                 <Pending resource={account} />
             )}
-            <View className="gap-2">
-                <SectionLabel>Account</SectionLabel>
-                <Card className="gap-2">
-                    {me && <Row icon="key-outline" title={passwordTitle} onPress={() => open("password")} />}
-                    <Row icon="log-out-outline" title="Sign out" onPress={signOut} />
-                    <Row
-                        icon="trash-outline"
-                        tone="danger"
-                        title="Delete account"
-                        onPress={() => open("delete")}
-                    />
-                </Card>
-            </View>
+            <OptionRows>
+                <OptionRow icon="log-out-outline" title="Sign out" onPress={signOut} />
+                <OptionRow icon="trash-outline" title="Delete account" onPress={() => open("delete")} />
+            </OptionRows>
+            <OperatorLinks />
             <Sheet title="Delete account" isOpen={params?.sheet === "delete"} onClose={close}>
                 <DeleteAccount onHandOver={handOver} />
             </Sheet>

@@ -1,4 +1,5 @@
 import { IconButton } from "../../components/Button";
+import { ChatOptions } from "../../components/chat/ChatOptions";
 import { ThreadView } from "../../components/chat/ThreadView";
 import { Header } from "../../components/Header";
 import { Screen } from "../../components/Screen";
@@ -28,6 +29,7 @@ export default function ChatScreen({ navigation, route: { params } }) {
                     onPress={() => navigation.navigate(link.screen, { id: thread.scope_id }, { pop: true })}
                 />
             )}
+            {thread && <ChatOptions thread={thread} />}
         </Header>
     );
     return (

@@ -1,4 +1,5 @@
 import { AccountForm } from "../../components/accounts/AccountForm";
+import { OperatorLinks } from "../../components/accounts/OperatorLinks";
 import { Screen } from "../../components/Screen";
 import { Text } from "../../components/Text";
 import { Welcome } from "../../components/Welcome";
@@ -14,6 +15,7 @@ export default function SignInScreen() {
                 Events for your team, club or circle, with a fair waitlist and reminders.
             </Text>
             <AccountForm />
+            <OperatorLinks />
         </Screen>
     );
 }

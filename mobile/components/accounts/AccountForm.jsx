@@ -1,13 +1,12 @@
 import { zodResolver } from "@hookform/resolvers/zod";
 import { useState } from "react";
-import { useForm } from "react-hook-form";
 import { View } from "react-native";
 import { codeRequestInput, signInInput, signUpInput } from "../../../contract/accounts";
 import { beginCodeStep, endCodeStep, useCodeStep } from "../../context/codeStep";
 import { beginSession, useSession } from "../../context/session";
 import { requestCode, signIn, signUp } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
-import { useSubmit } from "../../hooks/form";
+import { useDraftForm, useSubmit } from "../../hooks/form";
 import { useHealth } from "../../hooks/health";
 import { Banner } from "../Banner";
 import { Button, TextButton } from "../Button";
@@ -31,21 +30,26 @@ const INVITE_ONLY = "New accounts here are by invitation. If you have an invite,
 
 /**
  * Sign-up and sign-in: by emailed code where mail works, and by password elsewhere or on request. What is
- * typed stays when switching. `onSignedIn()` runs once the session has begun.
+ * typed stays when switching. `onSignedIn(user)` runs once the session has begun.
  */
-export function AccountForm({ submitLabel, inviteCode, onSignedIn }) {
+export function AccountForm({ submitLabel, inviteCode, hasAccount, onSignedIn }) {
     const { isMailWorking, signup } = useHealth();
     const wasLost = useSession((session) => session.wasLost);
     const codeStep = useCodeStep(({ step }) => step);
     const [chosen, setChosen] = useState({});
+    const [values] = useState({ display_name: "", email: "", password: "", phone: "", ...codeStep?.details });
     const [avatar, setAvatar] = useState();
 
     const maySignUp = signup === "open" || Boolean(inviteCode);
-    const { mode = wasLost ? "known" : "new", usesPassword = !isMailWorking, hasExtras } = chosen;
+    const {
+        mode = wasLost || hasAccount ? "known" : "new",
+        usesPassword = !isMailWorking,
+        hasExtras,
+    } = chosen;
     const isNew = maySignUp && mode === "new";
     const schema = isNew ? signUpInput : signInInput;
-    const form = useForm({
-        defaultValues: { display_name: "", email: "", password: "", phone: "", ...codeStep?.details },
+    const form = useDraftForm("account", {
+        values,
         resolver: zodResolver(usesPassword ? schema : schema.omit({ password: true })),
     });
 
@@ -59,7 +63,7 @@ export function AccountForm({ submitLabel, inviteCode, onSignedIn }) {
         endCodeStep();
         if (isNew && !session.user.avatar_url) uploadFirstAvatar(avatar);
         if (session.password_dropped) offerNewPassword();
-        onSignedIn?.();
+        onSignedIn?.(session.user);
     }
 
     async function askForCode(step) {
@@ -67,20 +71,20 @@ export function AccountForm({ submitLabel, inviteCode, onSignedIn }) {
         beginCodeStep(step);
     }
 
-    const [submit, isBusy] = useSubmit(form, async (values) => {
-        const details = { ...values, invite_code: inviteCode };
+    const [submit, isBusy] = useSubmit(form, async (typed) => {
+        const details = { ...typed, invite_code: inviteCode };
         if (!usesPassword) return askForCode({ details });
-        if (!isNew) return arrive(await signIn(values));
+        if (!isNew) return arrive(await signIn(typed));
         const session = await signUp(details);
         if (!isMailWorking) return arrive(session);
         // The account exists now, so a code that cannot be had must not keep its owner out.
         return askForCode({ details: { email: details.email }, session }).catch(() => arrive(session));
     });
 
-    const [replacePassword, isAsking] = useAction(async () => {
+    const [withAddress, isAsking] = useAction(async (begin, step) => {
         form.clearErrors();
         if (!(await form.trigger("email", { shouldFocus: true }))) return;
-        await askForCode({ details: codeRequestInput.parse(form.getValues()), setsPassword: true });
+        await begin({ details: codeRequestInput.parse(form.getValues()), ...step });
     });
 
     const label = submitLabel ?? (isNew ? "Create account" : "Sign in");
@@ -127,7 +131,16 @@ export function AccountForm({ submitLabel, inviteCode, onSignedIn }) {
                     onPress={() => choose({ usesPassword: !usesPassword })}
                 />
                 {!isNew && usesPassword && (
-                    <TextButton label="I forgot my password" onPress={replacePassword} />
+                    <TextButton
+                        label="I forgot my password"
+                        onPress={() => withAddress(askForCode, { setsPassword: true })}
+                    />
+                )}
+                {!isNew && !(usesPassword && isMailWorking) && (
+                    <TextButton
+                        label="I have a code"
+                        onPress={() => withAddress(beginCodeStep, { hasCode: true })}
+                    />
                 )}
                 {isNew && !hasExtras && (
                     <TextButton label="Add a phone or photo" onPress={() => choose({ hasExtras: true })} />

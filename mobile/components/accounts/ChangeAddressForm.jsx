@@ -3,6 +3,7 @@ import { useState } from "react";
 import { useForm } from "react-hook-form";
 import { View } from "react-native";
 import { addressInput } from "../../../contract/accounts";
+import { readableAddress } from "../../../contract/address";
 import { Refusal } from "../../../contract/errors";
 import { requestCode, saveAddress } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
@@ -51,7 +52,7 @@ export function ChangeAddressForm({ me, onDone }) {
     }
     return (
         <>
-            <Text tone="muted">You sign in with {me.email}, and your mail goes there.</Text>
+            <Text tone="muted">You sign in with {readableAddress(me.email)}, and your mail goes there.</Text>
             <EmailField label="New address" autoFocus control={form.control} onSubmitEditing={submit} />
             <FormError control={form.control} />
             <Button size="large" label="Email me a code" isBusy={isBusy} onPress={submit} />
@@ -67,7 +68,7 @@ function ProofForm({ email, oldEmail, proof, onDone, children }) {
     const [submit, isBusy] = useSubmit(form, async (proofs) => {
         await saveAddress({ email, ...proofs });
         onDone();
-        toast.success(`Your address is now ${email}.`);
+        toast.success(`Your address is now ${readableAddress(email)}.`);
     });
 
     const field = { control: form.control, onSubmitEditing: submit };
@@ -82,7 +83,7 @@ function ProofForm({ email, oldEmail, proof, onDone, children }) {
                 <CodeField
                     name={proof}
                     label="Code for your old address"
-                    hint={`${oldEmail} gets a code of its own.`}
+                    hint={`${readableAddress(oldEmail)} gets a code of its own.`}
                     {...field}
                 />
             )}

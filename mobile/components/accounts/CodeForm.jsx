@@ -14,9 +14,9 @@ import { CodeField, NameField, PasswordField } from "./fields";
 
 /**
  * Takes the code that was asked for `details.email`, and with `setsPassword` a new password, and hands them
- * to `verify` with the details. Children are other ways on.
+ * to `verify` with the details. With `hasCode`, none was asked for here. Children are other ways on.
  */
-export function CodeForm({ details, setsPassword, submitLabel, verify, onResent, children }) {
+export function CodeForm({ details, setsPassword, hasCode, submitLabel, verify, onResent, children }) {
     // Only a right code may tell that the address has no account yet.
     const [needsName, setNeedsName] = useState(false);
     const [resends, setResends] = useState(0);
@@ -46,7 +46,7 @@ export function CodeForm({ details, setsPassword, submitLabel, verify, onResent,
     const field = { control: form.control, onSubmitEditing: submit };
     return (
         <>
-            <CodeNote key={resends} email={details.email} />
+            {!hasCode && <CodeNote key={resends} email={details.email} />}
             <CodeField autoFocus {...field} />
             {needsName && <NameField autoFocus {...field} />}
             {setsPassword && <PasswordField isNew label="New password" {...field} />}

@@ -1,5 +1,6 @@
 import { useEffect, useEffectEvent } from "react";
 import { CODE_MINUTES } from "../../../contract/accounts";
+import { readableAddress } from "../../../contract/address";
 import { useHealth } from "../../hooks/health";
 import { Banner } from "../Banner";
 import { Text } from "../Text";
@@ -16,15 +17,16 @@ export function CodeNote({ email }) {
         return () => timers.forEach(clearTimeout);
     }, []);
 
+    const address = readableAddress(email);
     if (isMailWorking) {
         return (
             <Text tone="muted">
-                Six digits are on their way to {email}. They work for {CODE_MINUTES} minutes.
+                Six digits are on their way to {address}. They work for {CODE_MINUTES} minutes.
             </Text>
         );
     }
     const message = sends_mail
-        ? `This server cannot send mail right now. Try again later, or ask whoever runs it for a code for ${email}.`
-        : `This server sends no mail. Ask whoever runs it for the code for ${email}.`;
+        ? `This server cannot send mail right now. Try again later, or ask whoever runs it for a code for ${address}.`
+        : `This server sends no mail. Ask whoever runs it for the code for ${address}.`;
     return <Banner icon="mail-outline" message={message} />;
 }

@@ -6,7 +6,7 @@ import { CodeForm } from "./CodeForm";
 
 /** The second step of AccountForm. After a password sign-up there is a session already, so it can be skipped. */
 export function CodeStep({ step, submitLabel, onSession }) {
-    const { details, setsPassword, session } = step;
+    const { details, setsPassword, hasCode, session } = step;
     const ownLabel = details.display_name ? "Create account" : "Sign in";
     return (
         <>
@@ -14,9 +14,10 @@ export function CodeStep({ step, submitLabel, onSession }) {
             <CodeForm
                 details={details}
                 setsPassword={setsPassword}
+                hasCode={hasCode}
                 submitLabel={submitLabel ?? (session ? "Confirm" : ownLabel)}
                 verify={(values) => signInByCode(values, session?.token).then(onSession)}
-                onResent={() => beginCodeStep(step)}
+                onResent={() => beginCodeStep({ ...step, hasCode: false })}
             >
                 {session ? (
                     <TextButton label="Skip for now" onPress={() => onSession(session)} />

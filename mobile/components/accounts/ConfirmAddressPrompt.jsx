@@ -4,12 +4,12 @@ import { Banner } from "../Banner";
 import { Button } from "../Button";
 import { ConfirmAddressButton, isReachable } from "./ConfirmAddress";
 
-function reasonToConfirm({ email, email_bounced }, sendsMail) {
+function reasonToConfirm({ email_bounced }, sendsMail) {
     if (!sendsMail) {
         return "Confirm your email address to see invites sent to it. This server sends no mail, so reminders come only in the app.";
     }
     return email_bounced
-        ? `Mail to ${email} came back, so no more is sent. Confirm that it works, or change it.`
+        ? "Mail to your address came back, so no more is sent. Confirm that it works, or change it."
         : "Confirm your email address, so that reminders and invites can reach you.";
 }
 

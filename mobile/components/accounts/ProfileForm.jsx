@@ -1,8 +1,8 @@
 import { zodResolver } from "@hookform/resolvers/zod";
-import { useForm, useFormState } from "react-hook-form";
+import { useFormState } from "react-hook-form";
 import { profileInput } from "../../../contract/accounts";
 import { saveAvatar, saveProfile } from "../../hooks/account";
-import { useSubmit } from "../../hooks/form";
+import { useDraftForm, useSubmit } from "../../hooks/form";
 import { toast } from "../../utils/toast";
 import { Button } from "../Button";
 import { FormError } from "../Form";
@@ -13,15 +13,10 @@ const valuesOf = ({ display_name, phone }) => ({ display_name, phone: phone ?? "
 
 /** A photo is saved as soon as it is chosen. Save appears once the name or phone has changed. */
 export function ProfileForm({ me }) {
-    const form = useForm({
-        values: valuesOf(me),
-        // An edit on another device does not wipe what is being typed here.
-        resetOptions: { keepDirtyValues: true },
-        resolver: zodResolver(profileInput),
-    });
+    const form = useDraftForm("profile", { values: valuesOf(me), resolver: zodResolver(profileInput) });
     const { isDirty } = useFormState({ control: form.control });
-    const [submit, isBusy] = useSubmit(form, async (changes) => {
-        form.reset(valuesOf(await saveProfile(changes)), { keepDirtyValues: false });
+    const [submit, isBusy] = useSubmit(form, async (details) => {
+        form.reset(valuesOf(await saveProfile(form.draft.edits(details))));
         toast.success("Saved.");
     });
 

@@ -55,13 +55,14 @@ test("signing out asks first when messages would be lost", async () => {
     await signInButton();
 });
 
-test("a 401 clears the token and returns to Sign-in", async () => {
+test("a 401 clears the token and returns to Sign-in, which says why", async () => {
     const ada = await person();
     await openApp(ada, "/profile");
     await screen.findByLabelText("Your name");
     await ada.post("/auth/sign-out");
     fakeSocket().close("io server disconnect");
-    await signInButton();
+    await screen.findByText(/^You were signed out/);
+    expect(screen.getByRole("radio", { name: "Sign in" })).toBeChecked();
     expect(storedSession()).not.toContain(ada.token);
 });
 

@@ -1,11 +1,13 @@
 import { useNavigation } from "@react-navigation/native";
 import { View } from "react-native";
+import { describeMoment } from "../../../contract/time";
 import { useUnsentIn } from "../../context/outbox";
 import { useSession } from "../../context/session";
 import { describeAge } from "../../utils/dates";
 import { Avatar } from "../Avatar";
 import { Badge } from "../Badge";
 import { Card } from "../Card";
+import { DateTile } from "../DateTile";
 import { Text } from "../Text";
 
 function previewOf({ kind, last_message }, unsent, userId) {
@@ -18,18 +20,24 @@ function previewOf({ kind, last_message }, unsent, userId) {
 }
 
 export function InboxRow({ thread }) {
-    const { id, title, avatar_url, unread, last_message } = thread;
+    const { id, title, avatar_url, unread, last_message, starts_at, tz } = thread;
+    // The dates of a series share a title.
+    const name = starts_at ? `${title}, ${describeMoment(starts_at, tz)}` : title;
     const navigation = useNavigation();
     const userId = useSession((session) => session.userId);
     const preview = previewOf(thread, useUnsentIn(id).at(-1), userId);
     return (
         <Card
-            label={`${title}${unread > 0 ? `, ${unread} unread` : ""}. ${preview.slice(0, 120)}`}
+            label={`${name}${unread > 0 ? `, ${unread} unread` : ""}. ${preview.slice(0, 120)}`}
             isHighlighted={unread > 0}
             onPress={() => navigation.navigate("Chat", { id })}
             className="flex-row items-center gap-3"
         >
-            <Avatar name={title} url={avatar_url} size={48} />
+            {starts_at ? (
+                <DateTile time={starts_at} zone={tz} />
+            ) : (
+                <Avatar name={title} url={avatar_url} size={56} />
+            )}
             <View className="flex-1 gap-0.5">
                 <View className="flex-row items-center gap-2">
                     <Text variant="heading" numberOfLines={1} className="flex-1">

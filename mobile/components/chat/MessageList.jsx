@@ -6,8 +6,7 @@ import { MessageRow } from "./MessageRow";
 
 const FILL = { flex: 1 };
 
-// Rows that only flash past, as they do while the list finds its place, have not been seen.
-const SEEN = { minimumViewTime: 200, viewAreaCoveragePercentThreshold: 4 };
+const SEEN = { viewAreaCoveragePercentThreshold: 4 };
 
 const NEAR_THE_END = 3;
 
@@ -23,11 +22,14 @@ export function MessageList(props) {
 
 function PlacedList({ rows, thread, sentCount, onSeen, onOptions, loadOlder }) {
     const list = useRef(null);
+    const [isLaidOut, setLaidOut] = useState(false);
     const [lowestKey, setLowestKey] = useState();
     const [opening] = useState(() => ({ sentCount, place: openingPlace(rows) }));
     const lowest = rows.findIndex((row) => row.key === lowestKey);
 
-    const seenSeq = onSeen && rows.slice(0, lowest + 1).findLast((row) => !row.isMine)?.message.seq;
+    // Rows that only flash past while the list finds its place have not been seen.
+    const seenSeq =
+        onSeen && isLaidOut && rows.slice(0, lowest + 1).findLast((row) => !row.isMine)?.message.seq;
     const report = useEffectEvent((seq) => onSeen(seq));
     useEffect(() => {
         if (seenSeq) report(seenSeq);
@@ -54,6 +56,7 @@ function PlacedList({ rows, thread, sentCount, onSeen, onOptions, loadOlder }) {
                 maintainScrollAtEnd
                 maintainVisibleContentPosition
                 onStartReached={loadOlder}
+                onLoad={() => setLaidOut(true)}
                 viewabilityConfig={SEEN}
                 onViewableItemsChanged={({ viewableItems }) =>
                     setLowestKey((key) => viewableItems.at(-1)?.key ?? key)

@@ -1,5 +1,6 @@
 import { useState } from "react";
 import { ScrollView, View } from "react-native";
+import { READ_ONLY } from "../../../contract/chat";
 import { useIsOnline } from "../../context/connection";
 import { useUnsentIn } from "../../context/outbox";
 import { useSession } from "../../context/session";
@@ -71,11 +72,7 @@ export function ThreadView({ threadId }) {
                         <Banner
                             tone="muted"
                             icon="lock-closed-outline"
-                            message={
-                                thread.blocked
-                                    ? `You have blocked ${thread.title}.`
-                                    : "You no longer share a group or an event, so this chat is read-only."
-                            }
+                            message={thread.blocked ? READ_ONLY.blocked : READ_ONLY.parted}
                         />
                     )}
                 </View>

@@ -2,6 +2,7 @@ import NetInfo from "@react-native-community/netinfo";
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { Linking } from "react-native";
 import { createGroup } from "../../../server/testing/scenes";
+import { useReadMarks } from "../../context/outbox";
 import { endSession } from "../../context/session";
 import { openApp, person, press, type } from "../../testing/app";
 import { fakeSocket } from "../../testing/fakeSocket";
@@ -43,6 +44,13 @@ async function nthSend(socket, count) {
     return sends(socket).at(-1);
 }
 
+/** Nothing is laid out here, so the test says how many rows the list shows. */
+function bringIntoView(count) {
+    const { data, onLoad, onViewableItemsChanged } = screen.getByLabelText("Messages").props;
+    onLoad();
+    onViewableItemsChanged({ viewableItems: data.slice(0, count).map(({ key }) => ({ key })) });
+}
+
 const setNetwork = (isConnected) => NetInfo.addEventListener.mock.calls.at(-1)[0]({ isConnected });
 
 test("messages written with no network wait, then go out one at a time and in order", async () => {
@@ -82,6 +90,22 @@ test("a refused message says why, keeps its text and holds up no other", async (
     expect((await nthSend(socket, 2)).payload.body).toBe("Next");
 });
 
+test("what was seen with no network is marked read once it is back, and no more than that", async () => {
+    const { socket, stored } = await openChat();
+    for (const seq of [1, 2, 3])
+        socket.receive("message:new", stored(seq, { sender_id: "other", body: `News ${seq}` }));
+    await screen.findByText("News 3");
+    setNetwork(true);
+    setNetwork(false);
+    await waitFor(() => {
+        bringIntoView(2);
+        expect(Object.values(useReadMarks.getState())).toHaveLength(1);
+    });
+
+    setNetwork(true);
+    await waitFor(() => expect(socket.sent).toMatchObject([{ name: "thread:read", payload: { seq: 2 } }]));
+});
+
 test("a live message shows once and is marked read, and only its web address is a link", async () => {
     const { socket, stored } = await openChat();
     const message = stored(1, {
@@ -91,6 +115,7 @@ test("a live message shows once and is marked read, and only its web address is 
     });
     await waitFor(() => {
         socket.receive("message:new", message);
+        bringIntoView(1);
         expect(socket.sent.at(-1)).toMatchObject({ name: "thread:read", payload: { seq: 1, live: true } });
     });
     expect(screen.getAllByText("Ben")).toHaveLength(1);

@@ -26,8 +26,8 @@ export function ReportForm({ target, onDone }) {
     return (
         <>
             <Text tone="muted">
-                Your report goes, with your name, to the organizers and to whoever runs this server. It is not
-                sent to {AUTHORS[target.type]}.
+                Your report goes to whoever runs this server and, without your name, to any organizers other
+                than {AUTHORS[target.type]}.
             </Text>
             <FormField control={form.control} name="reason" label="What is wrong? (optional)" multiline />
             <FormError control={form.control} />

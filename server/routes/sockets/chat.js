@@ -2,7 +2,7 @@ import { CLIENT_EVENTS } from "../../../contract/chat.js";
 import { Refusal } from "../../../contract/errors.js";
 import { toRefusal } from "../../platform/http/errors.js";
 import { createPacer } from "../../platform/sockets/pace.js";
-import { emitToUsers } from "../../platform/sockets/rooms.js";
+import { requireSession } from "../../subjects/accounts/sessions.js";
 import { sendMessage } from "../../workflows/chat/messages.js";
 import { markThreadRead } from "../../workflows/chat/read.js";
 
@@ -10,7 +10,6 @@ const HANDLERS = { "message:send": sendMessage, "thread:read": markThreadRead };
 
 export function attachChat({ io, store, log }) {
     const pace = createPacer();
-    store.committed.on("chat", ({ userIds, name, payload }) => emitToUsers(io, userIds, name, payload));
 
     io.on("connection", (socket) => {
         const { userId } = socket.data;
@@ -20,10 +19,11 @@ export function attachChat({ io, store, log }) {
         async function handle(name, payload) {
             pace(name, userId);
             const input = parse(CLIENT_EVENTS[name], payload);
-            const write = () =>
-                store.write((tx) => HANDLERS[name](tx, input, userId), {
-                    queue: `thread ${input.thread_id}`,
-                });
+            const work = async (tx) => {
+                await requireSession(tx, socket.handshake.auth.token);
+                return HANDLERS[name](tx, input, userId);
+            };
+            const write = () => store.write(work, { queue: `thread ${input.thread_id}` });
             previous = previous.then(write, write);
             return previous;
         }

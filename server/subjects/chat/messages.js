@@ -1,5 +1,9 @@
 import { v7 as newId } from "uuid";
 import { messageReply } from "../../../contract/chat.js";
+import { Refusal } from "../../../contract/errors.js";
+import { isBeforeTheirTime } from "../../access/content.js";
+import { requireThread } from "../../access/threads.js";
+import { sql } from "../../platform/db/kysely.js";
 import { prepared, slotsFor } from "../../platform/db/prepared.js";
 import { presentMessage, selectMessageViews } from "./history.js";
 import { lockThread } from "./threads.js";
@@ -34,9 +38,37 @@ export async function appendMessage(tx, thread, { sender_id, client_id, body }) 
     return findSent(tx, sender_id, client_id);
 }
 
-export const findMessage = ({ db }, id) =>
-    db.selectFrom("messages").selectAll().where("id", "=", id).executeTakeFirst();
+/** The message and its thread, if this person may read them. Otherwise it is as an unknown one. */
+export async function requireMessage(ctx, id, userId) {
+    const message = await ctx.db.selectFrom("messages").selectAll().where("id", "=", id).executeTakeFirst();
+    if (!message) throw new Refusal("not_found");
+    // Someone who sees an open group from outside does not see its messages.
+    const thread = await requireThread(ctx, message.thread_id, userId).catch((error) => {
+        throw error instanceof Refusal ? new Refusal("not_found") : error;
+    });
+    if (isBeforeTheirTime(message, thread)) throw new Refusal("not_found");
+    return { message, thread };
+}
 
 /** The row stays, so that the numbering has no gap and a resend is still recognized. */
 export const eraseMessage = ({ db }, id) =>
     db.updateTable("messages").set({ body: "", deleted: true }).where("id", "=", id).execute();
+
+/** A query for the ids of a group's chat and of its events' discussions. */
+export const threadIdsIn = (groupId) =>
+    sql`select id from threads where id = ${groupId} or group_id = ${groupId}`;
+
+/** Erases one person's messages in those threads, and their name on them. Gives the threads that had any. */
+export async function eraseMessagesOf({ db }, groupId, userId) {
+    const erased = await db
+        .updateTable("messages")
+        .set({ body: "", deleted: true, sender_id: null })
+        .where("sender_id", "=", userId)
+        .where(sql`thread_id in (${threadIdsIn(groupId)})`)
+        .returning(["thread_id", "era"])
+        .execute();
+    const latestEras = new Map(
+        erased.sort((one, other) => one.era - other.era).map(({ thread_id, era }) => [thread_id, era]),
+    );
+    return [...latestEras].map(([id, era]) => ({ id, era, kind: id === groupId ? "group" : "event" }));
+}

@@ -15,16 +15,21 @@ export const lastSeqBefore = (threadId, era) => sql`coalesce((
     order by earlier.era desc, earlier.seq desc limit 1), 0)`;
 
 /** What was said before someone came is not news to them. */
-const readSeq = sql`case when reads.last_read_seq > me.messages_before then reads.last_read_seq
+export const readSeq = sql`case when reads.last_read_seq > me.messages_before then reads.last_read_seq
     else me.messages_before end`;
 
 const countNewer = (condition) =>
     sql`(select count(*) from messages where thread_id = threads.id and seq > ${readSeq} and ${condition})`;
 
+const countBlocked = (user) => sql`(select count(*) from blocks cross join messages
+    where blocks.user_id = ${user} and sender_id = blocked_id and thread_id = threads.id and seq > ${readSeq}
+        and not deleted)`;
+
 /** Numbers have no gaps, so this is a subtraction, and a long unread thread costs what a short one does. */
 export const unreadCount = (user) => sql`case when threads.last_seq > coalesce(reads.last_read_seq, 0)
     then threads.last_seq - ${readSeq}
         - ${countNewer(sql`deleted`)} - ${countNewer(sql`not deleted and sender_id = ${user}`)}
+        - ${countBlocked(user)}
     else 0 end`;
 
 const selectProgress = prepared(

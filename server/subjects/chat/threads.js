@@ -1,17 +1,18 @@
 import { v5 as idFromName } from "uuid";
 import { Refusal } from "../../../contract/errors.js";
 import { FORMER_MEMBER } from "../../../contract/words.js";
-import { imageUrl } from "../accounts/people.js";
+import { findHindrance, requireThread, shareGroupOrEvent } from "../../access/threads.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
-import { canSend, requireThread, shareGroupOrEvent } from "../../access/threads.js";
+import { imageUrl } from "../accounts/people.js";
 import { findProgress } from "./progress.js";
 
 const DIRECT_THREADS = "5b0c6f0e-7d0a-4d53-9c56-3a4f0d6e8b21";
 
 const upsertThread = prepared(
     (db, { id, kind, now }) => sql`
-        insert into threads (id, kind, created_at) values (${id}, ${kind}, ${now})
+        insert into threads (id, kind, group_id, created_at)
+        values (${id}, ${kind}, (select group_id from events where id = ${id}), ${now})
         on conflict (id) do update set last_seq = threads.last_seq
         returning last_seq, last_message_at`,
 );
@@ -36,13 +37,18 @@ export async function openDirectThread(tx, userId, otherId) {
     return id;
 }
 
-export const presentThread = ({ id, kind, title, image_id, other_id, unread }, userId) => ({
+export const presentThread = (
+    { id, kind, title, image_id, other_id, last_seq, read_seq, unread },
+    userId,
+) => ({
     id,
     kind,
     scope_id: kind === "direct" ? null : id,
     member_ids: kind === "direct" ? [userId, other_id].filter(Boolean).sort() : [],
     title: title ?? FORMER_MEMBER,
     avatar_url: imageUrl(image_id ?? null),
+    last_seq,
+    read_seq,
     unread,
 });
 
@@ -57,10 +63,11 @@ export async function viewThread(ctx, id, userId) {
     const thread = await requireThread(ctx, id, userId);
     const other = thread.otherId && (await findOtherPerson(ctx, thread.otherId));
     const progress = await findProgress(ctx, thread, userId);
+    const hindrance = await findHindrance(ctx, thread, userId);
     return {
-        ...presentThread({ ...thread, ...other }, userId),
-        ...progress,
-        can_send: await canSend(ctx, thread, userId),
+        ...presentThread({ ...thread, ...other, ...progress }, userId),
+        can_send: hindrance === null,
+        blocked: hindrance === "blocked",
         can_moderate: Boolean(thread.organizes),
     };
 }

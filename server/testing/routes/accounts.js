@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { open, own } from "../routeRow.js";
+import { onTarget, open, own, row } from "../routeRow.js";
 
 const newAddress = () => `${randomUUID()}@example.org`;
 
@@ -18,4 +18,21 @@ export const ROWS = [
     own("PUT /me/avatar", ({ picture }) => picture),
     own("DELETE /me/avatar"),
     own("GET /me/deletion"),
+    own("PUT /me/email", () => ({ email: newAddress(), code: "000000", current_code: "000000" }), {
+        gives: "wrong_credentials",
+    }),
+
+    own("GET /me/blocks"),
+    own("PUT /me/blocks/:user_id", undefined, {
+        except: { outsider: "not_found", invitee: "not_found", removed: "not_found" },
+    }),
+    own("DELETE /me/blocks/:user_id"),
+    ...["GET", "PUT", "DELETE"].flatMap((method) => [
+        row(`${method} /groups/:id/mute`, "joined"),
+        row(`${method} /threads/:id/mute`, "joined"),
+    ]),
+    row("POST /reports", "sees", onTarget),
+    row("POST /reports", "joined", ({ ids }) => ({ target_type: "message", target_id: ids.messages }), {
+        isHiddenUntilJoined: true,
+    }),
 ];

@@ -1,19 +1,13 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { MINUTE } from "../../../contract/time.js";
-import { accountSteps } from "../../testing/accounts.js";
+import { accountSteps, otherThan } from "../../testing/accounts.js";
 import { createGroup, stopClock } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
 
 const server = await serverForThisFile();
-const { signUp, signIn, codeFor, verify, newAddress } = accountSteps(server);
+const { signUp, signUpConfirmed, signIn, codeFor, verify, newAddress } = accountSteps(server);
 const WRONG = { status: 401, code: "wrong_credentials" };
-const otherThan = (code) => (code === "000000" ? "000001" : "000000");
-
-async function signUpConfirmed() {
-    const person = await signUp();
-    return verify({ email: person.email, code: await codeFor(person.email) }, person);
-}
 
 test("a code signs a newcomer up, confirmed and without a password", async () => {
     const email = newAddress();

@@ -9,6 +9,7 @@ import {
     answerInTurn,
     createEvent,
     createGroup,
+    inHours,
     noticesOf,
     placesOf,
     stopClock,
@@ -39,6 +40,7 @@ test("a group with other members needs a new owner first, and nothing goes until
         groups_to_hand_over: [{ id: shared.id, name: "Choir" }],
         groups_to_delete: [{ id: solo.id, name: "Notes" }],
         events_to_cancel: [{ id: party.id, name: "Party" }],
+        events_to_close: [],
     });
     await assert.rejects(ann.delete("/me"), {
         code: "last_owner",
@@ -72,6 +74,31 @@ test("an organizer's events are handed on inside a group, and cancelled with not
     assert.equal((await waiting.get(`/events/${alone.id}`)).status, "cancelled");
     assert.match((await noticesOf(waiting, "change"))[0].body, /Picnic.*cancelled/);
     assert.deepEqual(await noticesOf(waiting, "promoted"), []);
+});
+
+test("the plan lists events under way and those of a group of one, and the first take no more answers", async (t) => {
+    stopClock(t);
+    const [host, early, late] = await server.people(3);
+    const fair = await createEvent(host, { title: "Fair", ...OPEN });
+    const group = await createGroup(host, [], OPEN);
+    const quiz = await createEvent(host, {
+        title: "Quiz",
+        group_id: group.id,
+        starts_at: inHours(72),
+        ...OPEN,
+    });
+    for (const event of [fair, quiz]) await answer(early, event);
+    t.mock.timers.tick(48.5 * HOUR);
+
+    const { events_to_cancel, events_to_close } = await host.get("/me/deletion");
+    assert.deepEqual(
+        [events_to_cancel, events_to_close],
+        [[{ id: quiz.id, name: "Quiz" }], [{ id: fair.id, name: "Fair" }]],
+    );
+    await host.delete("/me");
+    await assert.rejects(answer(late, fair), { code: "rsvp_closed" });
+    assert.deepEqual(await placesOf([early], fair), ["going"]);
+    assert.match((await noticesOf(early, "change"))[0].body, /Quiz.*cancelled/);
 });
 
 test("their place goes to the next in line, and their name leaves the host's notices", async () => {

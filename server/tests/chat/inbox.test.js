@@ -1,7 +1,8 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
+import { DAY } from "../../../contract/time.js";
 import { readThread, say } from "../../testing/chat.js";
-import { admit, createGroup, noticesOf, stopClock } from "../../testing/scenes.js";
+import { admit, createEvent, createGroup, noticesOf, stopClock } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
 
 const server = await serverForThisFile();
@@ -62,7 +63,12 @@ test("reading goes as far as what was seen, never back, and reaches only my othe
 
     await readThread(bens, group, { seq: 2 });
     await readThread(bens, group, { seq: 1 });
-    assert.deepEqual(await tablet.hears("thread:read"), { thread_id: group.id });
+    assert.deepEqual(await tablet.hears("thread:read"), {
+        thread_id: group.id,
+        last_seq: 3,
+        read_seq: 2,
+        unread: 1,
+    });
     assert.equal(await unreadOf(ben, group), 1);
 
     await readThread(bens, group, { seq: 99 });
@@ -97,4 +103,27 @@ test("a thread gives one notice until it is read, and none is kept of messages r
     assert.deepEqual(await readFlags(), [false, true]);
     await readThread(bens, group, { live: true });
     assert.deepEqual(await readFlags(), [true]);
+});
+
+test("a discussion is in the inbox of its event's people from its first message, until it has long been quiet", async (t) => {
+    stopClock(t);
+    const { ana, ben, group, anas } = await groupOfTwo();
+    const [guest, outsider] = await server.people(2);
+    const event = await createEvent(ana, { group_id: group.id });
+    const hidden = await createEvent(ana, { group_id: group.id, audience: "invited" });
+    await admit(ana, event, [guest]);
+    const discussionsOf = async (person) =>
+        (await person.get("/threads")).items
+            .filter(({ kind }) => kind === "event")
+            .map(({ id, starts_at, unread, last_message }) => [id, starts_at, unread, last_message.body]);
+    await readThread(anas, event);
+    assert.deepEqual(await discussionsOf(ben), []);
+
+    for (const thread of [event, hidden]) await say(anas, thread, "Bring a ball");
+    const listed = [[event.id, event.starts_at, 1, "Bring a ball"]];
+    assert.deepEqual(await Promise.all([ben, guest, outsider].map(discussionsOf)), [listed, listed, []]);
+    assert.equal((await guest.get("/home")).unread.messages, 1);
+
+    t.mock.timers.tick(33 * DAY);
+    assert.deepEqual(await Promise.all([ben, guest].map(discussionsOf)), [[], []]);
 });

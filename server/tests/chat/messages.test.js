@@ -1,10 +1,11 @@
 import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
 import { test } from "node:test";
-import { ask, bodiesIn, say } from "../../testing/chat.js";
-import { createGroup, stopClock } from "../../testing/scenes.js";
-import { serverForThisFile } from "../../testing/suite.js";
 import { PACE, PACE_WINDOW } from "../../platform/sockets/pace.js";
+import { ask, bodiesIn, say } from "../../testing/chat.js";
+import { stopElapsedTime } from "../../testing/elapsedTime.js";
+import { createGroup } from "../../testing/scenes.js";
+import { serverForThisFile } from "../../testing/suite.js";
 
 const server = await serverForThisFile();
 
@@ -78,11 +79,11 @@ test("a message takes 2,000 characters, and a faulty one is refused at its field
 
 test("an account that sends too fast is refused for a moment, and nobody else is", async (t) => {
     const { owner, group, owners, members } = await groupOfTwo();
-    stopClock(t);
+    const letPass = stopElapsedTime(t);
     await Promise.all(numbered(PACE["message:send"]).map((body) => say(owners, group, body)));
     await assert.rejects(say(await owner.connect(), group), { code: "rate_limited" });
     await say(members, group);
-    t.mock.timers.tick(PACE_WINDOW);
+    letPass(PACE_WINDOW);
     await say(owners, group);
 });
 

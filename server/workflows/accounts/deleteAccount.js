@@ -16,7 +16,7 @@ import { deleteVotesOf } from "../../subjects/polls/votes.js";
 import { dropAnswers, markAnswer } from "../../subjects/rsvps/answers.js";
 import { takeOutOfGroup } from "../access/lostAccess.js";
 import { forgetAddress } from "../addresses/forgetAddress.js";
-import { callOff } from "../events/cancel.js";
+import { callOffAll } from "../events/cancel.js";
 import { deleteGroup } from "../groups/lifecycle.js";
 
 export async function planDeletion({ db, now }, userId) {
@@ -31,7 +31,8 @@ export async function planDeletion({ db, now }, userId) {
     const inDeletedGroup = isListed(db, "group_id", JSON.stringify(groups_to_delete.map(({ id }) => id)));
     const hostless = await db
         .selectFrom("events")
-        .select(["id", "title as name", "group_id", "starts_at"])
+        .selectAll()
+        .select("title as name")
         .where(sql`((host_id = ${userId} and group_id is null) or ${inDeletedGroup})`)
         .where("status", "=", "scheduled")
         .where("ends_at", ">", now)
@@ -57,8 +58,8 @@ export async function deleteAccount(tx, secret, userId) {
     }
 
     // Cancelled before any place is freed, so that nobody is promoted to an event that is off.
-    for (const { id } of withNoGroup(events_to_cancel)) await callOff(tx, await lockEvent(tx, id), userId);
-    for (const { id } of withNoGroup(events_to_close)) await closeAnswers(tx, await lockEvent(tx, id));
+    await callOffAll(tx, withNoGroup(events_to_cancel), userId);
+    for (const event of withNoGroup(events_to_close)) await closeAnswers(tx, event);
     for (const group of groups) {
         const isTheirs = group.owner_id === userId;
         if (isTheirs && !group.deleted_at) await deleteGroup(tx, group.id, userId);

@@ -7,6 +7,7 @@ import { hashPassword } from "../../subjects/accounts/passwords.js";
 import { signIn } from "../../subjects/accounts/sessions.js";
 import { createUser, isConfirmedByCode, viewAccount } from "../../subjects/accounts/users.js";
 import { resetAllowance } from "../../subjects/allowances/allowance.js";
+import { revokeCalendarFeed } from "../../subjects/calendar/feeds.js";
 import { lockRows } from "../../subjects/locks/locks.js";
 import { confirmAddress } from "../addresses/confirmAddress.js";
 
@@ -59,6 +60,7 @@ async function claimAccount(tx, user, password_hash, caller) {
         await replacePassword(tx, user.id, password_hash ?? null, caller.sessionHash);
         await resetAllowance(tx, PASSWORD_TRIES, user.email);
     }
+    if (mayBeAnothers) await revokeCalendarFeed(tx, user.id);
     await confirmAddress(tx, user);
     return Boolean(mayBeAnothers && user.password_hash && !password_hash);
 }

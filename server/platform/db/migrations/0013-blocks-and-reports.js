@@ -5,8 +5,15 @@ export const up = (db) =>
         db,
         `
         alter table users add column suspended_at timestamptz;
+        create index suspended_users on users (id) where suspended_at is not null;
         -- The address was confirmed by an invite, which may have been forwarded, and not yet by a code.
         alter table users add column confirmed_by_invite boolean not null default false;
+
+        -- For an event's discussion: finds a group's recent ones without a look at all its events.
+        alter table threads add column group_id text;
+        update threads set group_id = (select group_id from events where events.id = threads.id) where kind = 'event';
+        create index threads_by_group on threads (group_id, last_message_at) where group_id is not null;
+        create index notices_by_sender on notices (actor_id, user_id) where type in ('message', 'report');
 
         create table blocks (
             user_id text not null references users on delete cascade,
