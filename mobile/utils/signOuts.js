@@ -19,10 +19,11 @@ async function tellServer(token) {
     signOuts.setState(({ tokens }) => ({ tokens: tokens.filter((other) => other !== token) }));
 }
 
-/** Ends the session on the server, now or as soon as it can be reached, also after a restart. */
+/** Ends the session on the server, now or as soon as it can be reached. */
 export function revokeToken(token) {
     signOuts.setState(({ tokens }) => ({ tokens: [...tokens, token] }));
     return tellServer(token);
 }
 
-signOuts.getState().tokens.forEach(tellServer);
+/** For the start of the app. */
+export const resumeSignOuts = () => signOuts.getState().tokens.forEach(tellServer);
