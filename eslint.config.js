@@ -14,7 +14,7 @@ const ORDER = {
     "server/platform": "jobs db smtp",
     "server/subjects": `allowances locks creations news mail calendar accounts images removals groups events chat notices
         invites rsvps tasks polls eventViews`,
-    "server/workflows": "addresses access invites answers events groups",
+    "server/workflows": "addresses access invites answers events chat groups",
     "server/routes": "sockets",
     mobile: "assets theme device live context utils hooks components app testing",
     "mobile/components": `images people calendar export accounts safety chat notices updates polls tasks rsvps invites

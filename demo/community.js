@@ -46,16 +46,19 @@ async function weeklyGame(organizer, players) {
         },
         description: "Bring a dark and a light shirt. The gate opens at 18:45.",
     };
-    const game = await organizer.post("/events", { ...details, ...on(5, 19) });
+    const game = await organizer.post("/events", {
+        ...details,
+        ...on(5, 19),
+        repeat: { every: "week", count: 12, opens_days_before: 10, waitlist_first: true },
+    });
     await answerInTurn([organizer, ...players.slice(0, 12)], game);
     await answerInTurn(players.slice(12, 14), game, "maybe");
     for (const { id } of players.slice(0, 7))
         await organizer.patch(`/events/${game.id}/attendees/${id}`, { paid: true });
-    await organizer.patch(`/events/${game.id}`, { location: "Mill Lane, pitch 2" });
-    await answerInTurn(
-        players.slice(3, 7),
-        await organizer.post("/events", { ...details, ...on(5, 19, { weeks: 1 }) }),
-    );
+    await organizer.patch(`/events/${game.id}`, {
+        location: "Mill Lane, pitch 2",
+        note: "Pitch 1 is being reseeded.",
+    });
 
     await chat(club, [
         [players[0], "Is it still pitch 1?"],
@@ -94,14 +97,14 @@ async function association(secretary, members) {
     });
     const event = (details) => secretary.post("/events", { group_id: group.id, ...details });
 
-    const fair = await event({
+    const swap = await event({
         title: "Seed swap",
         location: "Allotment shed",
         visibility: "open",
         capacity: 30,
         ...on(6, 10, { hours: 3 }),
     });
-    await answerInTurn(members.slice(1), fair);
+    await answerInTurn(members.slice(1), swap);
     const meeting = await event({
         title: "Committee meeting",
         location: "Library",
@@ -118,6 +121,49 @@ async function association(secretary, members) {
     );
 }
 
+async function schoolFair(chair, parents) {
+    const group = await createGroup(chair, parents, {
+        name: "Oakfield Parents",
+        visibility: "open",
+        join_approval: true,
+    });
+    const diets = ["No needs", "Vegetarian", "Halal"];
+    const fair = await chair.post("/events", {
+        ...{ title: "Summer fair", group_id: group.id, visibility: "open", location: "School field" },
+        ...{
+            capacity: 40,
+            fee_cents: 300,
+            max_plus_ones: 5,
+            questions: [{ label: "Dietary needs", options: diets }],
+        },
+        description: "Stalls, a barbecue and the school band.",
+        ...on(6, 12, { weeks: 1, hours: 4 }),
+    });
+    for (const [index, parent] of parents.entries()) {
+        const replies = { [fair.questions[0].id]: diets[index % diets.length] };
+        await parent.put(`/events/${fair.id}/rsvp`, { status: "going", plus_ones: 1 + (index % 4), replies });
+    }
+    await chair.post(`/events/${fair.id}/attendees`, { display_name: "The caretaker" });
+    await chair.post(`/events/${fair.id}/updates`, {
+        body: "The side gate is closed. Come in by the car park.",
+    });
+    return { parents: group, fair };
+}
+
+async function birthday(host, coHost, guests) {
+    const dinner = await host.post("/events", {
+        title: "Birthday dinner",
+        location: "The Heron",
+        invite: { user_ids: [coHost, ...guests].map(({ id }) => id) },
+        ...on(7, 19, { hours: 3 }),
+    });
+    const { code } = (await coHost.get("/home")).invites.find(({ target_id }) => target_id === dinner.id);
+    await coHost.post(`/invites/${code}/accept`);
+    await answerInTurn([host, coHost], dinner);
+    await host.put(`/events/${dinner.id}/hosts/${coHost.id}`);
+    return dinner;
+}
+
 /** `join(name)` gives a new signed-in person. Returns who and what is worth looking at. */
 export async function populate(join) {
     const people = await Promise.all(NAMES.map((name) => join(name)));
@@ -127,6 +173,10 @@ export async function populate(join) {
 
     const { club, game, kit } = await weeklyGame(organizer, players);
     await association(secretary, people.slice(0, 14));
+
+    const { parents, fair } = await schoolFair(secretary, players.slice(5, 13));
+    await organizer.post(`/groups/${parents.id}/join`);
+    const dinner = await birthday(players[2], organizer, [waiting, players[3]]);
 
     const choir = await createGroup(conductor, [], {
         name: "Riverside Choir",
@@ -144,5 +194,16 @@ export async function populate(join) {
 
     const direct = await players[0].post("/threads/direct", { user_id: organizer.id });
     await chat(direct, [[players[0], "I will be ten minutes late on Friday."]]);
-    return { organizer, waiting, secretary, club, game, kit, link: await shareLink(organizer, game) };
+    return {
+        organizer,
+        waiting,
+        secretary,
+        club,
+        game,
+        kit,
+        parents,
+        fair,
+        dinner,
+        link: await shareLink(organizer, game),
+    };
 }

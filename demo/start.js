@@ -2,10 +2,10 @@ import { mkdtempSync, rmSync } from "node:fs";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { folded } from "../contract/words.js";
-import { confirmAddress } from "../server/workflows/addresses/confirmAddress.js";
 import { buildApp } from "../server/app.js";
 import { readSettings } from "../server/platform/settings.js";
 import { createClient } from "../server/testing/client.js";
+import { confirmAddress } from "../server/workflows/addresses/confirmAddress.js";
 import { populate } from "./community.js";
 
 const PASSWORD = "sample password";
@@ -36,8 +36,8 @@ const { organizer, waiting, secretary, link } = await populate(signUp);
 console.log(`A sample community is running at ${settings.publicUrl}, and is thrown away when you stop it.
 
 Sign in with the password "${PASSWORD}" as:
-  ${organizer.email.padEnd(20)} who runs the weekly game
+  ${organizer.email.padEnd(20)} who runs the weekly game and co-hosts a dinner
   ${waiting.email.padEnd(20)} who is on its waitlist
-  ${secretary.email.padEnd(20)} who is the allotments' secretary
+  ${secretary.email.padEnd(20)} who runs the allotments and the school fair
 
 Or arrive with no account: ${link.url}`);

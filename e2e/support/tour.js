@@ -8,7 +8,7 @@ const press =
     };
 
 /** Every screen of the sample community, as `[name, person, path, words that show it is ready, step?]`. */
-export const tourOf = ({ organizer, waiting, club, game, kit, link }) => [
+export const tourOf = ({ organizer, waiting, secretary, club, game, kit, parents, fair, dinner, link }) => [
     ["sign-in", null, "/", "Your name"],
     ["invite", null, `/invite/${link.code}`, "invited by"],
     ["home", waiting, "/", "Seed swap"],
@@ -22,6 +22,15 @@ export const tourOf = ({ organizer, waiting, club, game, kit, link }) => [
     ["leave-waitlist", waiting, `/events/${game.id}`, "Keep", press("Maybe")],
     ["event-organizer", organizer, `/events/${game.id}`, "You are going"],
     ["invite-sheet", organizer, `/events/${game.id}`, "Share link", press("Invite")],
+    ["open-event", null, `/events/${fair.id}`, "School field"],
+    ["open-group", null, `/groups/${parents.id}`, "Oakfield Parents"],
+    ["fair", waiting, `/events/${fair.id}`, "The side gate is closed"],
+    ["share-sheet", waiting, `/events/${fair.id}`, "Copy", press("Share")],
+    ["fair-attendees", secretary, `/events/${fair.id}/attendees`, "Grace Osei"],
+    ["confirm-answer", waiting, `/events/${fair.id}/answer?status=not_going`, "Summer fair"],
+    ["dinner", organizer, `/events/${dinner.id}`, "The Heron"],
+    ["series", waiting, `/series/${game.series_id}`, "Answers open"],
+    ["record", organizer, `/groups/${club.id}/record`, "Export"],
     ["attendees", organizer, `/events/${game.id}/attendees`, "Ben Lloyd"],
     ["attendee", organizer, `/events/${game.id}/attendees`, "Answer for them", press(/^Ben Lloyd/)],
     [
@@ -33,11 +42,15 @@ export const tourOf = ({ organizer, waiting, club, game, kit, link }) => [
     ],
     ["attendees-member", waiting, `/events/${game.id}/attendees`, "Ben Lloyd"],
     ["event-form", organizer, "/event-form", "Who can see it"],
+    ["repeats", organizer, "/event-form", "Weekly", press(/^Repeats/)],
     ["time-zones", organizer, "/event-form", "Midway", press(/Time zone/)],
     ["group", organizer, `/groups/${club.id}`, "10 of 10 going"],
     ["group-members", organizer, `/groups/${club.id}`, "Ben Lloyd", tab(/Members/)],
     ["group-polls", organizer, `/groups/${club.id}`, "in spring", tab(/Polls/)],
     ["group-tasks", organizer, `/groups/${club.id}`, "Wash the bibs", tab(/Tasks/)],
+    ["group-settings", organizer, `/groups/${club.id}`, "Mute this group", press("Settings")],
+    ["update-sheet", organizer, `/groups/${club.id}`, "will be told", press("Settings", "Send an update")],
+    ["requests", secretary, `/groups/${parents.id}`, "Approve", tab(/Members/)],
     ["group-form", organizer, `/group-form/${club.id}`, "Description"],
     ["chat", waiting, `/threads/${club.id}`, "Who has the ball"],
     ["polls", organizer, `/polls/event/${game.id}`, /^No/],

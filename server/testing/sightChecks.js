@@ -1,9 +1,11 @@
 import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
 import { once } from "node:events";
+import * as model from "./sightModel.js";
+import { suspendAccount } from "../workflows/accounts/operator.js";
+import { pathOf } from "./invites.js";
 import { mailSettled } from "./mailbox.js";
 import { noticesOf } from "./scenes.js";
-import * as model from "./sightModel.js";
 
 /* Each of these compares one way of learning about an item with sightModel.js. */
 
@@ -123,4 +125,33 @@ export async function checkNotices({ people, events }, server, mailbox) {
             );
         }
     }
+}
+
+/** Someone who is not signed in gets the open items, with no name in them, and nothing else. */
+export async function checkSignedOut({ groups, events }, stranger) {
+    for (const [kind, items] of Object.entries({ groups, events })) {
+        for (const item of items) {
+            const read = await readOrNull(stranger, `/${kind}/${item.id}/public`);
+            assert.equal(Boolean(read), item.isOpen && !(item.group ?? item).isDeleted);
+            assert.doesNotMatch(JSON.stringify(read), /Person \d/);
+        }
+    }
+}
+
+/** A block takes away that person's messages, and nothing else. A suspension takes away everything. */
+export async function checkBlockAndSuspension(world, server) {
+    const [author, , reader] = world.people;
+    await reader.put(`/me/blocks/${author.id}`);
+    await checkReads(world, reader);
+    const items = [...world.groups, ...world.events];
+    for (const { id } of items) {
+        const { items: messages = [] } = (await reader.send("GET", `/threads/${id}/messages`)).json();
+        assert.deepEqual(
+            messages.filter(({ sender_id, body }) => sender_id === author.id && body),
+            [],
+        );
+    }
+
+    await server.app.store.write((tx) => suspendAccount(tx, reader.email));
+    for (const item of items) await assert.rejects(reader.get(pathOf(item)), { code: "unauthorized" });
 }

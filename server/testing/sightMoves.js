@@ -35,8 +35,11 @@ const asEventOrganizer = (event, actor) => ({
 /** Emails an invite, and gives its code if the invitee's Home shows it. */
 async function inviteByMail(inviter, type, item, invitee) {
     await inviter.post("/invites", { target_type: type, target_id: item.id, emails: [invitee.email] });
-    return (await invitee.get("/home")).invites.find(({ target_id }) => target_id === item.id)?.code;
+    return pendingCode(invitee, item);
 }
+
+const pendingCode = async (invitee, item) =>
+    (await invitee.get("/home")).invites.find(({ target_id }) => target_id === item.id)?.code;
 
 export async function makeGroup(world, owner, isOpen) {
     const { id } = await owner.post("/groups", { name: world.name, visibility: visibilityOf(isOpen) });
@@ -131,13 +134,42 @@ export const MOVES = {
     },
 
     async mailEvent({ event, actor, flag }) {
-        if (event.group?.isDeleted || model.hasJoined(event, actor)) return;
+        if (event.group?.isDeleted || model.hasJoined(event, actor) || event.answers.has(actor)) return;
         const code = await inviteByMail(event.host, "event", event, actor);
         assert.equal((await actor.send("GET", `/events/${event.id}`)).statusCode, event.isOpen ? 200 : 404);
         await actor.post(`/invites/${code}/${flag ? "accept" : "decline"}`);
         if (!flag) return;
         event.removed.delete(actor);
         for (const people of [event.guests, event.invited]) people.add(actor);
+    },
+
+    async choosePerson({ event, actor, flag }) {
+        const sharesGroup = model.organizesGroup(event.group, event.host) && model.isMember(event, actor);
+        if (!sharesGroup || event.group.isDeleted || model.seesEvent(event, actor)) return;
+        await event.host.post("/invites", {
+            target_type: "event",
+            target_id: event.id,
+            user_ids: [actor.id],
+        });
+        const code = await pendingCode(actor, event);
+        assert.equal(Boolean(code), !model.isBarred(event, actor));
+        assert.equal((await actor.send("GET", `/events/${event.id}`)).statusCode, 404);
+        if (!code) return;
+        await (flag
+            ? actor.put(`/invites/${code}/rsvp`, { status: "going" })
+            : actor.post(`/invites/${code}/accept`));
+        for (const people of [event.guests, event.invited]) people.add(actor);
+        if (flag) event.answers.set(actor, "going");
+    },
+
+    async switchCoHost({ event, actor }) {
+        if (event.group?.isDeleted || model.isSenior(event, actor)) return;
+        const path = `/events/${event.id}/hosts/${actor.id}`;
+        if (event.coHosts.delete(actor)) return void (await event.host.delete(path));
+        const isInPrivateGroup = model.isMember(event, actor) && !event.group.isOpen;
+        const isKnown = event.answers.has(actor) || model.isGuest(event, actor) || isInPrivateGroup;
+        const refusals = { not_found: !isKnown || model.isBarred(event, actor) };
+        if (await attempt(event.host.put(path), refusals)) event.coHosts.add(actor);
     },
 
     async answer({ event, actor, choice }) {

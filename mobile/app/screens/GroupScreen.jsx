@@ -9,10 +9,10 @@ import { GroupIntro } from "../../components/groups/GroupIntro";
 import { GroupMembers } from "../../components/groups/GroupMembers";
 import { GroupSettings } from "../../components/groups/GroupSettings";
 import { BackButton, Header } from "../../components/Header";
+import { InviteInstead } from "../../components/invites/InviteInstead";
 import { InviteSheet } from "../../components/invites/InviteSheet";
 import { PollsView } from "../../components/polls/PollsView";
 import { Screen } from "../../components/Screen";
-import { Pending } from "../../components/States";
 import { TasksView } from "../../components/tasks/TasksView";
 import { Text } from "../../components/Text";
 import { UpdateCard } from "../../components/updates/UpdateCard";
@@ -31,7 +31,7 @@ export default function GroupScreen({ navigation, route: { params } }) {
     if (!group) {
         return (
             <Screen scrolls header={<Header />}>
-                <Pending resource={details} />
+                <InviteInstead item={{ type: "group", id: params.id }} details={details} />
             </Screen>
         );
     }

@@ -3,6 +3,7 @@ import { View } from "react-native";
 import { Button, TextButton } from "../Button";
 import { VisibilityChip } from "../Chip";
 import { BackButton } from "../Header";
+import { inviteLabelOf } from "../invites/InviteSheet";
 import { LinkedText } from "../LinkedText";
 import { Text } from "../Text";
 import { Cover } from "./Cover";
@@ -29,8 +30,14 @@ export function GroupIntro({ group, corner, onInvite, children }) {
                         </Text>
                     </View>
                 </View>
-                {group.can_manage && (
-                    <Button label="Invite" icon="person-add-outline" size="small" onPress={onInvite} />
+                {inviteLabelOf(group) && (
+                    <Button
+                        label={inviteLabelOf(group)}
+                        icon={group.can_manage ? "person-add-outline" : "share-outline"}
+                        kind={group.can_manage ? "primary" : "outline"}
+                        size="small"
+                        onPress={onInvite}
+                    />
                 )}
                 {!group.my_role && <JoinGroupButton group={group} />}
             </View>

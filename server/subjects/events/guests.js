@@ -34,14 +34,16 @@ export const addGuest = ({ db }, eventId, userId, { isInvited = true } = {}) =>
  * Call before the events, a list or a query of ids, are narrowed. Their Going, Maybe and waiting people become
  * guests, and of the other guests only the invited stay.
  */
-export async function narrowGuests({ db, now }, eventIds) {
+export async function narrowGuests({ db }, eventIds, audience) {
     const user = sql.ref("rsvps.user_id");
     const coming = db
         .selectFrom("events")
         .innerJoin("rsvps", "rsvps.event_id", "events.id")
         .where("events.id", "in", eventIds)
-        // An event that is over narrows only with its group, and then stays with the members anyway.
-        .where(sql`(events.ends_at > ${now} or not ${isMemberOf(sql.ref("events.group_id"), user)})`)
+        // Members need no row while they see it anyway: leaving the group would end both.
+        .$if(audience === "group", (rows) =>
+            rows.where(sql`not ${isMemberOf(sql.ref("events.group_id"), user)}`),
+        )
         .where(isInterested(user))
         .where(joinedEvent(user));
     await insertGuests(db, coming, user, false);

@@ -25,7 +25,7 @@ export async function widenEvents({ db }, eventIds, sight) {
 }
 
 export async function narrowEvents(tx, eventIds, sight) {
-    await narrowGuests(tx, eventIds);
+    await narrowGuests(tx, eventIds, sight.audience);
     if (sight.audience === "invited") {
         await tx.db.deleteFrom("event_eras").where("event_id", "in", eventIds).execute();
     }

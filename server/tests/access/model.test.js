@@ -4,7 +4,14 @@ import { test } from "node:test";
 import fc from "fast-check";
 import { openMailbox } from "../../testing/mailbox.js";
 import { stopClock } from "../../testing/scenes.js";
-import { checkHistory, checkNotices, checkReads, checkSockets } from "../../testing/sightChecks.js";
+import {
+    checkBlockAndSuspension,
+    checkHistory,
+    checkNotices,
+    checkReads,
+    checkSignedOut,
+    checkSockets,
+} from "../../testing/sightChecks.js";
 import * as model from "../../testing/sightModel.js";
 import { makeEvent, makeGroup, MOVES } from "../../testing/sightMoves.js";
 import { serverForThisFile } from "../../testing/suite.js";
@@ -77,9 +84,11 @@ test("reads, Home, Discover, history, sockets, notices and mail agree with a mod
             await checkReads(world, person);
             hiddenMessages += await checkHistory(world, person);
         }
+        await checkSignedOut(world, server.stranger);
         await checkSockets(world, server);
         for (const socket of world.sockets) socket.close();
         await checkNotices(world, server, mailbox);
+        await checkBlockAndSuspension(world, server);
     }
     const games = fc.array(randomMove, { minLength: 25, maxLength: 30 });
     await fc.assert(fc.asyncProperty(games, play), {

@@ -76,6 +76,8 @@ async function giveEventsBack(tx, group) {
 export async function deleteGroup(tx, groupId, ownerId) {
     const group = await lockGroup(tx, groupId);
     await requireSenior(tx, groupScope(groupId), ownerId);
+    // Before the news of its events, so that apps drop all of it at once.
+    announceAccess(tx, groupScope(groupId), "everyone");
     const coming = await lockComingEvents(tx, groupId);
     const notStarted = coming.filter(({ status, starts_at }) => status === "scheduled" && starts_at > tx.now);
     await callOffAll(tx, notStarted, ownerId);
@@ -84,5 +86,4 @@ export async function deleteGroup(tx, groupId, ownerId) {
     await expireInvites(tx, { targetIds: eventIdsIn(tx, groupId) });
     await hideEvents(tx, eventIdsIn(tx, groupId));
     await updateGroup(tx, group, { deleted_at: tx.now });
-    announceAccess(tx, groupScope(groupId), "everyone");
 }

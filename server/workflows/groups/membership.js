@@ -1,15 +1,19 @@
 import { Refusal } from "../../../contract/errors.js";
 import { ORGANIZER_ROLES } from "../../../contract/groups.js";
+import { members } from "../../access/relations.js";
 import { groupScope } from "../../access/scopes.js";
 import { requireJoined, requireSenior, requireSight } from "../../access/standing.js";
+import { sql } from "../../platform/db/kysely.js";
 import { eventIdsIn } from "../../subjects/events/events.js";
 import { hideContacts } from "../../subjects/groups/hiddenContacts.js";
 import { requireRoleOf, setRole } from "../../subjects/groups/membership.js";
 import { expireInvitesFrom } from "../../subjects/invites/expiry.js";
 import { lockAsOrganizer, lockComingEvents, lockGroup } from "../../subjects/locks/locks.js";
 import { notify } from "../../subjects/notices/notify.js";
+import { deleteNotices } from "../../subjects/notices/reading.js";
 import { recordRemoval } from "../../subjects/removals/removals.js";
 import { settleLostAccess, takeOutOfGroup } from "../access/lostAccess.js";
+import { deleteMessagesOf } from "../chat/messages.js";
 import { deleteEventsHostedBy } from "../events/delete.js";
 
 /** Making someone the owner hands the group over, and the old owner becomes an admin. */
@@ -55,6 +59,12 @@ export async function removeMember(tx, groupId, userId, { delete_content }, orga
 
 async function deleteContentOf(tx, group, userId, organizerId) {
     await deleteEventsHostedBy(tx, group.id, userId, organizerId);
+    await deleteMessagesOf(tx, group.id, userId);
+    // What they sent to members about the group's events, such as an invite.
+    await deleteNotices(
+        tx,
+        sql`user_id in (${members(group.id)}) and actor_id = ${userId} and target_id in ${eventIdsIn(tx, group.id)}`,
+    );
     const kept = await eventIdsIn(tx, group.id)
         .where("host_id", "=", userId)
         .where("deleted_at", "is", null)

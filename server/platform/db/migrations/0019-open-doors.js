@@ -1,3 +1,4 @@
+import { isPostgres } from "../lists.js";
 import { runScript } from "../script.js";
 
 const MARKS_LEFT_OUT_OF_SEARCH = ["-", "‐", "–", "''", "ʼ"];
@@ -7,6 +8,12 @@ const refold = (table) =>
         (mark) =>
             `update ${table} set search_text = replace(search_text, '${mark}', '') where search_text like '%${mark}%';`,
     ).join("\n");
+
+// A search then reads no row that it does not return. PostgreSQL's index entries cannot be this long.
+const SEARCH_IN_THE_INDEX = `
+    drop index events_to_discover;
+    create index events_to_discover on events (starts_at, id, ends_at, search_text)
+        where visibility = 'open' and status = 'scheduled';`;
 
 export const up = (db) =>
     runScript(
@@ -37,5 +44,6 @@ export const up = (db) =>
         create index named_votes on votes (poll_id, option_index, user_id) where user_id is not null;
 
         ${["users", "groups", "events"].map(refold).join("\n")}
+        ${isPostgres(db) ? "" : SEARCH_IN_THE_INDEX}
         `,
     );
