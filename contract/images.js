@@ -1,12 +1,16 @@
 import * as z from "zod";
 
-export const IMAGE_LIMITS = { bytes: 20 * 1024 * 1024, pixels: 64_000_000 };
+export const IMAGE_LIMITS = { bytes: 20 * 1024 * 1024 };
 
 export const IMAGE_TOO_HEAVY = `Choose a picture of at most ${IMAGE_LIMITS.bytes / 1024 / 1024} MB.`;
 
-export const NOT_A_PICTURE = "That is not a picture. Choose a JPEG, PNG, WebP or GIF.";
+export const NOT_A_PICTURE =
+    "That is not a picture that can be used. Choose a JPEG, PNG, WebP or GIF. Save a HEIC photo as a JPEG first.";
 
-/** The width and height that each kind is cut to. */
-export const IMAGE_SIZES = { avatar: [384, 384], cover: [1280, 640] };
+export const HEIC_NOT_READ =
+    "HEIC photos cannot be used. Save or export this one as a JPEG, or take a screenshot of it.";
+
+/** A HEIC file says so among the brands in its first box, whatever its name. */
+export const isHeic = (bytes) => /^.{4}ftyp(.{4})*he[iv][cmsx]/s.test(String.fromCharCode(...bytes.subarray(0, 64)));
 
 export const imageReply = z.object({ url: z.string().nullable() });

@@ -5,7 +5,7 @@ import { appLinks } from "./routes/pages/appLinks.js";
 import { drainOnClose } from "./platform/http/drain.js";
 import { sendRefusal } from "./platform/http/errors.js";
 import { schemaController } from "./platform/http/schemas.js";
-import { webApp } from "./routes/pages/webApp.js";
+import { sendRefusalOrPage, webApp } from "./routes/pages/webApp.js";
 import { createBackground } from "./platform/jobs/background.js";
 import { attachJobs } from "./platform/jobs/schedule.js";
 import { loggerOptions } from "./platform/log.js";
@@ -24,7 +24,7 @@ export async function buildApp(settings) {
         bodyLimit: 256 * 1024,
         requestTimeout: 120_000,
         trustProxy: settings.trustProxy,
-        frameworkErrors: sendRefusal,
+        frameworkErrors: sendRefusalOrPage,
         // A request that has already reached us is answered: the database outlives the last connection.
         return503OnClosing: false,
     });

@@ -1,5 +1,10 @@
 import { buildApp } from "./app.js";
+import { backUpAndMigrate } from "./platform/backup/upgrade.js";
 import { prepareDataDir } from "./platform/dataDir.js";
+import { withDatabase } from "./platform/db/open.js";
+import { recordSecret, requireSameSecret } from "./platform/db/secretCheck.js";
+import { lockForThisServer } from "./platform/db/serverLock.js";
+import { findDiskFault } from "./platform/disk.js";
 
 /** Longer than requests are given to finish. Past it, a database or a mail server is not answering. */
 const STOP_MILLISECONDS = 20_000;
@@ -15,12 +20,28 @@ function explainListenError(error, { host, port }) {
     return new Error(explanations[error.code] ?? error.message);
 }
 
+/** Makes sure that this server may use the data, and brings it up to this release. */
+async function prepareData(settings) {
+    if (!settings.databaseUrl) {
+        const diskFault = await findDiskFault(settings.dataDir);
+        if (diskFault) throw new Error(diskFault);
+        lockForThisServer(settings.sqliteFile);
+    }
+    await withDatabase(settings, async (database) => {
+        await requireSameSecret(database.db, settings.secret);
+        await backUpAndMigrate(database, settings);
+        await recordSecret(database.db, settings.secret);
+    });
+}
+
 /** Runs the server until SIGINT or SIGTERM. */
-export async function serve(settings) {
+export async function serve(givenSettings) {
     // A log on a full disk, or whose reader has gone, must not end the server.
     for (const stream of [process.stdout, process.stderr]) stream.on("error", () => {});
 
-    const app = await buildApp(prepareDataDir(settings));
+    const settings = prepareDataDir(givenSettings);
+    await prepareData(settings);
+    const app = await buildApp(settings);
     await app.listen({ port: settings.port, host: settings.host }).catch((error) => {
         throw explainListenError(error, settings);
     });

@@ -3,6 +3,7 @@ import { join, resolve } from "node:path";
 import { fileURLToPath } from "node:url";
 import * as z from "zod";
 import { prepareDataDir } from "./dataDir.js";
+import { parseSender } from "./smtp/senderAddress.js";
 
 const listOf = (item) =>
     z
@@ -57,8 +58,9 @@ const environment = z.object({
         .optional(),
     SECRET: z.string().min(16, "must have at least 16 characters").optional(),
     SMTP_URL: z.url({ protocol: /^smtps?$/, error: "must start with smtp:// or smtps://" }).optional(),
-    MAIL_FROM: z.string().includes("@", "must hold an email address").optional(),
+    MAIL_FROM: z.string().refine(parseSender, "must be one sender with no quotes around it, like Turnout <events@example.org>").optional(),
     TRUST_PROXY: listOf(proxy).optional(),
+    BACKUPS_KEPT: z.string().regex(/^\d+$/, "must be a number, or 0 for no backups").transform(Number).default(7),
     SIGNUP: z.enum(["open", "invite"], "must be open or invite").default("open"),
     CONTACT_URL: contactUrl.optional(),
     PRIVACY_URL: privacyUrl.optional(),
@@ -93,6 +95,8 @@ export function parseSettings(variables) {
         publicUrl: env.PUBLIC_URL ?? `http://${hostInUrl}:${env.PORT}`,
         dataDir,
         sqliteFile: join(dataDir, "turnout.db"),
+        backupDir: join(dataDir, "backups"),
+        backupsKept: env.BACKUPS_KEPT,
         databaseUrl: env.DATABASE_URL,
         secret: env.SECRET,
         smtpUrl: env.SMTP_URL,

@@ -1,6 +1,7 @@
-import rateLimit, { normalizeIP } from "@fastify/rate-limit";
+import { normalizeIP } from "@fastify/rate-limit";
 import { Refusal } from "../../contract/errors.js";
 import { findSession } from "../subjects/accounts/sessions.js";
+import { limitRate } from "../platform/http/rateLimit.js";
 import { registerFolder } from "../platform/http/registerFolder.js";
 import { serveOpenApi } from "../platform/http/openapi.js";
 
@@ -15,6 +16,8 @@ export async function api(app) {
     app.decorateRequest("sessionHash", null);
     app.addHook("onRequest", async (request, reply) => {
         reply.headers(HEADERS);
+        // The app sets its clock by this. Node's own is cached, and lags while the process is busy.
+        reply.header("date", new Date().toUTCString());
         const token = /^Bearer (\S+)$/i.exec(request.headers.authorization)?.[1];
         const session = token && (await findSession(app.store, token));
         if (!session) return;
@@ -26,18 +29,10 @@ export async function api(app) {
         if (!request.userId && !request.routeOptions.config.public) throw new Refusal("unauthorized");
     });
 
-    await app.register(rateLimit, {
-        timeWindow: 10_000,
-        cache: 50_000,
+    await limitRate(app, {
         // A whole venue can share one address.
         max: (request) => (request.userId ? 500 : 1000),
         keyGenerator: (request) => request.userId ?? normalizeIP(request.ip),
-        errorResponseBuilder: () => new Refusal("rate_limited"),
-        addHeadersOnExceeding: {
-            "x-ratelimit-limit": false,
-            "x-ratelimit-remaining": false,
-            "x-ratelimit-reset": false,
-        },
     });
 
     serveOpenApi(app);

@@ -17,7 +17,7 @@ const WEB_STAND_IN = fileURLToPath(new URL("./web", import.meta.url));
 export async function startTestServer(variables = {}, { webDir = WEB_STAND_IN } = {}) {
     const dataDir = await mkdtemp(join(tmpdir(), "turnout-"));
     const database = await createTestDatabase();
-    const settings = readSettings({ DATA_DIR: dataDir, ...variables });
+    const settings = readSettings({ DATA_DIR: dataDir, BACKUPS_KEPT: "0", ...variables });
     const app = await buildApp({
         ...settings,
         sqliteFile: IN_MEMORY,

@@ -1,48 +1,44 @@
 import { existsSync } from "node:fs";
 import { dirname } from "node:path";
-import { storedSecret } from "../dataDir.js";
+import { findSecret } from "../dataDir.js";
 import { appliedMigrations, migrate } from "../db/migrate.js";
-import { openPostgres } from "../db/postgres.js";
+import { withExistingDatabase } from "../db/open.js";
+import { requireSameSecret } from "../db/secretCheck.js";
 import { openSqlite } from "../db/sqlite.js";
-import { putInPlace, withDraft, withFile, writeBackupInfo } from "./file.js";
+import { withDraft } from "../drafts.js";
+import { putInPlace, writeBackupInfo } from "./file.js";
 import { copyTables, listTables, postgresBatches } from "./tables.js";
 
 /** Writes the data as it was at one moment. It changes nothing, so it is safe before an upgrade's first start. */
-export async function backUp({ databaseUrl, sqliteFile, dataDir, secret }, file) {
+export async function backUp(settings, file) {
     if (existsSync(file)) throw new Error(`${file} already exists. Choose a new name.`);
     if (!existsSync(dirname(file))) throw new Error(`There is no folder ${dirname(file)}.`);
-    if (!databaseUrl && !existsSync(sqliteFile)) {
-        throw new Error(`There is no data in ${dataDir}. Use the server's DATA_DIR or DATABASE_URL.`);
-    }
-    secret ??= storedSecret(dataDir);
-    if (!secret) throw new Error(`There is no secret in ${dataDir}. Use the server's SECRET.`);
-
-    await withDraft(dirname(file), async (draft) => {
-        if (databaseUrl) await copyFromPostgres(databaseUrl, draft);
-        else withFile(sqliteFile, {}, (live) => live.prepare("vacuum into ?").run(draft));
-        writeBackupInfo(draft, secret);
-        putInPlace(draft, file);
+    await withExistingDatabase(settings, async (database) => {
+        const secret = findSecret(settings);
+        await requireSameSecret(database.db, secret);
+        await writeBackup(database, secret, file);
     });
 }
 
-async function copyFromPostgres(url, draft) {
-    const live = openPostgres(url);
+export const writeBackup = (database, secret, file) =>
+    withDraft(dirname(file), async (draft) => {
+        if (database.dialect === "postgres") await copyFromPostgres(database, draft);
+        else database.connection.prepare("vacuum into ?").run(draft);
+        writeBackupInfo(draft, secret);
+        putInPlace(draft, file);
+    });
+
+async function copyFromPostgres({ db }, draft) {
     const copy = openSqlite(draft);
     try {
-        const snapshot = live.db
-            .transaction()
-            .setIsolationLevel("repeatable read")
-            .setAccessMode("read only");
+        const snapshot = db.transaction().setIsolationLevel("repeatable read").setAccessMode("read only");
         await snapshot.execute(async (trx) => {
-            const upTo = (await appliedMigrations(trx)).at(-1);
-            if (!upTo) throw new Error("There is no Turnout data at DATABASE_URL.");
-            await migrate(copy, { upTo });
-            const tables = listTables(copy.connection);
+            await migrate(copy, { upTo: (await appliedMigrations(trx)).at(-1) });
             // The finished file is synced once.
             copy.connection.pragma("synchronous = OFF");
-            await copyTables(tables, (table) => postgresBatches(trx, table), copy.db);
+            await copyTables(listTables(copy.connection), (table) => postgresBatches(trx, table), copy.db);
         });
     } finally {
-        await Promise.all([live.close(), copy.close()]);
+        await copy.close();
     }
 }

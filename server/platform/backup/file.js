@@ -1,5 +1,5 @@
-import { closeSync, existsSync, fsyncSync, mkdtempSync, openSync, renameSync, rmSync } from "node:fs";
-import { dirname, join } from "node:path";
+import { closeSync, existsSync, fsyncSync, openSync, renameSync } from "node:fs";
+import { dirname } from "node:path";
 import { currentTime } from "../../../contract/time.js";
 import { Sqlite } from "../db/betterSqlite.js";
 
@@ -22,6 +22,8 @@ export function writeBackupInfo(file, secret) {
     withFile(file, {}, (backup) => {
         // One file, which can be read from a read-only disk.
         backup.pragma("journal_mode = DELETE");
+        // A backup that was put to use as the database itself already has one.
+        backup.exec("drop table if exists backup_info");
         backup.exec("create table backup_info (secret text not null, made_at text not null)");
         backup.prepare("insert into backup_info values (?, ?)").run(secret, currentTime());
     });
@@ -38,20 +40,12 @@ export function readBackupInfo(file) {
     }
 }
 
-export function requireUndamaged(file) {
-    const verdict = withFile(file, {}, (backup) => backup.pragma("integrity_check(1)", { simple: true }));
-    if (verdict !== "ok") throw new Error("The file is damaged.");
-}
-
-/** Gives `work` the path for a draft, in a private folder inside `folder` that is removed afterwards. */
-export async function withDraft(folder, work) {
-    const drafts = mkdtempSync(join(folder, ".turnout-draft-"));
+export function isUndamaged(connection) {
     try {
-        const draft = join(drafts, "draft.db");
-        closeSync(openSync(draft, "w", 0o600));
-        return await work(draft);
-    } finally {
-        rmSync(drafts, { recursive: true });
+        return connection.pragma("integrity_check(1)", { simple: true }) === "ok";
+    } catch (error) {
+        if (error.code === "SQLITE_CORRUPT") return false;
+        throw error;
     }
 }
 

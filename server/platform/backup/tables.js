@@ -1,4 +1,5 @@
 import { sql } from "../db/kysely.js";
+import { SECRET_CHECK } from "../db/secretCheck.js";
 
 /* Copying knows no table by name, so a migration that adds one needs no change here. */
 
@@ -26,6 +27,12 @@ export function listTables(connection) {
     names.forEach(visit);
     return ordered;
 }
+
+/** The tables that stay empty until someone uses the server. */
+export const listContentTables = (connection) => listTables(connection).filter((name) => name !== SECRET_CHECK);
+
+export const holdsData = (connection) =>
+    listContentTables(connection).some((table) => connection.prepare(`select 1 from "${table}"`).get());
 
 /** A table of a SQLite connection, in batches. Its booleans are 0 and 1, which PostgreSQL takes too. */
 export function* sqliteBatches(connection, table) {

@@ -40,7 +40,7 @@ export function createPool(url, options) {
     return pool;
 }
 
-export function openPostgres(url) {
+export function openPostgres(url, log) {
     const pool = createPool(url, {
         max: 10,
         pipeline: true,
@@ -64,6 +64,7 @@ export function openPostgres(url) {
             return await db.transaction().execute(work);
         } catch (error) {
             if (!LOST_RACE.has(error.code) || triesLeft === 1) throw error;
+            log.warn({ err: error }, "A write lost a race with another, and is tried again");
             return transact(work, triesLeft - 1);
         }
     }

@@ -3,27 +3,20 @@ import { Refusal } from "../../../contract/errors.js";
 import { currentTime } from "../../../contract/time.js";
 import { createBackground } from "../jobs/background.js";
 import { migrate } from "./migrate.js";
+import { openDatabase } from "./open.js";
 
-/**
- * Opens the database, brings it up to date, and gives the two ways to use it. Both hand out a context,
- * `{ db, now }`, which rules and queries take as their first argument.
- */
-export async function openStore({ databaseUrl, sqliteFile }, log, background = createBackground(log)) {
-    const database = databaseUrl
-        ? (await import("./postgres.js")).openPostgres(databaseUrl)
-        : (await import("./sqlite.js")).openSqlite(sqliteFile);
-    try {
-        await migrate(database);
-    } catch (error) {
+/** Opens the database and brings it up to date. */
+export async function openStore(settings, log, background = createBackground(log)) {
+    const database = await openDatabase(settings, log);
+    await migrate(database).catch(async (error) => {
         await database.close();
-        // An error with no code is our own, and says enough.
-        if (!error.code) throw error;
-        const place = databaseUrl ? "DATABASE_URL" : sqliteFile;
-        throw new Error(`The database at ${place} cannot be opened (${error.message || error.code}).`, {
-            cause: error,
-        });
-    }
+        throw error;
+    });
+    return createStore(database, background);
+}
 
+/** The two ways to use a database. Both hand out a context, `{ db, now }`, which rules and queries take first. */
+export function createStore(database, background = createBackground(console)) {
     const committed = new EventEmitter();
     let isClosed = false;
 

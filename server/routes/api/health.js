@@ -1,25 +1,44 @@
 import * as z from "zod";
+import { Refusal } from "../../../contract/errors.js";
 import { timestamp } from "../../../contract/fields.js";
+import { hasAnyAccount } from "../../access/signingUp.js";
 import { sql } from "../../platform/db/kysely.js";
+import { prepared } from "../../platform/db/prepared.js";
+import { findDiskFault } from "../../platform/disk.js";
 
 const healthReply = z.object({
     status: z.literal("ok"),
     sends_mail: z.boolean(),
+    mail_failing: z.boolean().describe("The mail server cannot be reached, or refuses our mail."),
     signup: z.enum(["open", "invite"]).describe("With `invite`, a new account needs a live invite."),
     contact_url: z.string().nullable().describe("A page or a mailto: link that reaches the operator."),
     privacy_url: z.string().nullable(),
     reminders_ran_at: timestamp.nullable().describe("When the reminder job last finished on this server."),
 });
 
+const selectIfAnyAccount = prepared(() => sql`select 1 where ${hasAnyAccount}`);
+
 export default async function healthRoutes(app) {
+    const { settings, store } = app;
+    let diskTrial;
+
+    async function requireWorkingDisk() {
+        // Every app asks for health when it opens, so those that ask together share one trial.
+        diskTrial ??= findDiskFault(settings.dataDir).finally(() => (diskTrial = undefined));
+        const fault = await diskTrial;
+        if (fault) throw new Refusal("unavailable", fault);
+    }
+
     app.get("/health", { config: { public: true }, schema: { response: { 200: healthReply } } }, async () => {
-        await sql`select 1`.execute(app.store.read().db);
+        if (!settings.databaseUrl) await requireWorkingDisk();
+        const [anyAccount] = await selectIfAnyAccount(store.read().db, {});
         return {
             status: "ok",
-            sends_mail: Boolean(app.settings.smtpUrl),
-            signup: app.settings.signup,
-            contact_url: app.settings.contactUrl ?? null,
-            privacy_url: app.settings.privacyUrl ?? null,
+            sends_mail: Boolean(settings.smtpUrl),
+            mail_failing: app.mail.isFailing(),
+            signup: anyAccount ? settings.signup : "open",
+            contact_url: settings.contactUrl ?? null,
+            privacy_url: settings.privacyUrl ?? null,
             reminders_ran_at: app.reminderJob.lastRanAt,
         };
     });

@@ -1,16 +1,14 @@
-import { Refusal } from "../../../contract/errors.js";
 import { IMAGE_LIMITS, IMAGE_TOO_HEAVY, imageReply } from "../../../contract/images.js";
 import { HOUR } from "../../../contract/time.js";
 import { groupScope } from "../../access/scopes.js";
 import { requireOrganizer } from "../../access/standing.js";
-import { sendRefusal } from "../../platform/http/errors.js";
 import { idParams } from "../../platform/http/params.js";
+import { withUpload } from "../../platform/http/upload.js";
 import { imageUrl } from "../../subjects/accounts/people.js";
 import { spendAllowance } from "../../subjects/allowances/allowance.js";
 import { encodeImage } from "../../subjects/images/encode.js";
-import { readImage, replaceImage } from "../../subjects/images/store.js";
-import { lockGroup, lockUser } from "../../subjects/locks/locks.js";
-import { announceChange, announceOwn } from "../../subjects/news/announce.js";
+import { readImage } from "../../subjects/images/store.js";
+import { setAvatar, setCover } from "../../workflows/images/setPicture.js";
 
 const UPLOADS = { name: "uploads", max: 30, per: HOUR, refusal: "Too many pictures." };
 
@@ -18,54 +16,39 @@ const response = { 200: imageReply };
 
 const uploading = (schema) => ({
     schema: { ...schema, description: "The body is the picture's file, as it is." },
-    bodyLimit: IMAGE_LIMITS.bytes,
-    errorHandler: (error, ...exchange) =>
-        sendRefusal(
-            error.statusCode === 413 ? new Refusal("too_large", IMAGE_TOO_HEAVY) : error,
-            ...exchange,
-        ),
 });
 
 async function routes(app) {
     const { read, write } = app.store;
 
-    // What a file is shows in its bytes, whatever its sender calls it.
+    // Bodies are left unread until every check has passed. What a file is shows in its bytes, not its label.
     app.removeAllContentTypeParsers();
-    app.addContentTypeParser("*", { parseAs: "buffer" }, async (_request, body) => body);
+    app.addContentTypeParser("*", async () => {});
 
-    async function receive({ body, userId }, kind) {
-        await write((tx) => spendAllowance(tx, UPLOADS, userId));
-        return encodeImage(body, kind);
+    async function receive(request, kind) {
+        await write((tx) => spendAllowance(tx, UPLOADS, request.userId));
+        const limits = { folder: app.settings.dataDir, maxBytes: IMAGE_LIMITS.bytes, tooLarge: IMAGE_TOO_HEAVY };
+        return withUpload(request, limits, (file) => encodeImage(file, kind));
     }
 
-    const setAvatar = ({ userId }, content) =>
-        write(async (tx) => {
-            await lockUser(tx, userId);
-            announceOwn(tx, userId, "me");
-            return { url: imageUrl(await replaceImage(tx, "avatar", userId, content)) };
-        });
+    const save = async (work) => ({ url: imageUrl(await write(work)) });
 
-    const setCover = ({ params: { id }, userId }, content) =>
-        write(async (tx) => {
-            await lockGroup(tx, id);
-            await requireOrganizer(tx, groupScope(id), userId);
-            announceChange(tx, groupScope(id));
-            return { url: imageUrl(await replaceImage(tx, "cover", id, content)) };
-        });
-
-    app.put("/me/avatar", uploading({ response }), async (request) =>
-        setAvatar(request, await receive(request, "avatar")),
-    );
-
-    app.delete("/me/avatar", { schema: { response } }, (request) => setAvatar(request, null));
-
-    app.put("/groups/:id/cover", uploading({ params: idParams, response }), async (request) => {
-        await requireOrganizer(read(), groupScope(request.params.id), request.userId);
-        return setCover(request, await receive(request, "cover"));
+    app.put("/me/avatar", uploading({ response }), async (request) => {
+        const content = await receive(request, "avatar");
+        return save((tx) => setAvatar(tx, request.userId, content));
     });
 
-    app.delete("/groups/:id/cover", { schema: { params: idParams, response } }, (request) =>
-        setCover(request, null),
+    app.delete("/me/avatar", { schema: { response } }, ({ userId }) => save((tx) => setAvatar(tx, userId, null)));
+
+    app.put("/groups/:id/cover", uploading({ params: idParams, response }), async (request) => {
+        const { params, userId } = request;
+        await requireOrganizer(read(), groupScope(params.id), userId);
+        const content = await receive(request, "cover");
+        return save((tx) => setCover(tx, params.id, userId, content));
+    });
+
+    app.delete("/groups/:id/cover", { schema: { params: idParams, response } }, ({ params, userId }) =>
+        save((tx) => setCover(tx, params.id, userId, null)),
     );
 
     app.get("/images/:id", { schema: { params: idParams } }, async ({ params, userId }, reply) => {

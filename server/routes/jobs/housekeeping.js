@@ -1,3 +1,4 @@
+import { clearOldDrafts } from "../../platform/drafts.js";
 import { clearOldMailFiles } from "../../platform/smtp/mailFiles.js";
 import { clearExpiredRows } from "../../workflows/clearExpired.js";
 
@@ -7,6 +8,7 @@ export default async function housekeepingService(app) {
     const clearAway = app.jobs.schedule("17 * * * *", async (signal) => {
         // Files first: deleting them is what still works on a full disk.
         await clearOldMailFiles(app.settings.dataDir);
+        for (const folder of [app.settings.dataDir, app.settings.backupDir]) await clearOldDrafts(folder);
         await clearExpiredRows(app.store, signal);
     });
     app.decorate("clearAway", clearAway);

@@ -1,40 +1,27 @@
+import { execFile } from "node:child_process";
+import { createReadStream } from "node:fs";
+import { buffer } from "node:stream/consumers";
+import { fileURLToPath } from "node:url";
+import { promisify } from "node:util";
+import pLimit from "p-limit";
 import { Refusal } from "../../../contract/errors.js";
-import { IMAGE_LIMITS, IMAGE_SIZES, NOT_A_PICTURE } from "../../../contract/images.js";
+import { HEIC_NOT_READ, isHeic, NOT_A_PICTURE } from "../../../contract/images.js";
 
-// Photos only. SVG, for one, is a program that can be made to run for long.
-const READERS = ["Jpeg", "Png", "Webp", "Nsgif", "Heif"].map((format) => `VipsForeignLoad${format}Buffer`);
+const ENCODER = fileURLToPath(new URL("./encoderProcess.js", import.meta.url));
 
-const notAPicture = () => Refusal.invalid({ image: NOT_A_PICTURE });
+const oneAtATime = pLimit(1);
 
-let loading;
+/** The file turned upright, cut to its kind's size and written anew as WebP, which leaves its metadata behind. */
+export async function encodeImage(file, kind) {
+    const firstBytes = await buffer(createReadStream(file, { end: 63 }));
+    if (isHeic(firstBytes)) throw Refusal.invalid({ image: HEIC_NOT_READ });
 
-/** Loaded at the first upload, because it is slow to load and most starts never need it. */
-const loadSharp = () =>
-    (loading ??= import("sharp").then(({ default: sharp }) => {
-        sharp.block({ operation: ["VipsForeignLoad"] });
-        sharp.unblock({ operation: READERS });
-        sharp.cache(false);
-        return sharp;
-    }));
-
-/** The upload turned upright, cut to its kind's size and written anew as WebP, which leaves its metadata behind. */
-export async function encodeImage(upload, kind) {
-    if (!Buffer.isBuffer(upload) || upload.length === 0) throw notAPicture();
-    const sharp = await loadSharp();
-    // Cameras write JPEGs with small faults that every viewer passes over.
-    const image = sharp(upload, { autoOrient: true, failOn: "error", limitInputPixels: false });
-    const refuse = () => Promise.reject(notAPicture());
-
-    const { width, height } = await image.metadata().catch(refuse);
-    if (width * height > IMAGE_LIMITS.pixels) {
-        throw new Refusal(
-            "too_large",
-            `Choose a picture of at most ${IMAGE_LIMITS.pixels / 1e6} megapixels.`,
-        );
-    }
-    return image
-        .resize(...IMAGE_SIZES[kind])
-        .webp()
-        .toBuffer()
-        .catch(refuse);
+    // In a process of its own, because a process keeps the memory that unpacking a large picture took.
+    const { stdout } = await oneAtATime(() =>
+        promisify(execFile)(process.execPath, [ENCODER, file, kind], { env: {}, maxBuffer: 8e6, timeout: 60_000 }),
+    );
+    const { webp, tooLarge } = JSON.parse(stdout);
+    if (tooLarge) throw new Refusal("too_large", tooLarge);
+    if (!webp) throw Refusal.invalid({ image: NOT_A_PICTURE });
+    return Buffer.from(webp, "base64");
 }

@@ -20,6 +20,14 @@ const server = await serverForThisFile({
 
 const from = (address) => ({ "x-forwarded-for": address });
 
+/** Stops both the wall clock and the steady one, and gives a function that lets time pass on the latter. */
+function stopBothClocks(t) {
+    stopClock(t);
+    let steadyTime = Math.ceil(performance.now());
+    t.mock.method(performance, "now", () => steadyTime);
+    return (milliseconds) => (steadyTime += milliseconds);
+}
+
 async function tally(count, send) {
     const statuses = {};
     for (let sent = 0; sent < count; sent++) {
@@ -30,7 +38,7 @@ async function tally(count, send) {
 }
 
 test("bad tokens count against their address, and against nobody else", async (t) => {
-    stopClock(t);
+    stopBothClocks(t);
     const tryFrom = (client, address) => client.send("GET", "/me", undefined, from(address));
     const guesser = server.clientWith("a guess");
     assert.deepEqual(await tally(1002, () => tryFrom(guesser, "192.0.2.1")), { 401: 1000, 429: 2 });
@@ -39,12 +47,22 @@ test("bad tokens count against their address, and against nobody else", async (t
 });
 
 test("an account past its rate is told when to come back, and is let in then", async (t) => {
-    stopClock(t);
+    stopBothClocks(t);
     const person = await server.person();
     assert.deepEqual(await tally(500, () => person.send("GET", "/me")), { 200: 500 });
     const refused = await person.send("GET", "/me");
     assert.deepEqual([refused.json().error.code, refused.headers["retry-after"]], ["rate_limited", "10"]);
     t.mock.timers.tick(10_000);
+    assert.equal((await person.get("/me")).id, person.id);
+});
+
+test("setting the clock back an hour does not make the wait longer", async (t) => {
+    const letPass = stopBothClocks(t);
+    const person = await server.person();
+    assert.deepEqual(await tally(501, () => person.send("GET", "/me")), { 200: 500, 429: 1 });
+    t.mock.timers.setTime(Date.now() - 3_600_000);
+    assert.equal((await person.send("GET", "/me")).headers["retry-after"], "10");
+    letPass(10_000);
     assert.equal((await person.get("/me")).id, person.id);
 });
 

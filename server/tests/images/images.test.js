@@ -1,5 +1,7 @@
 import assert from "node:assert/strict";
 import { randomBytes, randomUUID } from "node:crypto";
+import { readdirSync } from "node:fs";
+import { Readable } from "node:stream";
 import { test } from "node:test";
 import sharp from "sharp";
 import { IMAGE_LIMITS } from "../../../contract/images.js";
@@ -12,9 +14,20 @@ const canvas = (width, height, background = "red") =>
     sharp({ create: { width, height, channels: 3, background } });
 const picture = await canvas(40, 30).png().toBuffer();
 
+/** How an iPhone's photo begins. */
+const heic = Buffer.from("\0\0\0\x18ftypheic\0\0\0\0mif1heic\0\0\x0f\x74meta", "latin1");
+
 async function upload(person, path, file, type = "image/jpeg") {
     const response = await person.send("PUT", path, file, { "content-type": type });
     return { status: response.statusCode, ...response.json() };
+}
+
+/** The JPEG with another size in its header, which is all that is read of one that is too large. */
+function withSize(jpeg, width, height) {
+    const frame = jpeg.findIndex((byte, at) => byte === 0xff && [0xc0, 0xc2].includes(jpeg[at + 1]));
+    jpeg.writeUInt16BE(height, frame + 5);
+    jpeg.writeUInt16BE(width, frame + 7);
+    return jpeg;
 }
 
 const download = (person, url) => person.send("GET", url.replace("/api", ""));
@@ -81,12 +94,45 @@ test("too many bytes, pixels or uploads are each refused with their limit", asyn
     const heavy = await upload(ann, "/me/avatar", Buffer.alloc(IMAGE_LIMITS.bytes + 1));
     assert.deepEqual([heavy.status, heavy.error.message], [413, "Choose a picture of at most 20 MB."]);
 
-    const vastFile = await canvas(8001, 8000).toColourspace("b-w").png().toBuffer();
-    const vast = await upload(ann, "/me/avatar", vastFile);
+    const unannounced = Readable.from(Array(21).fill(Buffer.alloc(1024 * 1024)));
+    assert.deepEqual(await upload(ann, "/me/avatar", unannounced), heavy);
+
+    const vast = await upload(ann, "/me/avatar", withSize(await canvas(8, 8).jpeg().toBuffer(), 8001, 8000));
     assert.deepEqual([vast.status, vast.error.message], [413, "Choose a picture of at most 64 megapixels."]);
 
-    for (let tries = 1; tries < 30; tries++) await upload(ann, "/me/avatar", Buffer.from("x"));
-    assert.equal((await upload(ann, "/me/avatar", picture)).error.code, "rate_limited");
+    for (let tries = 3; tries < 30; tries++) await upload(ann, "/me/avatar", heic);
+    const neverEnding = new Readable({ read() {} });
+    assert.equal((await upload(ann, "/me/avatar", neverEnding)).error.code, "rate_limited");
+    assert.deepEqual(readdirSync(server.dataDir).filter((name) => name.includes("draft")), []);
+});
+
+test("a small file that would take much memory to unpack is refused, with what to do", async () => {
+    const ann = await server.person();
+    const progressive = withSize(await canvas(8, 8).jpeg({ progressive: true }).toBuffer(), 8000, 8000);
+    const files = [
+        [progressive, /at most 16 megapixels, or save this one as a JPEG that is not progressive/],
+        [await canvas(2, 20_000).png().toBuffer(), /at most 10 times as long/],
+    ];
+    for (const [file, sentence] of files) {
+        const { status, error } = await upload(ann, "/me/avatar", file);
+        assert.equal(status, 413);
+        assert.match(error.message, sentence);
+    }
+});
+
+test("a HEIC photo is named, with what to do, whatever it is labelled as", async () => {
+    const { status, error } = await upload(await server.person(), "/me/avatar", heic, "image/jpeg");
+    assert.equal(status, 400);
+    assert.match(error.fields.image, /^HEIC photos cannot be used. Save or export this one as a JPEG/);
+});
+
+test("a sideways photo gives an upright, wide cover", async () => {
+    const owner = await server.person();
+    const group = await createGroup(owner, []);
+    const photo = await canvas(400, 300).withMetadata({ orientation: 8 }).jpeg().toBuffer();
+    const { url } = await upload(owner, `/groups/${group.id}/cover`, photo);
+    const { width, height } = await sharp((await download(owner, url)).rawPayload).metadata();
+    assert.deepEqual([width, height], [1280, 640]);
 });
 
 test("a replaced or removed picture is gone", async () => {

@@ -1,0 +1,30 @@
+import { statfs, writeFile } from "node:fs/promises";
+import { withDraft } from "./drafts.js";
+
+export const MEBIBYTE = 1024 * 1024;
+
+/** About as much as one commit writes. */
+const TRIAL = Buffer.alloc(128 * 1024);
+
+const NO_ROOM = ["ENOSPC", "EDQUOT", "EFBIG"];
+
+export const inMebibytes = (bytes) => `${Math.ceil(bytes / MEBIBYTE).toLocaleString("en")} MiB`;
+
+export async function freeBytes(folder) {
+    const { bavail, bsize } = await statfs(folder);
+    return bavail * bsize;
+}
+
+/**
+ * Says why the data folder takes no writes, or is undefined if it does. It tries one, because a quota or a
+ * read-only disk does not show in the free space, and SQLite calls most of these only "disk I/O error".
+ */
+export async function findDiskFault(dataDir) {
+    try {
+        await withDraft(dataDir, (draft) => writeFile(draft, TRIAL));
+    } catch ({ code }) {
+        return NO_ROOM.includes(code)
+            ? "The disk that holds DATA_DIR is full. Free some space on it."
+            : `The disk takes no writes in DATA_DIR (${code}). Check the folder's owner and permissions.`;
+    }
+}
