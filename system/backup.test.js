@@ -3,35 +3,15 @@ import { existsSync, readdirSync, readFileSync, statSync, writeFileSync } from "
 import { join } from "node:path";
 import { test } from "node:test";
 import { withFile } from "../server/platform/backup/file.js";
-import { openStore } from "../server/platform/db/store.js";
-import { parseSettings } from "../server/platform/settings.js";
 import { buildCommunity } from "../server/testing/community.js";
 import { readContents, TABLES } from "../server/testing/contents.js";
 import { answer, createEvent } from "../server/testing/scenes.js";
 import { assertFairQueue } from "./support/checks.js";
-import { NEW_SITE, runTurnout, startTurnout, tempFolder } from "./support/turnout.js";
-
-async function succeeds(args, site) {
-    const { code, output } = await runTurnout(args, site);
-    assert.equal(code, 0, output);
-    return output.trim();
-}
-
-async function isRefused(args, site, sentence) {
-    const { code, output } = await runTurnout(args, site);
-    assert.equal(code, 1, output);
-    assert.match(output, sentence);
-    assert.equal(output.trim().split("\n").length, 1);
-}
+import { isRefused, readSite, succeeds } from "./support/commands.js";
+import { NEW_SITE, startTurnout, tempFolder } from "./support/turnout.js";
 
 /** All but the mail queue, which a running server empties. */
-async function contentsOf(site) {
-    const store = await openStore(parseSettings(site), console);
-    return readContents(
-        store.read().db,
-        TABLES.filter((table) => table !== "mails"),
-    ).finally(store.close);
-}
+const contentsOf = (site) => readSite(site, (db) => readContents(db, TABLES.filter((table) => table !== "mails")));
 
 const MOVES = [
     ["SQLite", "SQLite"],

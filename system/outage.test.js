@@ -8,8 +8,9 @@ import { eventually } from "../server/testing/mailbox.js";
 import { answer, createEvent, placesOf } from "../server/testing/scenes.js";
 import { assertFairQueue } from "./support/checks.js";
 import { startOwnPostgres } from "./support/postgres.js";
-import { NEW_SITE, SECRET, startTurnout, tempFolder } from "./support/turnout.js";
+import { NEW_SITE, SECRET, startTurnout, tempFolder, TURNOUT } from "./support/turnout.js";
 
+const DISK_IS_FULL = /The disk that holds DATA_DIR is full/;
 const UNAVAILABLE = { status: 503, code: "unavailable" };
 
 /** Everyone keeps changing their answer until `stop`. `outcomes` has "ok" or the refusal's code for each try. */
@@ -96,9 +97,17 @@ test("on a full disk writes get 503 and reads go on, and with room again all is 
     await assert.rejects(server.person(), UNAVAILABLE);
     await assert.rejects(say(socket, event), { code: "unavailable" });
     assert.deepEqual(await placesOf([first, second], event), ["going", null]);
+    await assert.rejects(server.stranger.get("/health"), { ...UNAVAILABLE, message: DISK_IS_FULL });
 
     limitFiles("unlimited");
+    assert.equal((await server.stranger.get("/health")).status, "ok");
     await answer(second, event);
     assert.deepEqual(await placesOf([first, second], event), ["going", "waitlist 1"]);
     await assertFairQueue(host, event);
+});
+
+test("a start on a full disk names the disk", async (t) => {
+    const site = await NEW_SITE.SQLite(t);
+    await (await startTurnout(t, site)).stop();
+    await assert.rejects(startTurnout(t, site, { command: ["prlimit", "--fsize=0", ...TURNOUT] }), DISK_IS_FULL);
 });

@@ -93,6 +93,7 @@ export function parseSettings(variables) {
         port: env.PORT,
         host: env.HOST,
         publicUrl: env.PUBLIC_URL ?? `http://${hostInUrl}:${env.PORT}`,
+        isPublicUrlSet: Boolean(env.PUBLIC_URL),
         dataDir,
         sqliteFile: join(dataDir, "turnout.db"),
         backupDir: join(dataDir, "backups"),

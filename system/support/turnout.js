@@ -10,7 +10,7 @@ import pg from "pg";
 import { createClient } from "../../server/testing/client.js";
 import { createTestDatabase } from "../../server/testing/database.js";
 
-const TURNOUT = [process.execPath, fileURLToPath(new URL("../../server/cli.js", import.meta.url))];
+export const TURNOUT = [process.execPath, fileURLToPath(new URL("../../server/cli.js", import.meta.url))];
 export const PASSWORD = "correct horse battery";
 export const SECRET = "a secret for the tests alone";
 
@@ -29,7 +29,7 @@ export function afterwards(t, undo) {
 
 export function tempFolder(t) {
     const folder = mkdtempSync(join(tmpdir(), "turnout-"));
-    afterwards(t, () => rmSync(folder, { recursive: true, force: true }));
+    afterwards(t, () => rmSync(folder, { recursive: true, force: true, maxRetries: 5 }));
     return folder;
 }
 
@@ -51,6 +51,12 @@ export const NEW_SITE = {
         return { DATA_DIR: join(tempFolder(t), "data"), DATABASE_URL: url, SECRET };
     },
 };
+
+/** The site's settings, for a process whose clock starts at `time`. */
+export const startingAt = (time, site) => ({
+    ...site,
+    NODE_OPTIONS: `--import=${new URL(`./otherClock.js?at=${time}`, import.meta.url)}`,
+});
 
 export async function queryPostgres({ DATABASE_URL }, statement) {
     const client = new pg.Client(DATABASE_URL);

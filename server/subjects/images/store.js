@@ -4,18 +4,14 @@ import { seesGroup } from "../../access/policy.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
 
-const HOLDERS = { avatar: ["users", "avatar_id"], cover: ["groups", "cover_id"] };
-
 export const deleteImageOf = ({ db }, ownerId) =>
     db.deleteFrom("images").where("owner_id", "=", ownerId).execute();
 
-/** Gives the locked user or group a new picture, or with null none. Returns its id. */
-export async function replaceImage(tx, kind, ownerId, content) {
-    const [table, column] = HOLDERS[kind];
+/** Stores the picture in place of the user's or the group's present one, and gives its id. Null stores none. */
+export async function replaceImage(tx, ownerId, content) {
     const id = content && randomUUID();
     await deleteImageOf(tx, ownerId);
     if (id) await tx.db.insertInto("images").values({ id, owner_id: ownerId, content }).execute();
-    await tx.db.updateTable(table).set(column, id).where("id", "=", ownerId).execute();
     return id;
 }
 
