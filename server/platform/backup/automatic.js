@@ -54,5 +54,5 @@ export function chooseToDelete(backups, bytes) {
     }
     if (bytes <= 0) return chosen;
     const advice = `Free ${inMebibytes(bytes)} on it, or set BACKUPS_KEPT=0 to go without.`;
-    throw Object.assign(new Error(`The disk has no room for a backup. ${advice}`), { code: "ENOSPC" });
+    throw new Error(`The disk has no room for a backup. ${advice}`);
 }
