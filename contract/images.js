@@ -11,6 +11,7 @@ export const HEIC_NOT_READ =
     "HEIC photos cannot be used. Save or export this one as a JPEG, or take a screenshot of it.";
 
 /** A HEIC file says so among the brands in its first box, whatever its name. */
-export const isHeic = (bytes) => /^.{4}ftyp(.{4})*he[iv][cmsx]/s.test(String.fromCharCode(...bytes.subarray(0, 64)));
+export const isHeic = (bytes) =>
+    /^.{4}ftyp(.{4})*he[iv][cmsx]/s.test(String.fromCharCode(...bytes.subarray(0, 64)));
 
 export const imageReply = z.object({ url: z.string().nullable() });

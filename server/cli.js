@@ -45,14 +45,21 @@ const COMMANDS = new Map(
         reports: { aim: "list the reports", run: withSettings("./commands/reports.js", "printReports") },
         suspend: { aim: "suspend", takes: [1], run: withSettings("./commands/accounts.js", "suspend") },
         unsuspend: { aim: "unsuspend", takes: [1], run: withSettings("./commands/accounts.js", "unsuspend") },
-        code: { aim: "make a code", takes: [1], run: withSettings("./commands/accounts.js", "printSignInCode") },
+        code: {
+            aim: "make a code",
+            takes: [1],
+            run: withSettings("./commands/accounts.js", "printSignInCode"),
+        },
         secret: {
             aim: "read the secret",
             takes: [1],
             // It is how a missing setting is found, so it must work without any.
             run: async (file) => (await import("./commands/backups.js")).printSecret(file),
         },
-        "new-secret": { aim: "change the secret", run: withSettings("./commands/newSecret.js", "adoptNewSecret") },
+        "new-secret": {
+            aim: "change the secret",
+            run: withSettings("./commands/newSecret.js", "adoptNewSecret"),
+        },
     }),
 );
 
@@ -83,5 +90,6 @@ async function runCommand([name, ...args], options) {
 
 const { values: options, positionals } = readArguments();
 if (options.help) console.log(USAGE);
-else if (options.version) console.log(JSON.parse(readFileSync(new URL("../package.json", import.meta.url))).version);
+else if (options.version)
+    console.log(JSON.parse(readFileSync(new URL("../package.json", import.meta.url))).version);
 else await runCommand(positionals, options);

@@ -11,7 +11,13 @@ import { isRefused, readSite, succeeds } from "./support/commands.js";
 import { NEW_SITE, startTurnout, tempFolder } from "./support/turnout.js";
 
 /** All but the mail queue, which a running server empties. */
-const contentsOf = (site) => readSite(site, (db) => readContents(db, TABLES.filter((table) => table !== "mails")));
+const contentsOf = (site) =>
+    readSite(site, (db) =>
+        readContents(
+            db,
+            TABLES.filter((table) => table !== "mails"),
+        ),
+    );
 
 const MOVES = [
     ["SQLite", "SQLite"],

@@ -28,7 +28,10 @@ test("a server takes one private backup each day, which restores", async (t) => 
     const elsewhere = await NEW_SITE.SQLite(t);
     await succeeds(["restore", join(folder, names[1])], elsewhere);
     const { stranger } = await startTurnout(t, elsewhere);
-    assert.equal((await stranger.post("/auth/sign-in", { email: person.email, password: PASSWORD })).user.id, person.id);
+    assert.equal(
+        (await stranger.post("/auth/sign-in", { email: person.email, password: PASSWORD })).user.id,
+        person.id,
+    );
 });
 
 test("a daily backup that fails is logged with its reason, and the server goes on", async (t) => {

@@ -7,7 +7,15 @@ import { eventually } from "../server/testing/mailbox.js";
 import { inHours } from "../server/testing/scenes.js";
 import { smtpRefusal, startSmtpServer } from "../server/testing/smtp.js";
 import { succeeds } from "./support/commands.js";
-import { afterwards, freePort, NEW_SITE, runTurnout, startingAt, startTurnout, TURNOUT } from "./support/turnout.js";
+import {
+    afterwards,
+    freePort,
+    NEW_SITE,
+    runTurnout,
+    startingAt,
+    startTurnout,
+    TURNOUT,
+} from "./support/turnout.js";
 
 /** The doctor fails this one check, and no other. */
 async function assertFails(site, finding, { args = [], command } = {}) {
@@ -28,7 +36,12 @@ for (const [kind, newSite] of Object.entries(NEW_SITE)) {
     test(`on ${kind}, the doctor passes a sound server and sends a test mail`, async (t) => {
         const smtp = await startMailServer(t);
         const PORT = await freePort();
-        const site = { ...(await newSite(t)), ...smtp.variables, PORT, PUBLIC_URL: `http://127.0.0.1:${PORT}` };
+        const site = {
+            ...(await newSite(t)),
+            ...smtp.variables,
+            PORT,
+            PUBLIC_URL: `http://127.0.0.1:${PORT}`,
+        };
         await startTurnout(t, site);
 
         const output = await succeeds(["doctor", "Operator@Example.org"], site);
@@ -36,7 +49,10 @@ for (const [kind, newSite] of Object.entries(NEW_SITE)) {
             assert.match(output, new RegExp(`^ok +${check} `, "m"));
         }
         assert.match(output, /^note +PUBLIC_URL .* answers, but passwords travel unencrypted/m);
-        assert.deepEqual(smtp.received.map(({ to }) => to), ["operator@example.org"]);
+        assert.deepEqual(
+            smtp.received.map(({ to }) => to),
+            ["operator@example.org"],
+        );
     });
 }
 
@@ -53,7 +69,10 @@ test("a wrong SMTP password shows in health, in the log and to the doctor, and s
     const second = await startTurnout(t, { ...site, ...deferring.variables });
     await second.stranger.post("/auth/code", { email: "someone@example.org" });
     await second.stop();
-    await assertFails(startingAt(inHours(2), site), /Mail queue .* 1 mail. The oldest has waited 120 minutes/);
+    await assertFails(
+        startingAt(inHours(2), site),
+        /Mail queue .* 1 mail. The oldest has waited 120 minutes/,
+    );
 });
 
 test("the doctor says what to do about", async (t) => {
@@ -69,18 +88,31 @@ test("the doctor says what to do about", async (t) => {
 
     await t.test("a PostgreSQL that does not answer", () => {
         const DATABASE_URL = `postgres://turnout:hunter2@127.0.0.1:${stopped.port}/turnout`;
-        return assertFails({ ...site, DATABASE_URL, SECRET: "hunter2".repeat(3) }, /Check that PostgreSQL is running/);
+        return assertFails(
+            { ...site, DATABASE_URL, SECRET: "hunter2".repeat(3) },
+            /Check that PostgreSQL is running/,
+        );
     });
 
-    await t.test("another secret", () => assertFails({ ...site, SECRET: "hunter2".repeat(3) }, /Secret .* Put the old one back/));
+    await t.test("another secret", () =>
+        assertFails({ ...site, SECRET: "hunter2".repeat(3) }, /Secret .* Put the old one back/),
+    );
 
     await t.test("a full disk", () =>
-        assertFails(site, /Disk .* is full. Free some space/, { command: ["prlimit", "--fsize=65536", ...TURNOUT] }),
+        assertFails(site, /Disk .* is full. Free some space/, {
+            command: ["prlimit", "--fsize=65536", ...TURNOUT],
+        }),
     );
 
     await t.test("an address that leads nowhere", async () => {
-        await assertFails({ ...site, PUBLIC_URL: stopped.url }, /PUBLIC_URL .* Check that the server is running/);
-        await assertFails({ ...site, HOST: "0.0.0.0" }, /PUBLIC_URL .* Set it to the address that people use/);
+        await assertFails(
+            { ...site, PUBLIC_URL: stopped.url },
+            /PUBLIC_URL .* Check that the server is running/,
+        );
+        await assertFails(
+            { ...site, HOST: "0.0.0.0" },
+            /PUBLIC_URL .* Set it to the address that people use/,
+        );
     });
 
     await t.test("a test mail that cannot go", async (t) => {

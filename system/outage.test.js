@@ -109,5 +109,8 @@ test("on a full disk writes get 503 and reads go on, and with room again all is 
 test("a start on a full disk names the disk", async (t) => {
     const site = await NEW_SITE.SQLite(t);
     await (await startTurnout(t, site)).stop();
-    await assert.rejects(startTurnout(t, site, { command: ["prlimit", "--fsize=0", ...TURNOUT] }), DISK_IS_FULL);
+    await assert.rejects(
+        startTurnout(t, site, { command: ["prlimit", "--fsize=0", ...TURNOUT] }),
+        DISK_IS_FULL,
+    );
 });

@@ -30,7 +30,10 @@ test("behind the hosting page's nginx example", async (t) => {
 
     await t.test("plain HTTP leads to HTTPS", async () => {
         const response = await fetch(`http://127.0.0.1:${ports.http}/invite/CODE`, { redirect: "manual" });
-        assert.deepEqual([response.status, response.headers.get("location")], [301, "https://127.0.0.1/invite/CODE"]);
+        assert.deepEqual(
+            [response.status, response.headers.get("location")],
+            [301, "https://127.0.0.1/invite/CODE"],
+        );
     });
 
     await t.test("an invite's link opens over HTTPS, and tells browsers to keep to that", async () => {
@@ -45,7 +48,12 @@ test("behind the hosting page's nginx example", async (t) => {
     for (const transport of ["websocket", "polling"]) {
         await t.test(`messages and live counts travel by ${transport}`, async (t) => {
             const event = await createEvent(host, { visibility: "open" });
-            const socket = io(PUBLIC_URL, { auth: { token: host.token }, transports: [transport], ca, forceNew: true });
+            const socket = io(PUBLIC_URL, {
+                auth: { token: host.token },
+                transports: [transport],
+                ca,
+                forceNew: true,
+            });
             t.after(() => socket.close());
             await once(socket, "connect");
 
@@ -55,22 +63,43 @@ test("behind the hosting page's nginx example", async (t) => {
         });
     }
 
-    await t.test("a large photo gets through, and one just over the limit gets Turnout's own words", async () => {
-        const upload = (body) =>
-            overHttps("/api/me/avatar", { method: "PUT", headers: { authorization: `Bearer ${host.token}` }, body });
-        const noise = sharp(randomBytes(3e6), { raw: { width: 1000, height: 1000, channels: 3 } });
-        assert.equal((await upload(await noise.png().toBuffer())).status, 200);
-        assert.equal(JSON.parse((await upload(Buffer.alloc(IMAGE_LIMITS.bytes + 1))).body).error.message, IMAGE_TOO_HEAVY);
-    });
+    await t.test(
+        "a large photo gets through, and one just over the limit gets Turnout's own words",
+        async () => {
+            const upload = (body) =>
+                overHttps("/api/me/avatar", {
+                    method: "PUT",
+                    headers: { authorization: `Bearer ${host.token}` },
+                    body,
+                });
+            const noise = sharp(randomBytes(3e6), { raw: { width: 1000, height: 1000, channels: 3 } });
+            assert.equal((await upload(await noise.png().toBuffer())).status, 200);
+            assert.equal(
+                JSON.parse((await upload(Buffer.alloc(IMAGE_LIMITS.bytes + 1))).body).error.message,
+                IMAGE_TOO_HEAVY,
+            );
+        },
+    );
 
     await t.test("limits count each visitor's own address, whatever they claim it is", async () => {
         const guess = async (localAddress, claimed) =>
-            (await overHttps("/api/invites/ABCDEFGHJKMN", { localAddress, headers: { "x-forwarded-for": claimed } })).status;
+            (
+                await overHttps("/api/invites/ABCDEFGHJKMN", {
+                    localAddress,
+                    headers: { "x-forwarded-for": claimed },
+                })
+            ).status;
         for (let tries = 0; tries <= 100; tries++) await guess("127.0.0.2", `192.0.2.${tries}`);
-        assert.deepEqual([await guess("127.0.0.2", "192.0.2.200"), await guess("127.0.0.3", "127.0.0.2")], [429, 404]);
+        assert.deepEqual(
+            [await guess("127.0.0.2", "192.0.2.200"), await guess("127.0.0.3", "127.0.0.2")],
+            [429, 404],
+        );
     });
 
     await t.test("the doctor finds the address sound", async () => {
-        assert.match(await succeeds(["doctor"], { ...site, NODE_EXTRA_CA_CERTS: certificate }), /^ok +PUBLIC_URL/m);
+        assert.match(
+            await succeeds(["doctor"], { ...site, NODE_EXTRA_CA_CERTS: certificate }),
+            /^ok +PUBLIC_URL/m,
+        );
     });
 });

@@ -30,7 +30,11 @@ for (const [kind, newSite] of Object.entries(NEW_SITE)) {
         await isRefused(["new-secret"], changed, /Stop it first/);
         await server.stop();
 
-        await isRefused([], changed, /^Turnout could not start: This data was made with another secret.*new-secret/);
+        await isRefused(
+            [],
+            changed,
+            /^Turnout could not start: This data was made with another secret.*new-secret/,
+        );
         await isRefused(["backup", join(site.DATA_DIR, "copy.db")], changed, /another secret/);
         await isRefused(["new-secret"], site, /already uses this secret/);
 

@@ -30,7 +30,7 @@ function releasedBackup(t, release) {
 const SUPERSEDED = [
     ...["groups.opened_at", "group_members.history_from", "events.members_until", "events.client_id"],
     ...["events.reminded_seq", "events.changes"],
-    ...[ "users.search_text", "groups.search_text", "events.search_text"],
+    ...["users.search_text", "groups.search_text", "events.search_text"],
 ];
 
 /** A backup is also a database as its release left it, so it can stand for every way of arriving. */
@@ -59,7 +59,11 @@ const ARRIVALS = {
         const { db, connection, close } = openSqlite(file);
         await withDatabase(parseSettings(site), async (postgres) => {
             await migrate(postgres, { upTo: (await appliedMigrations(db)).at(-1) });
-            await copyTables(listTables(connection), (table) => sqliteBatches(connection, table), postgres.db);
+            await copyTables(
+                listTables(connection),
+                (table) => sqliteBatches(connection, table),
+                postgres.db,
+            );
         }).finally(close);
         return site;
     },
@@ -84,7 +88,9 @@ async function assertNoRowLost(file, site) {
 async function assertSameColumnsAsNew(t, site) {
     const columnsIn = async (db) =>
         (await db.introspection.getTables())
-            .flatMap(({ name, columns }) => columns.map((column) => `${name}.${column.name} ${column.dataType}`))
+            .flatMap(({ name, columns }) =>
+                columns.map((column) => `${name}.${column.name} ${column.dataType}`),
+            )
             .sort();
     const newSite = site.DATABASE_URL ? await NEW_SITE.PostgreSQL(t) : { DATA_DIR: tempFolder(t) };
     assert.deepEqual(await readSite(site, columnsIn), await readSite(newSite, columnsIn));
@@ -93,7 +99,9 @@ async function assertSameColumnsAsNew(t, site) {
 /** Lists where the two differ. A later release may add fields to a reply. */
 function differences(released, reply, place) {
     if (!(released instanceof Object && reply instanceof Object)) {
-        return released === reply ? [] : [`${place} was ${JSON.stringify(released)}, is ${JSON.stringify(reply)}`];
+        return released === reply
+            ? []
+            : [`${place} was ${JSON.stringify(released)}, is ${JSON.stringify(reply)}`];
     }
     // With an array's length.
     const keys = Object.getOwnPropertyNames(released);
@@ -103,7 +111,10 @@ function differences(released, reply, place) {
 async function assertEveryoneSeesTheSame(server, views) {
     const found = [];
     for (const { name, token, path, reply: released } of views) {
-        const reply = await server.clientWith(token).get(path).catch(({ code }) => ({ refused: code }));
+        const reply = await server
+            .clientWith(token)
+            .get(path)
+            .catch(({ code }) => ({ refused: code }));
         found.push(...differences(released, reply, `For ${name}, ${path}`));
     }
     assert.deepEqual(found, []);
@@ -128,7 +139,10 @@ for (const release of readdirSync(RELEASES).flatMap((name) => /^(.+)\.db\.gz$/.e
             await assertNoRowLost(file, site);
             await assertSameColumnsAsNew(t, site);
 
-            const server = await startTurnout(t, startingAt(shifted(readBackupInfo(file).made_at, HOUR), site));
+            const server = await startTurnout(
+                t,
+                startingAt(shifted(readBackupInfo(file).made_at, HOUR), site),
+            );
             await assertEveryoneSeesTheSame(server, views);
             await assertUnfinishedWorkIsDone(server, site, owed);
             assert.equal((await server.stranger.post("/auth/sign-in", signIn)).user.email, signIn.email);

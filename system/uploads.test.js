@@ -20,10 +20,18 @@ test("ten pictures of 64 megapixels at once take little memory, and a camera's a
     const person = await server.person();
     const canvas = sharp({ create: { width: 8000, height: 8000, channels: 3, background: "teal" } });
 
-    for (const [progressive, status] of [[true, 413], [false, 200]]) {
+    for (const [progressive, status] of [
+        [true, 413],
+        [false, 200],
+    ]) {
         const photo = await canvas.jpeg({ progressive }).toBuffer();
-        const replies = await Promise.all(Array.from({ length: 10 }, () => person.send("PUT", "/me/avatar", photo)));
-        assert.deepEqual(replies.map(({ statusCode }) => statusCode), Array(10).fill(status));
+        const replies = await Promise.all(
+            Array.from({ length: 10 }, () => person.send("PUT", "/me/avatar", photo)),
+        );
+        assert.deepEqual(
+            replies.map(({ statusCode }) => statusCode),
+            Array(10).fill(status),
+        );
     }
     assertStayedSmall(t, server);
 });
@@ -45,6 +53,9 @@ test("forty stalled uploads of 19 MB take little memory, hold up nobody and leav
     assertStayedSmall(t, server);
 
     for (const upload of stalled) upload.destroy();
-    await eventually(() => !readdirSync(site.DATA_DIR).some((name) => name.includes("draft")), "the clean-up");
+    await eventually(
+        () => !readdirSync(site.DATA_DIR).some((name) => name.includes("draft")),
+        "the clean-up",
+    );
     assert.equal((await server.stop()).output, `Turnout is running at ${server.url}\n`);
 });

@@ -17,6 +17,10 @@ export async function unsuspend(settings, email) {
 }
 
 export async function printSignInCode(settings, email) {
-    const code = await withStore(settings, (store, secret) => store.write((tx) => makeSignInCode(tx, secret, email)));
-    console.log(`${code} signs in as ${email}. It works once, within 10 minutes, unless they ask for another code.`);
+    const code = await withStore(settings, (store, secret) =>
+        store.write((tx) => makeSignInCode(tx, secret, email)),
+    );
+    console.log(
+        `${code} signs in as ${email}. It works once, within 10 minutes, unless they ask for another code.`,
+    );
 }

@@ -3,10 +3,10 @@ import { requireNoServer } from "../platform/backup/restore.js";
 import { backUpAndMigrate } from "../platform/backup/upgrade.js";
 import { findSecret, storeSecret } from "../platform/dataDir.js";
 import { withExistingDatabase } from "../platform/db/open.js";
-import { fitsSecret, replaceRecordedSecret } from "../platform/db/secretCheck.js";
+import { fitsSecret } from "../platform/db/secretCheck.js";
 import { lockForThisServer } from "../platform/db/serverLock.js";
 import { createStore } from "../platform/db/store.js";
-import { closePollsWithVotes } from "../workflows/polls/afterNewSecret.js";
+import { changeSecret } from "../workflows/secret/changeSecret.js";
 
 /** Goes on with the secret that is set now, or a generated one, when the data's own is lost. */
 export const adoptNewSecret = (settings) =>
@@ -20,10 +20,7 @@ export const adoptNewSecret = (settings) =>
         }
         const secret = present ?? storeSecret(settings.dataDir);
         await backUpAndMigrate(database, { ...settings, secret });
-        const closed = await createStore(database).write(async (tx) => {
-            await replaceRecordedSecret(tx.db, secret);
-            return closePollsWithVotes(tx);
-        });
+        const closed = await createStore(database).write((tx) => changeSecret(tx, secret));
         console.log(
             `The data now uses the new secret. So that nobody votes twice, ${counted(closed, "poll")} closed. ` +
                 "Answer and unsubscribe links in earlier mail no longer work.",

@@ -16,17 +16,22 @@ export const checkDatabase = (settings) =>
         if ((await missingMigrations(db)).length > 0) {
             return { warning: "It is from an older release. The server upgrades it at its next start." };
         }
-        return connection ? `${settings.sqliteFile} is whole and up to date.` : "PostgreSQL answers, and is up to date.";
+        return connection
+            ? `${settings.sqliteFile} is whole and up to date.`
+            : "PostgreSQL answers, and is up to date.";
     });
 
 export async function checkDisk(settings) {
-    if (!existsSync(settings.dataDir)) return { warning: `The server makes ${settings.dataDir} at its first start.` };
+    if (!existsSync(settings.dataDir))
+        return { warning: `The server makes ${settings.dataDir} at its first start.` };
     const fault = await findDiskFault(settings.dataDir);
     if (fault) throw new Error(fault);
 
     const [free, needed] = [await freeBytes(settings.dataDir), roomNeeded(settings)];
     if (free < needed) {
-        throw new Error(`Only ${inMebibytes(free)} are free on DATA_DIR's disk. Keep ${inMebibytes(needed)} free.`);
+        throw new Error(
+            `Only ${inMebibytes(free)} are free on DATA_DIR's disk. Keep ${inMebibytes(needed)} free.`,
+        );
     }
     return `${inMebibytes(free)} are free in DATA_DIR.`;
 }
@@ -37,9 +42,11 @@ export async function checkSecret(settings) {
 }
 
 export async function checkBackups(settings) {
-    if (!takesBackups(settings)) return { warning: 'This server takes none itself. Run "turnout backup FILE" each day.' };
+    if (!takesBackups(settings))
+        return { warning: 'This server takes none itself. Run "turnout backup FILE" each day.' };
     const newest = listBackups(settings).at(-1);
-    if (!newest) return { warning: "There is none yet. A running server that has data takes one within the hour." };
+    if (!newest)
+        return { warning: "There is none yet. A running server that has data takes one within the hour." };
     const found = `The newest is ${newest.file}.`;
     return Date.now() - newest.madeAt < 2 * DAY
         ? found
@@ -55,7 +62,9 @@ export async function checkAddress({ publicUrl, isPublicUrlSet, trustProxy }) {
 
     await requireTurnoutAt(publicUrl);
     if (!publicUrl.startsWith("https:")) {
-        return { warning: `${publicUrl} answers, but passwords travel unencrypted. Put HTTPS in front of it.` };
+        return {
+            warning: `${publicUrl} answers, but passwords travel unencrypted. Put HTTPS in front of it.`,
+        };
     }
     if (!trustProxy) {
         return { warning: `${publicUrl} answers. Set TRUST_PROXY, or all visitors share one rate limit.` };
@@ -65,10 +74,15 @@ export async function checkAddress({ publicUrl, isPublicUrlSet, trustProxy }) {
 
 async function requireTurnoutAt(url) {
     const failure = (what) =>
-        new Error(`${url} ${what}. Check that the server is running, and the name, certificate and proxy that lead to it.`);
-    const response = await fetch(`${url}/api/health`, { signal: AbortSignal.timeout(5000) }).catch((error) => {
-        throw failure(`does not answer (${error.cause?.code ?? error.message})`);
-    });
+        new Error(
+            `${url} ${what}. Check that the server is running, and the name, certificate and proxy that lead to it.`,
+        );
+    const response = await fetch(`${url}/api/health`, { signal: AbortSignal.timeout(5000) }).catch(
+        (error) => {
+            throw failure(`does not answer (${error.cause?.code ?? error.message})`);
+        },
+    );
     const health = await response.json().catch(() => undefined);
-    if (health?.sends_mail === undefined) throw failure(`answers ${response.status}, but not as a healthy Turnout`);
+    if (health?.sends_mail === undefined)
+        throw failure(`answers ${response.status}, but not as a healthy Turnout`);
 }

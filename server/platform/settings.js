@@ -58,9 +58,16 @@ const environment = z.object({
         .optional(),
     SECRET: z.string().min(16, "must have at least 16 characters").optional(),
     SMTP_URL: z.url({ protocol: /^smtps?$/, error: "must start with smtp:// or smtps://" }).optional(),
-    MAIL_FROM: z.string().refine(parseSender, "must be one sender with no quotes around it, like Turnout <events@example.org>").optional(),
+    MAIL_FROM: z
+        .string()
+        .refine(parseSender, "must be one sender with no quotes around it, like Turnout <events@example.org>")
+        .optional(),
     TRUST_PROXY: listOf(proxy).optional(),
-    BACKUPS_KEPT: z.string().regex(/^\d+$/, "must be a number, or 0 for no backups").transform(Number).default(7),
+    BACKUPS_KEPT: z
+        .string()
+        .regex(/^\d+$/, "must be a number, or 0 for no backups")
+        .transform(Number)
+        .default(7),
     SIGNUP: z.enum(["open", "invite"], "must be open or invite").default("open"),
     CONTACT_URL: contactUrl.optional(),
     PRIVACY_URL: privacyUrl.optional(),

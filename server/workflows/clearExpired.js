@@ -3,6 +3,7 @@ import { SESSION_LIFE } from "../subjects/accounts/sessions.js";
 import { sql } from "../platform/db/kysely.js";
 
 const READ_NOTICE_LIFE = 90 * DAY;
+const REPORT_LIFE = 180 * DAY;
 
 /** Small enough that other writes never wait long behind one. */
 const BATCH = 500;
@@ -10,6 +11,7 @@ const BATCH = 500;
 const expiredAt = (now) => [
     { table: "sign_in_codes", key: "email", isExpired: sql`expires_at <= ${now}` },
     { table: "allowances", key: "key", isExpired: sql`resets_at <= ${now}` },
+    { table: "reports", key: "id", isExpired: sql`created_at <= ${shifted(now, -REPORT_LIFE)}` },
     {
         table: "notices",
         key: "id",

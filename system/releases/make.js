@@ -52,7 +52,8 @@ async function leaveWorkUnfinished(owner) {
     await answerInTurn([reader], event);
 
     await server.app.background.idle();
-    for (const topic of ["mailQueued", "deliveryQueued"]) server.app.store.committed.removeAllListeners(topic);
+    for (const topic of ["mailQueued", "deliveryQueued"])
+        server.app.store.committed.removeAllListeners(topic);
     await owner.patch(`/events/${event.id}`, { location: "North gate" });
     await owner.post(`/events/${event.id}/nudge`);
     await invite(owner, event, { emails: ["newcomer@example.org"] });
@@ -76,7 +77,12 @@ async function recordViews(people, { groups, events, others }) {
     const views = [];
     for (const { name, token, get } of people) {
         for (const path of paths) {
-            views.push({ name, token, path, reply: await get(path).catch(({ code }) => ({ refused: code })) });
+            views.push({
+                name,
+                token,
+                path,
+                reply: await get(path).catch(({ code }) => ({ refused: code })),
+            });
         }
     }
     return views;
@@ -94,14 +100,18 @@ test("a community's data is kept under this release's version", async (t) => {
         events: [event, ...opened.events],
         others: [`/polls/${poll.id}`, `/task-lists/${taskList.id}`],
     });
-    const queue = { event: { id: event.id, starts_at: event.starts_at }, tokens: people.slice(1, 3).map(({ token }) => token) };
+    const queue = {
+        event: { id: event.id, starts_at: event.starts_at },
+        tokens: people.slice(1, 3).map(({ token }) => token),
+    };
 
     server.app.store.database.connection.prepare("vacuum into ?").run(join(server.dataDir, "turnout.db"));
     const file = join(tempFolder(t), "backup.db");
     assert.equal((await runTurnout(["backup", file], { DATA_DIR: server.dataDir })).code, 0);
 
     const version = (await runTurnout(["--version"], {})).output.trim();
-    const keep = (name, content) => writeFileSync(new URL(`${version}.${name}.gz`, import.meta.url), gzipSync(content));
+    const keep = (name, content) =>
+        writeFileSync(new URL(`${version}.${name}.gz`, import.meta.url), gzipSync(content));
     keep("db", readFileSync(file));
     keep("json", JSON.stringify({ views, owed, signIn, queue }));
 });

@@ -24,7 +24,9 @@ export async function startDocumentedNginx(t, ports) {
         .replace("listen 443", `listen 127.0.0.1:${ports.https}`)
         .replace("127.0.0.1:4000;", `127.0.0.1:${ports.turnout};`)
         .replaceAll("/etc/letsencrypt/live/events.example.org", folder);
-    const tempPaths = ["client_body", "proxy", "fastcgi", "uwsgi", "scgi"].map((kind) => `${kind}_temp_path ${kind};`);
+    const tempPaths = ["client_body", "proxy", "fastcgi", "uwsgi", "scgi"].map(
+        (kind) => `${kind}_temp_path ${kind};`,
+    );
     writeFileSync(
         join(folder, "nginx.conf"),
         `daemon off; pid nginx.pid; error_log stderr; events {} http { ${tempPaths.join(" ")} ${example} }`,

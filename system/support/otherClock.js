@@ -4,6 +4,7 @@ const RealDate = Date;
 const now = () => RealDate.now() + offset;
 
 globalThis.Date = new Proxy(RealDate, {
-    construct: (target, args, newTarget) => Reflect.construct(target, args.length > 0 ? args : [now()], newTarget),
+    construct: (target, args, newTarget) =>
+        Reflect.construct(target, args.length > 0 ? args : [now()], newTarget),
     get: (target, name) => (name === "now" ? now : target[name]),
 });

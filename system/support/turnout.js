@@ -77,7 +77,8 @@ function launch([program, ...args], settings, cwd = tmpdir()) {
     return { child, kill, ended, output: () => output };
 }
 
-export const runTurnout = (args, settings, { command = TURNOUT } = {}) => launch([...command, ...args], settings).ended;
+export const runTurnout = (args, settings, { command = TURNOUT } = {}) =>
+    launch([...command, ...args], settings).ended;
 
 /** Gives the test client what `app.inject` would, over real HTTP. */
 const overHttp = (base) => ({

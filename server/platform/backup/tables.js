@@ -29,7 +29,8 @@ export function listTables(connection) {
 }
 
 /** The tables that stay empty until someone uses the server. */
-export const listContentTables = (connection) => listTables(connection).filter((name) => name !== SECRET_CHECK);
+export const listContentTables = (connection) =>
+    listTables(connection).filter((name) => name !== SECRET_CHECK);
 
 export const holdsData = (connection) =>
     listContentTables(connection).some((table) => connection.prepare(`select 1 from "${table}"`).get());

@@ -34,7 +34,12 @@ class RateWindows {
     incr(key, done, length) {
         const { current, ttl } = this.#stateOf(key);
         if (current > 0) this.#windows.get(key).used++;
-        else this.#windows.set(key, { used: 1, wallEnd: Date.now() + length, steadyEnd: performance.now() + length });
+        else
+            this.#windows.set(key, {
+                used: 1,
+                wallEnd: Date.now() + length,
+                steadyEnd: performance.now() + length,
+            });
         done(null, { current: current + 1, ttl: ttl || length });
     }
 

@@ -27,7 +27,11 @@ async function routes(app) {
 
     async function receive(request, kind) {
         await write((tx) => spendAllowance(tx, UPLOADS, request.userId));
-        const limits = { folder: app.settings.dataDir, maxBytes: IMAGE_LIMITS.bytes, tooLarge: IMAGE_TOO_HEAVY };
+        const limits = {
+            folder: app.settings.dataDir,
+            maxBytes: IMAGE_LIMITS.bytes,
+            tooLarge: IMAGE_TOO_HEAVY,
+        };
         return withUpload(request, limits, (file) => encodeImage(file, kind));
     }
 
@@ -38,7 +42,9 @@ async function routes(app) {
         return save((tx) => setAvatar(tx, request.userId, content));
     });
 
-    app.delete("/me/avatar", { schema: { response } }, ({ userId }) => save((tx) => setAvatar(tx, userId, null)));
+    app.delete("/me/avatar", { schema: { response } }, ({ userId }) =>
+        save((tx) => setAvatar(tx, userId, null)),
+    );
 
     app.put("/groups/:id/cover", uploading({ params: idParams, response }), async (request) => {
         const { params, userId } = request;

@@ -3,7 +3,9 @@ import { userRoom } from "../../platform/sockets/rooms.js";
 
 const EVERY_SECOND = "* * * * * *";
 
-const selectSuspended = prepared((db) => db.selectFrom("users").select("id").where("suspended_at", "is not", null));
+const selectSuspended = prepared((db) =>
+    db.selectFrom("users").select("id").where("suspended_at", "is not", null),
+);
 
 /** `turnout suspend` runs in another process, whose news does not reach this one. So this looks for itself. */
 export default async function closeSuspendedSockets({ store, io, jobs }) {

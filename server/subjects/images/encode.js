@@ -18,7 +18,11 @@ export async function encodeImage(file, kind) {
 
     // In a process of its own, because a process keeps the memory that unpacking a large picture took.
     const { stdout } = await oneAtATime(() =>
-        promisify(execFile)(process.execPath, [ENCODER, file, kind], { env: {}, maxBuffer: 8e6, timeout: 60_000 }),
+        promisify(execFile)(process.execPath, [ENCODER, file, kind], {
+            env: {},
+            maxBuffer: 8e6,
+            timeout: 60_000,
+        }),
     );
     const { webp, tooLarge } = JSON.parse(stdout);
     if (tooLarge) throw new Refusal("too_large", tooLarge);

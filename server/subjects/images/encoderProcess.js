@@ -23,7 +23,11 @@ async function encode(file, kind) {
     // Turning a picture holds all of it in memory, so it is cut first, as it lies.
     const { orientation = 1 } = metadata;
     const frame = orientation >= FIRST_SIDEWAYS ? IMAGE_SIZES[kind].toReversed() : IMAGE_SIZES[kind];
-    const cut = await image.resize(...frame).withMetadata({ orientation }).png({ compressionLevel: 0 }).toBuffer();
+    const cut = await image
+        .resize(...frame)
+        .withMetadata({ orientation })
+        .png({ compressionLevel: 0 })
+        .toBuffer();
     const webp = await sharp(cut, { autoOrient: true }).webp().toBuffer();
     return { webp: webp.toString("base64") };
 }

@@ -24,6 +24,7 @@ export function findExcess(metadata) {
     }
     const most = Math.min(MOST_PIXELS, UNPACKING_BYTES / bytesPerPixel(metadata));
     if (width * height <= most) return undefined;
-    const otherWay = width * height <= MOST_PIXELS ? ", or save this one as a JPEG that is not progressive" : "";
+    const otherWay =
+        width * height <= MOST_PIXELS ? ", or save this one as a JPEG that is not progressive" : "";
     return `Choose a picture of at most ${Math.floor(most / 1e6)} megapixels${otherWay}.`;
 }

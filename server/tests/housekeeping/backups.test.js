@@ -1,5 +1,13 @@
 import assert from "node:assert/strict";
-import { mkdirSync, mkdtempSync, readdirSync, rmSync, truncateSync, utimesSync, writeFileSync } from "node:fs";
+import {
+    mkdirSync,
+    mkdtempSync,
+    readdirSync,
+    rmSync,
+    truncateSync,
+    utimesSync,
+    writeFileSync,
+} from "node:fs";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { test } from "node:test";
@@ -7,7 +15,9 @@ import { chooseToDelete, rotateBackups } from "../../platform/backup/automatic.j
 import { freeBytes } from "../../platform/disk.js";
 import { parseSettings } from "../../platform/settings.js";
 
-const WEEK = [1, 2, 3, 4, 5, 6, 7].map((day) => `2001-01-0${day}-${day === 3 ? "before-0011-eras" : "daily"}.db`);
+const WEEK = [1, 2, 3, 4, 5, 6, 7].map(
+    (day) => `2001-01-0${day}-${day === 3 ? "before-0011-eras" : "daily"}.db`,
+);
 
 function siteWithAWeekOfBackups(t) {
     const settings = parseSettings({ DATA_DIR: mkdtempSync(join(tmpdir(), "turnout-")) });

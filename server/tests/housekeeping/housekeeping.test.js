@@ -1,8 +1,10 @@
 import assert from "node:assert/strict";
+import { existsSync } from "node:fs";
 import { mkdir, readdir, utimes, writeFile } from "node:fs/promises";
 import { join } from "node:path";
 import { test } from "node:test";
 import { currentTime, DAY, MINUTE, shifted } from "../../../contract/time.js";
+import { withDraft } from "../../platform/drafts.js";
 import { answerInTurn, createEvent, stopClock } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
 
@@ -66,4 +68,30 @@ test("mail files go after 30 days, and other files never", async () => {
         "kept.eml",
         "notes.txt",
     ]);
+});
+
+test("a report is kept for 180 days", async (t) => {
+    stopClock(t);
+    const [host, reporter] = await server.people(2);
+    const event = await createEvent(host, { visibility: "open" });
+    await reporter.post("/reports", { target_type: "event", target_id: event.id });
+    for (const [days, left] of [
+        [179, 1],
+        [1, 0],
+    ]) {
+        t.mock.timers.tick(days * DAY);
+        await server.app.clearAway();
+        assert.equal((await rowsOf("reports")).length, left);
+    }
+});
+
+test("a draft that a killed server left goes after a day, and one in use stays", async (t) => {
+    stopClock(t);
+    await withDraft(server.dataDir, async (draft) => {
+        await server.app.clearAway();
+        assert.ok(existsSync(draft));
+        t.mock.timers.tick(2 * DAY);
+        await server.app.clearAway();
+        assert.ok(!existsSync(draft));
+    });
 });

@@ -103,7 +103,10 @@ test("too many bytes, pixels or uploads are each refused with their limit", asyn
     for (let tries = 3; tries < 30; tries++) await upload(ann, "/me/avatar", heic);
     const neverEnding = new Readable({ read() {} });
     assert.equal((await upload(ann, "/me/avatar", neverEnding)).error.code, "rate_limited");
-    assert.deepEqual(readdirSync(server.dataDir).filter((name) => name.includes("draft")), []);
+    assert.deepEqual(
+        readdirSync(server.dataDir).filter((name) => name.includes("draft")),
+        [],
+    );
 });
 
 test("a small file that would take much memory to unpack is refused, with what to do", async () => {

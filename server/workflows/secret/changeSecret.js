@@ -1,9 +1,11 @@
 import { sql } from "../../platform/db/kysely.js";
+import { replaceRecordedSecret } from "../../platform/db/secretCheck.js";
 import { lockRows } from "../../subjects/locks/locks.js";
 import { markClosed } from "../../subjects/polls/polls.js";
 
-/** Under a new secret nobody's earlier vote is recognized, so they could vote again. Gives how many it closed. */
-export async function closePollsWithVotes(tx) {
+/** Under a new secret nobody's earlier vote is recognized, so polls with votes close. Gives how many did. */
+export async function changeSecret(tx, secret) {
+    await replaceRecordedSecret(tx.db, secret);
     const polls = await lockRows(
         tx,
         "polls",
