@@ -2,6 +2,7 @@ import { create } from "zustand";
 import { createJSONStorage, persist } from "zustand/middleware";
 import { CODE_MINUTES } from "../../contract/accounts";
 import { vault } from "../device/vault";
+import { onSessionEnd } from "./session";
 
 export const hasCodeRunOut = (askedAt) => Date.now() - askedAt >= CODE_MINUTES * 60_000;
 
@@ -20,3 +21,6 @@ export const useCodeStep = create(
 export const beginCodeStep = (step) => useCodeStep.setState({ step: { ...step, askedAt: Date.now() } });
 
 export const endCodeStep = () => useCodeStep.setState({ step: null });
+
+// A step that was finished in another tab must not come back after signing out.
+onSessionEnd(endCodeStep);

@@ -25,7 +25,7 @@ const MODES = [
 ];
 
 const SESSION_LOST =
-    "You were signed out. That happens when the password changes, or after 90 days away. Sign in again to go on.";
+    "You were signed out. That can happen when the password changes, or after 90 days away. Sign in again to go on.";
 const INVITE_ONLY = "New accounts here are by invitation. If you have an invite, open its link.";
 
 /**

@@ -22,6 +22,8 @@ test("signing up gives a session at once, with nothing confirmed or shared", asy
         display_name: "Ann Lee",
         email: "ann.lee@example.org",
         email_confirmed: false,
+        confirmed_by_invite: false,
+        email_bounced: false,
         has_password: true,
         phone: "+44 7700 900123",
         avatar_url: null,

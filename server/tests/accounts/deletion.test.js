@@ -3,6 +3,7 @@ import { once } from "node:events";
 import { test } from "node:test";
 import { HOUR } from "../../../contract/time.js";
 import { accountSteps } from "../../testing/accounts.js";
+import { say } from "../../testing/chat.js";
 import {
     admit,
     answer,
@@ -101,7 +102,7 @@ test("the plan lists events under way and those of a group of one, and the first
     assert.match((await noticesOf(early, "change"))[0].body, /Quiz.*cancelled/);
 });
 
-test("their place goes to the next in line, and their name leaves the host's notices", async () => {
+test("their place goes to the next in line", async () => {
     const [host, first, second] = await server.people(3);
     const leaver = await server.person("Lea Ver");
     const event = await createEvent(host, { capacity: 1, fee_cents: 500, ...OPEN });
@@ -117,7 +118,28 @@ test("their place goes to the next in line, and their name leaves the host's not
         maybe: 0,
         not_going: 0,
     });
-    assert.match((await noticesOf(host, "rsvp"))[0].body, /^Former member/);
+});
+
+test("their name leaves every notice that others have of them", async () => {
+    const host = await server.person("Host", { confirmed: true });
+    const [leaver, first] = [await server.person("Lea Ver"), await server.person()];
+    const group = await createGroup(host, [leaver, first]);
+    await answer(leaver, await createEvent(host, { group_id: group.id }));
+    const full = await createEvent(host, { group_id: group.id, capacity: 1 });
+    await answerInTurn([first, leaver], full);
+    await answer(first, full, "not_going");
+    await createEvent(leaver, { group_id: group.id });
+    const { id } = await createEvent(leaver);
+    await leaver.post("/invites", { target_type: "event", target_id: id, emails: [host.email] });
+    const message = await say(await leaver.connect(), group);
+    await first.post("/reports", { target_type: "message", target_id: message.id });
+    await server.app.background.idle();
+    const naming = async () =>
+        (await host.get("/notices")).items.filter(({ body }) => body.includes("Lea Ver"));
+
+    assert.ok((await naming()).length >= 4);
+    await leaver.delete("/me");
+    assert.deepEqual(await naming(), []);
 });
 
 test("past events stay as they were for everyone else", async (t) => {
