@@ -5,12 +5,18 @@ import { answerers, guests, isAmong, members } from "./relations.js";
 
 export const isShareLink = sql`(invites.email is null and invites.user_id is null)`;
 
-const isStillOffered = (now) => sql`not exists (
-    select 1 from events where events.id = invites.target_id and events.ends_at <= ${now})`;
+/** Asked of the event each time, so that cancelling one writes nothing to its thousands of invites. */
+const isStillOffered = (now) => sql`not exists (select 1 from events
+    where events.id = invites.target_id and (events.ends_at <= ${now} or events.status = 'cancelled'))`;
+
+/** For a row of `invites`: it was waiting for an answer when its event was cancelled. */
+export const wasCalledOff = sql`(invites.status = 'pending' and exists (select 1 from events
+    where events.id = invites.target_id and events.status = 'cancelled' and events.updated_at < invites.expires_at))`;
+
+export const isInTime = (now) => sql`invites.expires_at > ${now} and ${isStillOffered(now)}`;
 
 /** For a row of `invites`: it waits for an answer. The stored status alone does not say so. */
-export const isPending = (now) =>
-    sql`(invites.status = 'pending' and invites.expires_at > ${now} and ${isStillOffered(now)})`;
+export const isPending = (now) => sql`(invites.status = 'pending' and ${isInTime(now)})`;
 
 /** For a row of `invites`: it has had no answer and nobody has ended it, though it may have lapsed by age. */
 export const isUnanswered = (now) => sql`(invites.status = 'pending' and ${isStillOffered(now)})`;
@@ -22,8 +28,7 @@ export const isUnanswered = (now) => sql`(invites.status = 'pending' and ${isSti
  */
 export const currentStatus = (now) => sql`case
     when invites.status = 'accepted' then 'accepted'
-    when invites.status in ('pending', 'declined') and invites.expires_at > ${now} and ${isStillOffered(now)}
-        then invites.status
+    when invites.status in ('pending', 'declined') and ${isInTime(now)} then invites.status
     else 'expired' end`;
 
 /** For a row of `invites`: the invitee joined the group or answered the event by another way. */

@@ -23,7 +23,7 @@ export function SignInUnderInvite({ invite, onSignedIn }) {
     const isEvent = invite.target_type === "event";
     const answer = useKeptAnswer(target_id);
 
-    function arrive(user = {}) {
+    function arrive(user) {
         if (isEvent) onSignedIn(answer);
         // Whoever shares contact details first chooses which of them the group sees.
         else if (sharedFieldsOf(user).length === 0) onSignedIn();

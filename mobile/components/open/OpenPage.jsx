@@ -21,7 +21,7 @@ export function OpenPage({ footer, intent, children }) {
         dropKeptAnswer();
     }
 
-    function arrive(user = {}) {
+    function arrive(user) {
         dropKeptAnswer();
         intent?.carryOut(user).catch(({ message }) => toast.failure(message));
     }

@@ -1,16 +1,26 @@
 import { setTimeout as pause } from "node:timers/promises";
+import { listOvertakenDates, passOnToNextDate } from "../../subjects/invites/laterDates.js";
 import { findRun, listUnfinishedRuns } from "../../subjects/invites/runs.js";
 import { continueRun } from "../../workflows/invites/invite.js";
 
-/** Finds what a stopped server, or an outage, left unfinished. */
 const EVERY_TEN_SECONDS = "*/10 * * * * *";
 
 /** Long enough for a request to be answered between two steps. */
 const PAUSE_MILLISECONDS = 5;
 
-/** Goes on inviting crowds, and adds `app.finishInviteRun(id)`, which waits for one and gives its totals. */
+/**
+ * Keeps invites to a series on its next date, and goes on inviting crowds.
+ * Adds `app.finishInviteRun(id)`, which waits for one and gives its totals.
+ */
 export default async function inviteService(app) {
     const { store, jobs } = app;
+    const passOn = jobs.schedule(EVERY_TEN_SECONDS, async () => {
+        for (const { target_id, next_id } of await listOvertakenDates(store.read())) {
+            await store.write((tx) => passOnToNextDate(tx, target_id, next_id));
+        }
+    });
+    app.decorate("passInvitesOn", passOn);
+
     const wake = jobs.schedule(EVERY_TEN_SECONDS, async (signal) => {
         while (!signal.aborted) {
             const runs = await listUnfinishedRuns(store.read());

@@ -1,34 +1,24 @@
 import { readFile } from "node:fs/promises";
 import { join } from "node:path";
-import rateLimit from "@fastify/rate-limit";
 import * as z from "zod";
-import { Refusal } from "../../../contract/errors.js";
 import { id } from "../../../contract/fields.js";
 import { inviteCode } from "../../../contract/invites.js";
 import { invitePath, itemPath, previewPath, withoutSentenceEnd } from "../../../contract/links.js";
 import { toRefusal } from "../../platform/http/errors.js";
 import { limitGuesses } from "../../platform/http/guesses.js";
+import { limitRate } from "../../platform/http/rateLimit.js";
 import { previewInvite } from "../../subjects/invites/views.js";
 import { viewSignedOut } from "../../workflows/links/openLink.js";
 import { captionOf } from "./caption.js";
 import { sendHtml } from "./html.js";
 import { drawQrCode, posterPage, PRINT_SCRIPT } from "./poster.js";
-import { withPreview } from "./previewTags.js";
 import { drawPreview } from "./previewPicture.js";
+import { withPreview } from "./previewTags.js";
 
 /** The links that people share: the first HTML of each, its picture, its QR code and its poster. */
 export async function linkPages(app) {
     const { settings, store } = app;
-    await app.register(rateLimit, {
-        max: 1000,
-        timeWindow: 10_000,
-        errorResponseBuilder: () => new Refusal("rate_limited"),
-        addHeadersOnExceeding: {
-            "x-ratelimit-limit": false,
-            "x-ratelimit-remaining": false,
-            "x-ratelimit-reset": false,
-        },
-    });
+    await limitRate(app, { max: 1000 });
     // An item can turn private at any moment.
     app.addHook("onRequest", async (_, reply) => void reply.header("cache-control", "private, no-cache"));
 

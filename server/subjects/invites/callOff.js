@@ -1,7 +1,9 @@
 import { isPending, isShareLink } from "../../access/invitations.js";
+import { eventScope } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
 import { isListed } from "../../platform/db/lists.js";
 import { queueMails } from "../mail/queue.js";
+import { announceAccess } from "../news/announce.js";
 
 /**
  * Marks the pending personal invites to events that are being cancelled, before they expire, so that their
@@ -15,6 +17,15 @@ export async function callOffInvites(tx, eventIds, note) {
         .where(sql`${isPending(tx.now)} and not ${isShareLink}`)
         .returning(["target_id", "user_id", "email"])
         .execute();
+
+    for (const id of eventIds) {
+        const holders = invites.filter(({ target_id, user_id }) => target_id === id && user_id);
+        announceAccess(
+            tx,
+            eventScope(id),
+            holders.map(({ user_id }) => user_id),
+        );
+    }
 
     const eventIdsByAddress = new Map();
     for (const { email, target_id } of invites.filter(({ user_id }) => !user_id)) {

@@ -3,7 +3,7 @@ import { choosesAnyone } from "../../../contract/invites.js";
 import { LIMITS } from "../../../contract/limits.js";
 import { knows, knowsWell } from "../../access/acquaintances.js";
 import { needsInvite } from "../../access/invitations.js";
-import { whether } from "../../access/policy.js";
+import { wasRemovedFrom, whether } from "../../access/policy.js";
 import { answerers, guests, hosts, isAmong, members } from "../../access/relations.js";
 import { SCOPES } from "../../access/scopes.js";
 import { nextAmong } from "../../access/stepwise.js";
@@ -19,7 +19,7 @@ import { hasSwitchedOff } from "../notices/silence.js";
  */
 
 /** How many people one query goes through, so that no request waits long for a crowd. */
-export const STEP = 200;
+export const STEP = 100;
 
 const invitedByName = (eventId, condition) => sql`select user_id from invites
     where target_id = ${eventId} and user_id is not null and email is null and ${condition}`;
@@ -58,8 +58,9 @@ export async function nextChosen({ db, now }, invitation, choice, after = "") {
     ].filter(Boolean);
     const earlier = same_as_event_id ? peopleOf(same_as_event_id) : [];
     // Having once invited someone is no licence to go on inviting them.
-    const isStillKnown = knowsWell(invitation.inviterId, user);
-    const isMeant = named.length > 0 ? sql`(${isAmong(user, ...named)} or ${isStillKnown})` : isStillKnown;
+    const isStillWelcome = sql`(${knowsWell(invitation.inviterId, user)} and not ${wasRemovedFrom(same_as_event_id, user)})`;
+    const isMeant =
+        named.length > 0 ? sql`(${isAmong(user, ...named)} or ${isStillWelcome})` : isStillWelcome;
 
     const { rows } = await sql`
         select people.user_id, ${whether(earlier.length > 0 ? isMeant : sql`true`)} as is_meant,

@@ -1,4 +1,4 @@
-import { isShareLink } from "../../access/invitations.js";
+import { isShareLink, wasCalledOff } from "../../access/invitations.js";
 import { organizesEvent, organizesGroup } from "../../access/policy.js";
 import { sql } from "../../platform/db/kysely.js";
 import { announceAccess, announceChange } from "../news/announce.js";
@@ -10,6 +10,7 @@ async function expireWhere(tx, ...conditions) {
         .set({ status: "expired" })
         .where("status", "in", ["pending", "declined", "blocked"])
         .where(sql.join(conditions, sql` and `))
+        .where(sql`not ${wasCalledOff}`)
         .returning(["target_type", "target_id", "user_id"])
         .execute();
 
@@ -22,17 +23,25 @@ async function expireWhere(tx, ...conditions) {
 }
 
 /** `targetIds` is a list or a query. */
-const isToAnyOf = (targetIds) =>
-    Array.isArray(targetIds) ? sql`target_id in (${sql.join(targetIds)})` : sql`target_id in ${targetIds}`;
+const listOf = (targetIds) => (Array.isArray(targetIds) ? sql`(${sql.join(targetIds)})` : targetIds);
+
+/** Also the invites to an earlier date of a series that reach as far as the targets. */
+async function expireTo(tx, targetIds, condition) {
+    await expireWhere(tx, sql`target_id in ${listOf(targetIds)}`, condition);
+    const reachesThem = sql`with_following and expires_at > ${tx.now} and exists (select 1 from events first, events later
+        where first.id = target_id and later.series_id = first.series_id and later.series_index > first.series_index
+            and later.id in ${listOf(targetIds)})`;
+    await expireWhere(tx, condition, reachesThem);
+}
 
 const isFor = (userId) =>
     sql`(user_id = ${userId} or email = (select email from users where id = ${userId}))`;
 
 /** Expires the unaccepted invites to the targets: all, or one person's. */
 export const expireInvites = (tx, { targetIds, userId }) =>
-    expireWhere(tx, isToAnyOf(targetIds), ...(userId ? [isFor(userId)] : []));
+    userId ? expireTo(tx, targetIds, isFor(userId)) : expireWhere(tx, sql`target_id in ${listOf(targetIds)}`);
 
-export const expireShareLinks = (tx, targetIds) => expireWhere(tx, isToAnyOf(targetIds), isShareLink);
+export const expireShareLinks = (tx, targetIds) => expireTo(tx, targetIds, isShareLink);
 
 export const expireShareLinksBy = (tx, makerId) => expireWhere(tx, sql`inviter_id = ${makerId}`, isShareLink);
 

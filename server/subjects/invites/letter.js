@@ -43,9 +43,9 @@ export async function inviteLetter({ db, now }, mail, settings) {
     };
 }
 
-function describeLife({ starts_at, expires_at, tz }) {
+function describeLife({ starts_at, expires_at, tz, with_following }) {
     const end = tz ? describeMoment(expires_at, tz) : `${describeMoment(expires_at, "UTC")} UTC`;
-    return starts_at && starts_at < expires_at
+    return starts_at && starts_at < expires_at && !with_following
         ? `This invite ends with the event, and on ${end} at the latest.`
         : `This invite lasts until ${end}.`;
 }

@@ -4,6 +4,7 @@ import {
     hasComeAnyway,
     INVITEE,
     isAlsoInvitedByName,
+    isInTime,
     isPending,
     isShareLink,
 } from "../../access/invitations.js";
@@ -24,7 +25,7 @@ const outcomeOf = (now) => sql`case
     when exists (select 1 from rsvps
         where event_id = invites.target_id and user_id = ${INVITEE} and rsvps.status = 'not_going') then 'declined'
     when invites.status = 'accepted' or ${hasComeAnyway} then 'accepted'
-    when invites.status = 'blocked' and invites.expires_at > ${now} then 'pending'
+    when invites.status = 'blocked' and ${isInTime(now)} then 'pending'
     when ${isPending(now)} and ${hasBounced(sql.ref("invites.email"))} then 'bounced'
     else ${currentStatus(now)} end`;
 

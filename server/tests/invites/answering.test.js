@@ -245,3 +245,17 @@ test("an invite is to one date of a series, or to it and those that follow", asy
     await host.put(`${pathOf(second)}/hosts/${regular.id}`);
     await assert.rejects(invite(regular, second, { link: true, following: true }), { code: "forbidden" });
 });
+
+test("a link to later dates outlasts the first of them, but not their turning private", async (t) => {
+    stopClock(t);
+    const [host, late] = await server.people(2);
+    const first = await createEvent(host, { visibility: "open", repeat: { every: "week", count: 3 } });
+    const [, second, third] = (await host.get(`/series/${first.series_id}/events`)).items;
+    const { code } = await invite(host, first, { link: true, following: true });
+    t.mock.timers.tick(3 * DAY);
+    await server.app.passInvitesOn();
+    assert.equal((await late.get(`/invites/${code}`)).target_id, second.id);
+
+    await host.patch(pathOf(third), { visibility: "private" });
+    await assert.rejects(late.post(`/invites/${code}/accept`), EXPIRED);
+});

@@ -169,6 +169,7 @@ test("a link opens with its sentence's punctuation, and no page address shows JS
     for (const address of [
         `${url}.Come`,
         `/invite/${"x".repeat(3000)}`,
+        "/invite/%E0%A4%A",
         "/answer/token.",
         "/index.php",
         "/.env",

@@ -6,6 +6,7 @@ export const up = (db) =>
         `
         -- The invite is also to the later dates of the event's series.
         alter table invites add column with_following boolean not null default false;
+        create index invites_with_following on invites (expires_at) where with_following;
 
         -- The inviting of a crowd, which goes on in the background. "request" is JSON.
         create table invite_runs (
