@@ -12,5 +12,9 @@ export const homeReply = z.object({
         .describe("If more follow the first page: how many events beyond it want your answer."),
     groups: z.array(groupReply.extend({ unread: z.number() })),
     invites: z.array(invitePreviewReply),
-    unread: z.object({ notices: z.number(), messages: z.number() }),
+    unread: z.object({
+        notices: z.number(),
+        messages: z.number(),
+        threads: z.array(z.object({ id: z.string(), last_seq: z.number(), unread: z.number() })),
+    }),
 });

@@ -30,10 +30,10 @@ test("the form says who will be asked, and a member answers on Home and sees a c
     await button(host, "Add a note").click();
     await field(host, "Note").fill("The Crown is shut.");
     await button(host, "Save").click();
-    await button(page, /Quiz night.*New location/).click();
+    await button(page, /Five-a-side Quiz night.*New location/).click();
     await expect(text(page, "was The Crown")).toBeVisible();
     await button(page, "Back").click();
-    await expect(button(page, /Quiz night/)).not.toContainText("New location");
+    await expect(button(page, /Five-a-side Quiz night/)).not.toContainText("New location");
     expect((await noticesOf(member, "change"))[0].body).toContain("The Crown is shut.");
 });
 

@@ -1,6 +1,6 @@
 import { pageQuery } from "../../../contract/fields.js";
 import { homeReply } from "../../../contract/home.js";
-import { countUnreadMessages } from "../../subjects/chat/inbox.js";
+import { listUnreadThreads } from "../../subjects/chat/inbox.js";
 import { HOME_EVENTS, listMyEvents, listNextEvents } from "../../subjects/eventViews/lists.js";
 import { listMyGroups } from "../../subjects/groups/views.js";
 import { listMyInvites } from "../../subjects/invites/views.js";
@@ -12,22 +12,25 @@ export default async function homeRoutes(app) {
         { schema: { querystring: pageQuery.pick({ cursor: true }), response: { 200: homeReply } } },
         async ({ query: { cursor }, userId }) => {
             const ctx = app.store.read();
-            const [events, groups, invites, notices, unreadIn] = await Promise.all([
+            const [events, groups, invites, notices, threads] = await Promise.all([
                 cursor
                     ? listMyEvents(ctx, userId, { when: "upcoming", cursor, limit: HOME_EVENTS })
                     : listNextEvents(ctx, userId),
                 listMyGroups(ctx, userId),
                 listMyInvites(ctx, userId),
                 countUnreadNotices(ctx, userId),
-                countUnreadMessages(ctx, userId),
+                listUnreadThreads(ctx, userId),
             ]);
             return {
                 events: events.items,
                 next: events.next,
                 more_to_answer: events.more_to_answer,
-                groups: groups.map((group) => ({ ...group, unread: unreadIn.get(group.id) ?? 0 })),
+                groups: groups.map((group) => ({
+                    ...group,
+                    unread: threads.find(({ id }) => id === group.id)?.unread ?? 0,
+                })),
                 invites,
-                unread: { notices, messages: [...unreadIn.values()].reduce((sum, count) => sum + count, 0) },
+                unread: { notices, messages: threads.reduce((sum, { unread }) => sum + unread, 0), threads },
             };
         },
     );

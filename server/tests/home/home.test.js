@@ -13,7 +13,7 @@ test("a new account's Home is empty", async () => {
         next: null,
         groups: [],
         invites: [],
-        unread: { notices: 0, messages: 0 },
+        unread: { notices: 0, messages: 0, threads: [] },
     });
 });
 
