@@ -1,7 +1,7 @@
 import { Refusal } from "./errors.js";
 import { statusAt } from "./events.js";
 import { partySize } from "./parties.js";
-import { answerBehind, INTERESTED } from "./rsvps.js";
+import { answerBehind, INTERESTED, isPastDeadline } from "./rsvps.js";
 import { opensFor } from "./series.js";
 import { counted } from "./words.js";
 
@@ -16,7 +16,7 @@ export function answerLimit(event, { organizes, early_party }, now) {
     const status = statusAt(event, now);
     if (status !== "scheduled") return `event_${status}`;
     if (organizes) return null;
-    if (event.rsvp_closes_at && event.rsvp_closes_at <= now) return "rsvp_closed";
+    if (isPastDeadline(event, now)) return "rsvp_closed";
     const opening = opensFor({ rsvp_opens_at: event.rsvp_opens_at, early_party });
     return opening && now < opening ? "rsvp_not_open" : null;
 }

@@ -42,10 +42,6 @@ export const answerInput = z.object({
 /** Places that can be given out now. Below zero only after the capacity was lowered. */
 export const freePlaces = (capacity, going) => (capacity === null ? Infinity : capacity - going);
 
-/** How many of those who wait would move to Going at this capacity. With parties, which are never split, at most. */
-export const promotionsAt = (capacity, { going, waitlist }) =>
-    Math.max(0, Math.min(freePlaces(capacity, going), waitlist));
-
 export const isPastDeadline = (event, now) => event.rsvp_closes_at !== null && event.rsvp_closes_at <= now;
 
 /** An event's fields that say what an answer can hold, as they are sent and as they are shown. */

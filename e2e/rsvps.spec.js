@@ -26,7 +26,7 @@ test("a full event says so, and whoever waits moves up and is told when a place 
     const [leaver, next, late] = [await phone(ann, path), await phone(cai, path), await phone(eve)];
 
     await choice(late, "Needs your answer 1").click();
-    await button(late, /Friday football/).click();
+    await text(late, /^Friday football$/).click();
     await expect(text(late, "It is full. Going puts you on the waitlist.")).toBeVisible();
     await button(late, "Going").click();
     await expect(text(late, "You are 3rd on the waitlist")).toBeVisible();
@@ -46,9 +46,10 @@ test("an edit says what it will do, and attendees are told of the new location",
     const [editor, player] = [await phone(host, path), await phone(ann, path)];
 
     await button(editor, "Edit event").click();
-    await field(editor, "Capacity").fill("4");
+    await field(editor, "Places").fill("4");
     await field(editor, "Location").fill("Pitch 2");
-    await expect(text(editor, "2 people will move to Going. 4 people will be told.")).toBeVisible();
+    await expect(text(editor, "2 people will move to Going.")).toBeVisible();
+    await expect(text(editor, "4 people will be told.")).toBeVisible();
     await admin.patch(path, { description: "Bring a dark shirt." });
     await button(editor, "Save changes").click();
 
@@ -76,12 +77,20 @@ test("two organizers at the door see each other's marks, and money from a drop-o
     await expect(mark(two, "Paid: Ann")).toBeChecked();
 
     await button(one, /^Ben/).click();
-    await field(one, "Amount paid (GBP)").fill("1,250");
-    await button(one, "Record").click();
-    await expect(text(one, "1,250 can be read two ways")).toBeVisible();
-    await field(one, "Amount paid (GBP)").fill("2,50");
-    await button(one, "Record").click();
+    await button(two, /^Ben/).click();
+    for (const [typed, outcome] of [
+        ["1,250", "1,250 can be read two ways"],
+        ["€5", "That is another currency"],
+        ["2,50", "Ben has paid £2.50"],
+    ]) {
+        await field(one, "Amount paid (GBP)").fill(typed);
+        await button(one, "Record").click();
+        await expect(text(one, outcome)).toBeVisible();
+    }
+    await expect(field(two, "Amount paid (GBP)")).toHaveValue("2.50");
+    await button(two, "Record").click();
     await expect(total(two, "Paid: £7.50")).toBeVisible();
+    await expect(total(two, "Owed: £2.50")).toBeVisible();
 
     await answer(ben, event, "not_going");
     await button(two, /1 person paid, not going/).click();
@@ -101,7 +110,7 @@ test("an organizer reorders the queue, removes, answers for someone and nudges",
     await button(page, /Move to the front/).click();
     await expect(text(waiter, "You are 1st on the waitlist")).toBeVisible();
 
-    await field(page, "Search by name").fill("ANN");
+    await field(page, "Search, or add a name").fill("ANN");
     await button(page, /^Ann/).click();
     await button(page, /Remove from the event/).click();
     await button(page, "Remove").click();
@@ -171,9 +180,11 @@ test("a list of 2,000 draws only what shows, pages as it scrolls, and finds the 
     const page = await phone(host, `/events/${event.id}/attendees`);
     await expect(choice(page, "Going 2000")).toBeVisible();
 
-    await field(page, "Search by name").fill("zoe");
+    await field(page, "Search, or add a name").fill("zoe");
     await mark(page, "Checked in: Zoë Last").click();
-    await expect(total(page, "Checked in: 1")).toBeVisible();
+    await expect(total(page, "Here: 1")).toBeVisible();
+
+    await expect(text(page, /paid/i)).toHaveCount(0);
 
     await choice(page, "Going 2000").click();
     let pagesRead = 0;
@@ -182,5 +193,5 @@ test("a list of 2,000 draws only what shows, pages as it scrolls, and finds the 
         await page.mouse.wheel(0, 3000);
         expect(pagesRead).toBeGreaterThan(2);
     }).toPass({ intervals: [100] });
-    expect(await mark(page, /^Paid/).count()).toBeLessThan(80);
+    expect(await mark(page, /^Checked in/).count()).toBeLessThan(80);
 });

@@ -8,6 +8,7 @@ import { editAttendee, moveToFront, removeAttendee } from "../../hooks/attendees
 import { useChoice } from "../../hooks/choice";
 import { toast } from "../../utils/toast";
 import { MessageButton } from "../chat/MessageButton";
+import { CoHostRow } from "../people/CoHostRow";
 import { Row } from "../Row";
 import { RepliesForm, useRepliesForm } from "../rsvps/RepliesForm";
 import { BlockButton } from "../safety/BlockButton";
@@ -84,6 +85,7 @@ function OrganizerTools({ event, attendee, isMe, showsPayments, onEdited, onClos
             {isScheduled && position > 1 && (
                 <Row icon="arrow-up" title="Move to the front of the waitlist" onPress={putFirst} />
             )}
+            {has_account && <CoHostRow event={event} person={attendee} />}
             {canRemove && (
                 <Row
                     icon="person-remove-outline"

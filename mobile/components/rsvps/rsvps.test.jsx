@@ -1,8 +1,7 @@
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
-import { Platform } from "react-native";
-import { answer, answerInTurn, createEvent, placesOf } from "../../../server/testing/scenes";
+import { listOf, rowOf } from "../../../server/testing/fullEvent";
+import { answer, answerInTurn, createEvent, inHours, placesOf } from "../../../server/testing/scenes";
 import { useConnection } from "../../context/connection";
-import { pickOnAndroid } from "../../testing/androidPickers";
 import { openApp, person, press, type } from "../../testing/app";
 import { fakeSocket } from "../../testing/fakeSocket";
 
@@ -53,7 +52,8 @@ test("a promotion shows when the socket tells of a change", async () => {
     await openApp(ben, path);
     await shows("You are 1st on the waitlist");
     const { counts } = await answer(ann, event, "not_going");
-    fakeSocket().receive("rsvp:changed", { event_id: event.id, counts });
+    const { my_rsvp } = await ben.get(path);
+    act(() => fakeSocket().receive("rsvp:changed", { event_id: event.id, counts, my_rsvp }));
     await shows("You are going");
 });
 
@@ -70,7 +70,7 @@ test("an organizer records an amount, and a mark that the server did not get fli
     await press(/Ann/);
     await type("Amount paid (GBP)", "4,50");
     await press("Record");
-    await shows("Paid £4.50");
+    await shows("Paid £4.50, owes £0.50");
 
     const checkIn = () => screen.getByRole("checkbox", { name: "Checked in: Ann" });
     const realFetch = fetch;
@@ -85,27 +85,67 @@ test("an organizer records an amount, and a mark that the server did not get fli
     await waitFor(() => expect(checkIn()).not.toBeChecked());
 });
 
-test("the phone's own picker moves the start, in the event's zone, and the end and the deadline follow", async () => {
-    const { host, event, path } = await fullGame({
-        starts_at: "2100-06-04T18:00:00Z",
-        rsvp_closes_at: "2100-06-03T11:00:00Z",
-    });
-    await openApp(host, `/event-form/${event.id}`);
-    const timestamp = Date.parse("2100-06-11T20:30Z");
+test("a place in an event that is over its capacity is asked about too, though nobody waits", async () => {
+    const { host, ann, path } = await fullGame({ capacity: 2 });
+    await host.patch(path, { capacity: 1 });
+    await openApp(ann, path);
+    await press("Maybe");
+    await shows(/More are going than there are places/);
+});
 
-    pickOnAndroid(timestamp);
-    await press("Starts: Fri 4 Jun, 19:00");
-    if (Platform.OS === "ios") {
-        fireEvent(await screen.findByTestId("date-time-picker"), "change", { nativeEvent: { timestamp } });
-        await shows("Fri 11 Jun, 20:30");
-        await press("Done");
-    }
-    await shows("2 people will be told.");
-    await press("Save changes");
+test("after the deadline a Maybe is warned that there is no way back, and not of a place", async () => {
+    const { host, ann, event, path } = await fullGame();
+    await answer(ann, event, "maybe");
+    await host.patch(path, { rsvp_closes_at: inHours(-1) });
+    await openApp(ann, path);
+    await press("Not going");
+    await shows("Change to Not going?");
+});
 
-    await shows("Fri 11 June 2100, 20:30–21:30");
-    expect(await host.get(path)).toMatchObject({
-        starts_at: "2100-06-11T19:30:00.000Z",
-        rsvp_closes_at: "2100-06-10T12:30:00.000Z",
+/** Holds back the app's writes, as a slow link would, until the returned function is called. */
+function holdWrites() {
+    const realFetch = fetch;
+    let release;
+    const released = new Promise((resolve) => (release = resolve));
+    jest.spyOn(globalThis, "fetch").mockImplementation(async (url, request) => {
+        if (request.method !== "GET") await released;
+        return realFetch(url, request);
     });
+    return release;
+}
+
+test("on a slow link the last of several answers stands", async () => {
+    const { ann, event, path } = await fullGame({ capacity: 5 });
+    await openApp(ann, path);
+    await shows("You are going");
+    const release = holdWrites();
+    await press("Maybe");
+    await press("Not going");
+    release();
+    await shows("You are not going");
+    expect(await placesOf([ann], event)).toEqual(["not_going"]);
+});
+
+test("on a slow link a second tap takes Paid and Here back", async () => {
+    const { host, event, path } = await fullGame();
+    await openApp(host, `${path}/attendees`);
+    await shows("Ann");
+    const release = holdWrites();
+    for (const name of ["Paid: Ann", "Checked in: Ann", "Paid: Ann", "Checked in: Ann"])
+        fireEvent.press(screen.getByRole("checkbox", { name }));
+    release();
+
+    const isWrite = (_, index) => fetch.mock.calls[index][1].method === "PATCH";
+    await waitFor(() => expect(fetch.mock.results.filter(isWrite)).toHaveLength(4));
+    await act(() => Promise.all(fetch.mock.results.map(({ value }) => value)));
+    expect(await host.get(listOf(event))).toMatchObject({ paid_total_cents: 0, checked_in_total: 0 });
+});
+
+test("recording the suggested amount does not undo what another organizer has recorded meanwhile", async () => {
+    const { host, ann, event, path } = await fullGame();
+    await openApp(host, `${path}/attendees`);
+    await press(/Ann/);
+    await host.patch(rowOf(event, ann), { paid_cents: 250 });
+    await press("Record");
+    await shows("Ann has paid £2.50");
 });

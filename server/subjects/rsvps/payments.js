@@ -1,3 +1,5 @@
+import { Refusal } from "../../../contract/errors.js";
+import { LIMITS } from "../../../contract/limits.js";
 import { feeFor } from "../../../contract/parties.js";
 import { sql } from "../../platform/db/kysely.js";
 
@@ -19,5 +21,6 @@ export const sumOf = (cents) => sql`cast(coalesce(sum(${cents}), 0) as bigint)`;
 export function paymentAfter({ paid, paid_cents }, rsvp, event) {
     const unlessGiven = paid && !rsvp.paid ? feeFor(event, rsvp) : rsvp.paid_cents;
     const cents = paid === false ? 0 : (paid_cents ?? unlessGiven);
+    if (cents > LIMITS.cents) throw Refusal.invalid({ paid_cents: "That amount is too large." });
     return { paid: cents > 0, paid_cents: cents };
 }

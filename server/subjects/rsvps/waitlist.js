@@ -1,11 +1,11 @@
 import { partiesThatFit } from "../../../contract/answering.js";
 import { Refusal } from "../../../contract/errors.js";
 import { statusAt } from "../../../contract/events.js";
-import { promotionsAt } from "../../../contract/rsvps.js";
+import { freePlaces } from "../../../contract/rsvps.js";
 import { anyOf, eventOrganizers } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { isListed } from "../../platform/db/lists.js";
-import { countMoves, countsOf, takeTicket } from "../events/counts.js";
+import { countMoves, takeTicket } from "../events/counts.js";
 import { notify } from "../notices/notify.js";
 
 const countWaiting = (side) => sql`(select count(*) from rsvps others
@@ -42,8 +42,8 @@ export async function positionsOf({ db }, eventId, rows) {
 
 /** Reads no more parties than there are places, so the length of the queue costs nothing. */
 async function promoteFromFront(tx, event) {
-    const places = promotionsAt(event.capacity, countsOf(event));
-    if (places === 0) return [];
+    const places = Math.min(freePlaces(event.capacity, event.going_count), event.waitlist_count);
+    if (places <= 0) return [];
     const front = await fromQueue(tx.db, event.id)
         .select(["user_id", "status", "plus_ones", "has_account"])
         .where("plus_ones", "<", places)

@@ -1,10 +1,10 @@
 import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
 import { test } from "node:test";
-import contentDisposition from "content-disposition";
-import readExcelFile from "read-excel-file/node";
 import { currentTime, HOUR } from "../../../contract/time.js";
-import { answer, answerInTurn, createEvent, stopClock } from "../../testing/scenes.js";
+import { rowOf, rsvp } from "../../testing/fullEvent.js";
+import { answer, answerInTurn, createEvent, createGroup, stopClock } from "../../testing/scenes.js";
+import { exportOf } from "../../testing/spreadsheet.js";
 import { serverForThisFile } from "../../testing/suite.js";
 
 const server = await serverForThisFile();
@@ -14,18 +14,6 @@ const openEvent = (host, details) => createEvent(host, { visibility: "open", ...
 
 // A sheet holds a date as a fraction of days, which can read back a millisecond short.
 const timeIn = (row) => new Date(row.at(-1).getTime() + 1).toISOString().slice(0, 16);
-
-async function exportOf(organizer, event) {
-    const { rawPayload, headers } = await organizer.send("GET", `/events/${event.id}/export`);
-    const sheets = await readExcelFile(rawPayload);
-    assert.equal(sheets.length, 1);
-    const [header, ...rows] = sheets[0].data;
-    return {
-        header,
-        rows,
-        name: contentDisposition.parse(headers["content-disposition"]).parameters.filename,
-    };
-}
 
 test("one row for each answer, with amounts as numbers and times in the event's zone", async (t) => {
     stopClock(t, "2031-07-01T22:30:00.000Z");
@@ -140,4 +128,34 @@ test("only organizers export", async () => {
     await answer(ann, open);
     await assert.rejects(ann.get(`/events/${open.id}/export`), { code: "forbidden" });
     await assert.rejects(ann.get(`/events/${hidden.id}/export`), { code: "not_found" });
+});
+
+test("plus-ones and each question get a column where they are used, and no reply becomes a formula", async () => {
+    const [host, ann] = await server.people(2);
+    const event = await openEvent(host, { max_plus_ones: 3, questions: [{ label: "=Diet" }] });
+    await answer(host, event);
+    assert.deepEqual((await exportOf(host, event)).header.slice(7), ["=Diet"]);
+
+    await rsvp(ann, event, { status: "going", plus_ones: 3, replies: { [event.questions[0].id]: "=1+1" } });
+    await host.patch(rowOf(event, ann), { checked_in_count: 2 });
+    const { header, rows } = await exportOf(host, event);
+    assert.deepEqual(
+        [header, ...rows].map((row) => row.slice(7)),
+        [
+            ["Plus-ones", "People here", "=Diet"],
+            [0, 0, null],
+            [3, 2, "=1+1"],
+        ],
+    );
+});
+
+test("an address that is hidden from the group is not in the export of its events", async () => {
+    const [host, ann] = await server.people(2);
+    const group = await createGroup(host, [ann]);
+    const event = await createEvent(host, { group_id: group.id });
+    await ann.patch("/me", { share_email: true });
+    await answer(ann, event);
+    assert.equal((await exportOf(host, event)).rows[0][1], ann.email);
+    await ann.patch(`/groups/${group.id}/hidden-contacts`, { hide_email: true });
+    assert.equal((await exportOf(host, event)).rows[0][1], null);
 });

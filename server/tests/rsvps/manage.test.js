@@ -1,7 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { HOUR, MINUTE } from "../../../contract/time.js";
-import { fullEvent, timesTold } from "../../testing/fullEvent.js";
+import { fullEvent, listOf, rowOf, timesTold } from "../../testing/fullEvent.js";
 import {
     admit,
     answer,
@@ -17,8 +17,6 @@ import {
 import { serverForThisFile } from "../../testing/suite.js";
 
 const server = await serverForThisFile();
-const rowOf = (event, person) => `/events/${event.id}/attendees/${person.id}`;
-const listOf = (event, query = "") => `/events/${event.id}/attendees?${query}`;
 
 async function groupEvent(details) {
     const [owner, admin, host, member, other] = await server.people(5);

@@ -1,6 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { MINUTE } from "../../../contract/time.js";
+import { rowOf } from "../../testing/fullEvent.js";
 import {
     answer,
     answerInTurn,
@@ -26,8 +27,7 @@ async function game(t, details) {
         starts_at: "2031-03-07T19:00:00Z",
         ...details,
     });
-    const rowOf = ({ id }) => `/events/${event.id}/attendees/${id}`;
-    return { owner, host, ana, ben, cleo, event, rowOf };
+    return { owner, host, ana, ben, cleo, event };
 }
 
 test("answers within ten minutes fold into one unread notice for each organizer, with one banner", async (t) => {
@@ -72,11 +72,11 @@ test("a drop-out reads as one and names who moved up, until that account is dele
 });
 
 test("each person counts once, whether an organizer answered for them before or in between", async (t) => {
-    const { owner, host, ana, ben, cleo, event, rowOf } = await game(t);
+    const { owner, host, ana, ben, cleo, event } = await game(t);
     await answerInTurn([ana, ben], event);
-    await host.patch(rowOf(cleo), { status: "maybe" });
+    await host.patch(rowOf(event, cleo), { status: "maybe" });
     await answer(cleo, event);
-    await host.patch(rowOf(ana), { status: "maybe" });
+    await host.patch(rowOf(event, ana), { status: "maybe" });
     assert.deepEqual(await bodies(host), [`${GAME}: 2 going.`]);
     await answer(ana, event);
     for (const organizer of [host, owner]) assert.deepEqual(await bodies(organizer), [`${GAME}: 3 going.`]);
@@ -91,9 +91,9 @@ test("a folded notice takes the event's new title", async (t) => {
 });
 
 test("someone whose place a removal takes is told, and someone who had none is not", async (t) => {
-    const { host, ana, ben, cleo, event, rowOf } = await game(t, { capacity: 1 });
+    const { host, ana, ben, cleo, event } = await game(t, { capacity: 1 });
     await answerInTurn([ana, ben], event);
-    for (const person of [ben, ana, cleo]) await host.delete(rowOf(person));
+    for (const person of [ben, ana, cleo]) await host.delete(rowOf(event, person));
     assert.deepEqual(await Promise.all([ana, ben, cleo].map((person) => bodies(person, "change"))), [
         [`An organizer removed you from ${GAME}. You no longer have a place.`],
         [`An organizer removed you from ${GAME}. You are no longer on the waitlist.`],
