@@ -38,6 +38,10 @@ export async function editGroup(tx, groupId, { restore_events, ...edits }, organ
     if (turnsTo === "private") await closeUp(tx, group);
     if (turnsTo === "private" && restore_events) await giveEventsBack(tx, group);
     announceChange(tx, groupScope(groupId));
+    // An event's guests and visitors hold the group's name too.
+    if (edits.name && edits.name !== group.name) {
+        for (const { id } of await lockComingEvents(tx, groupId)) announceChange(tx, eventScope(id));
+    }
 }
 
 const FOR_ALL_MEMBERS = { visibility: "private", audience: "group" };
