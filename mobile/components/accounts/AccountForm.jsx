@@ -88,7 +88,10 @@ export function AccountForm({ submitLabel, inviteCode, hasAccount, onSignedIn })
     });
 
     const label = submitLabel ?? (isNew ? "Create account" : "Sign in");
-    if (codeStep) return <CodeStep step={codeStep} submitLabel={submitLabel} onSession={arrive} />;
+    if (codeStep)
+        return (
+            <CodeStep step={codeStep} inviteCode={inviteCode} submitLabel={submitLabel} onSession={arrive} />
+        );
 
     const field = { control: form.control, onSubmitEditing: submit };
     return (

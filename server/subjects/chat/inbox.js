@@ -48,9 +48,6 @@ export async function listUnreadThreads({ db, now }, userId) {
     return threads.filter(({ unread }) => unread > 0);
 }
 
-export const countUnreadMessages = async (ctx, userId) =>
-    new Map((await listUnreadThreads(ctx, userId)).map(({ id, unread }) => [id, unread]));
-
 const LATEST_FIRST = { by: { active_at: KEY.time, id: KEY.text }, descending: true };
 
 export async function listInbox({ db, now }, userId, page) {
