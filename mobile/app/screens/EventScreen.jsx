@@ -72,7 +72,7 @@ export default function EventScreen({ navigation, route: { params } }) {
             {event.has_joined && (
                 <UpdateCard scope={{ type: "event", id: event.id }} canManage={event.can_manage} />
             )}
-            {event.can_manage && isScheduled && !hasOthersAnswers(event) && (
+            {event.can_manage && isScheduled && isNew(event) && (
                 <Button label="Invite people" icon="person-add-outline" onPress={() => setInviting(true)} />
             )}
             <EventFacts event={event} />
@@ -126,7 +126,8 @@ export default function EventScreen({ navigation, route: { params } }) {
     );
 }
 
-function hasOthersAnswers({ counts, my_rsvp }) {
+/** Nobody else has answered yet. Of a series, only the first date counts. */
+function isNew({ counts, my_rsvp, series }) {
     const people = Object.values(counts).reduce((sum, count) => sum + count);
-    return people > (my_rsvp ? partySize(my_rsvp) : 0);
+    return people === (my_rsvp ? partySize(my_rsvp) : 0) && !(series?.number > 1);
 }

@@ -21,6 +21,7 @@ export async function callOffAll(tx, events, actorId, note) {
     for (const event of events) {
         Object.assign(event, await updateEvent(tx, event, { status: "cancelled" }));
         announceChange(tx, eventScope(event.id));
+        announceChange(tx, eventScope(event.id), "attendees", "organizers");
     }
     for (const dates of bySeries(earliestFirst(events))) {
         const targetIds = dates.map(({ id }) => id);

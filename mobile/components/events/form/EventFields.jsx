@@ -1,3 +1,4 @@
+import { useWatch } from "react-hook-form";
 import { View } from "react-native";
 import { mayAskMembers } from "../../../../contract/events";
 import { useHome } from "../../../hooks/home";
@@ -35,13 +36,7 @@ export function EventFields({ form, group, event, original, offersGroups, onSubm
                 />
                 <FeeField control={control} event={event} className="flex-1" />
             </View>
-            <FormField
-                control={control}
-                name="description"
-                label="Description"
-                placeholder="What should people know?"
-                multiline
-            />
+            <DescriptionField control={control} />
             <OptionRows>
                 {offersGroups && (group || groups.length > 0) && (
                     <GroupRow form={form} group={group} groups={groups} />
@@ -53,5 +48,22 @@ export function EventFields({ form, group, event, original, offersGroups, onSubm
                 <TimeZoneRow control={control} />
             </OptionRows>
         </>
+    );
+}
+
+const ONE_LINE = { rows: 1, style: { minHeight: 48 } };
+
+/** It takes one line until something is typed, so that the options stay in view. */
+function DescriptionField({ control }) {
+    const isEmpty = !useWatch({ control, name: "description" });
+    return (
+        <FormField
+            control={control}
+            name="description"
+            label="Description"
+            placeholder="What should people know?"
+            multiline
+            {...(isEmpty && ONE_LINE)}
+        />
     );
 }

@@ -37,10 +37,24 @@ function describeNewEnd({ series }, repeat) {
         : "Any dates beyond the new end will be cancelled, and their people told.";
 }
 
+const describeNewSeries = ({ announce, group_id }) =>
+    sentences(
+        "The new dates begin with no answers, guests or co-hosts.",
+        announce && group_id && "Members who see them are asked when their answers open.",
+    );
+
+function describeAsking(event, edits, now) {
+    const isDue = ({ announce, rsvp_opens_at }) => announce && !(rsvp_opens_at > now);
+    const asksNow = !event.was_announced && !isDue(event) && isDue({ ...event, ...edits });
+    return asksNow && "Those who see it and have not answered will be asked now.";
+}
+
 /** What saving `edits` will do to the event's places and dates, or "" for nothing. */
 export const describeConsequences = (event, edits, now) =>
     sentences(
         describeClosing(edits, now, event),
         (edits.capacity === null || edits.capacity > 0) && describeNewCapacity(event, edits.capacity),
-        edits.repeat && event.series && describeNewEnd(event, edits.repeat),
+        edits.repeat &&
+            (event.series ? describeNewEnd(event, edits.repeat) : describeNewSeries({ ...event, ...edits })),
+        describeAsking(event, edits, now),
     );

@@ -90,6 +90,11 @@ test.each([
     expect(describeConsequences(event, edits, NOW)).toBe(sentence);
 });
 
+test("the form says when opening answers will ask people at once", () => {
+    const unopened = { ...event, rsvp_opens_at: "2100-03-21T12:00:00.000Z", was_announced: false };
+    expect(describeConsequences(unopened, { rsvp_opens_at: null }, NOW)).toMatch(/will be asked now/);
+});
+
 test.each([
     ["UTC", "UTC"],
     ["Washington", "America/New_York"],
