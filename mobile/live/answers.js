@@ -30,15 +30,22 @@ export function followAnswers(cache, news) {
     });
     patchPath(cache, facesPath, (page) => withFields(page, first_going));
 
-    const copies = heldCopies(cache, id);
+    const [event] = heldCopies(cache, id);
     const bases = [
         ...ANSWER_PARTS.map((part) => `/events/${id}/${part}`),
-        `/groups/${copies[0]?.group_id}/record`,
+        `/groups/${event?.group_id}/record`,
     ];
     cache.expire((path) => path !== facesPath && bases.some((base) => isUnder(path, base)), spread_ms);
 
-    // The device that gave the answer has the reply to it, and needs nothing more.
-    if (my_rsvp === undefined || copies.some((event) => isSame(event.my_rsvp, my_rsvp))) return;
+    if (my_rsvp !== undefined) followMyAnswer(cache, news);
+}
+
+/** The device that gave the answer has the reply to it, or soon will, and needs nothing more. */
+async function followMyAnswer(cache, { event_id: id, my_rsvp, spread_ms }) {
+    await cache.repliesTaken();
+    const copies = heldCopies(cache, id);
+    const knowsIt = (event) => isSame({ ...event.my_rsvp, position: null }, { ...my_rsvp, position: null });
+    if (copies.length > 0 && copies.every(knowsIt)) return;
     cache.expire((path) => path === `/events/${id}` || dependsOnMyAnswer(path), spread_ms);
 }
 

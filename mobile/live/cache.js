@@ -17,7 +17,7 @@ const sleep = (milliseconds) => new Promise((resolve) => setTimeout(resolve, mil
  */
 export function createLiveCache(store, wait = sleep) {
     const states = new Map();
-    const requestsUnderWay = new Set();
+    const requestsUnderWay = new Map();
     const changesMissedBy = new WeakMap();
     let ticks = 0;
     let isInBackground = false;
@@ -49,7 +49,7 @@ export function createLiveCache(store, wait = sleep) {
 
     /** `change(data, path)` gives the path's new data. It also runs on the replies that are on their way. */
     function applyEverywhere(change) {
-        for (const missed of requestsUnderWay) missed.push(change);
+        for (const missed of requestsUnderWay.values()) missed.push(change);
         for (const path of store.paths()) {
             const before = store.get(path);
             const after = change(before, path);
@@ -60,13 +60,14 @@ export function createLiveCache(store, wait = sleep) {
     /** Makes a request whose reply may be put in. What changes meanwhile is then applied to it as well. */
     async function track(request) {
         const missed = [];
-        requestsUnderWay.add(missed);
+        const asking = request();
+        requestsUnderWay.set(asking, missed);
         try {
-            const reply = await request();
+            const reply = await asking;
             if (reply && typeof reply === "object") changesMissedBy.set(reply, missed);
             return reply;
         } finally {
-            requestsUnderWay.delete(missed);
+            requestsUnderWay.delete(asking);
         }
     }
 
@@ -88,6 +89,9 @@ export function createLiveCache(store, wait = sleep) {
 
         /** Whether news is arriving. */
         isConnected: false,
+
+        /** Resolves once the requests now under way have ended, and their callers have had their turn. */
+        repliesTaken: () => Promise.allSettled([...requestsUnderWay.keys()]).then(() => wait(0)),
 
         /** Reads a path with `request()`, and puts the reply in unless something newer has come first. */
         async read(path, request) {

@@ -12,7 +12,6 @@ const countsUnread = (path, threadId) => ["/home", INBOX, `/threads/${threadId}`
 function patchProgress(cache, id, edit) {
     patchThing(cache, isThread, id, edit);
     patchPath(cache, "/home", (home) => {
-        if (!home.unread.threads) return home;
         const before = home.unread.threads.find((each) => each.id === id) ?? { id, last_seq: 0, unread: 0 };
         const { last_seq, unread } = edit(before);
         if (last_seq === before.last_seq && unread === before.unread) return home;
@@ -27,6 +26,15 @@ function patchProgress(cache, id, edit) {
             },
         };
     });
+}
+
+/** A count that already runs past `seq` cannot be mended with news of it. */
+function expireCountsPast(cache, id, seq) {
+    const isPast = (thread) => thread?.id === id && thread.last_seq > seq;
+    cache.expire(
+        (path, data) =>
+            countsUnread(path, id) && (data?.unread?.threads ?? data?.items ?? [data]).some(isPast),
+    );
 }
 
 const newestIn = (list) => list.items[0]?.seq ?? 0;
@@ -52,6 +60,8 @@ export function keepMessage(cache, message, userId) {
     });
 
     const added = message.sender_id === userId ? 0 : 1;
+    // The ack of one of mine can overtake it, and so can a shorter message between servers.
+    if (added) expireCountsPast(cache, id, seq);
     patchProgress(cache, id, (thread) =>
         seq > thread.last_seq ? { ...thread, last_seq: seq, unread: thread.unread + added } : thread,
     );
@@ -77,13 +87,8 @@ export function expireThread(cache, { thread_id }) {
 
 /** I have read in a thread, on this device or another. */
 export function followReading(cache, { thread_id: id, last_seq, read_seq, unread }) {
-    const isAhead = (thread) => thread?.id === id && thread.last_seq > last_seq;
-    cache.expire(
-        (path, data) =>
-            path === "/notices" ||
-            (countsUnread(path, id) && (data?.unread?.threads ?? data?.items ?? [data]).some(isAhead)),
-    );
+    expireCountsPast(cache, id, last_seq);
     patchProgress(cache, id, (thread) =>
-        isAhead(thread) ? thread : withFields(thread, { last_seq, read_seq, unread }),
+        thread.last_seq > last_seq ? thread : withFields(thread, { last_seq, read_seq, unread }),
     );
 }

@@ -36,7 +36,10 @@ function takeSummary(cache, id, { title, avatar_url, member_count }) {
 
 const showsDetails = ({ type, id }) =>
     type === "event"
-        ? (path) => path === `/events/${id}` || listsEvents(path)
+        ? (path, data) =>
+              path === `/events/${id}` ||
+              listsEvents(path) ||
+              (path === "/threads" && mentions(path, data, id))
         : (path, data) =>
               path === `/groups/${id}` ||
               listsGroups(path) ||
@@ -68,13 +71,14 @@ const dependsOnAccess =
 /** The device keeps no copy of what I may no longer see, whether or not a screen ever reads it again. */
 function dropItem(cache, news) {
     const ids = idsWithin(cache, news);
+    const mayCountIt = (path, data) =>
+        ids.some((id) => mentions(path, data, id)) || (path === "/home" && data.next);
+    cache.expire((path, data) => data && path !== "/reminders" && mayCountIt(path, data), news.spread_ms);
     cache.patch((data, path) => {
         if (ids.some((id) => path.includes(id))) return undefined;
         if (path === "/reminders") return withoutRows(data, (reminder) => reminder.target_id === news.id);
         return withoutRows(data, (row) => ids.includes(row.id));
     });
-    const isAffected = dependsOnAccess(news, ids);
-    cache.expire((path, data) => path !== "/reminders" && isAffected(path, data), news.spread_ms);
 }
 
 /** A group or an event that leaves Home may have been lost while no news was arriving. */

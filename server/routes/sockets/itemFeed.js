@@ -7,12 +7,10 @@ import { inSteps } from "./connected.js";
 import { restAfter, spreadFor } from "./crowds.js";
 import { findCandidates, findStandings, hasJoined, isFollowing } from "./followers.js";
 
-/** One write can change hundreds of events. */
-const ITEMS_AT_ONCE = 2;
-
 /** Merges what is announced of a group or an event into one piece of news for each person who may hear it. */
 export function attachItemFeed(app, peers) {
-    const inTurn = pLimit(ITEMS_AT_ONCE);
+    // One write can change hundreds of items. They go one by one, in the order announced.
+    const inTurn = pLimit(1);
     const send = retryOnOutage((changes) => inTurn(() => sendChanges(app, changes)), app.closing);
     const add = batchByKey(send, { restAfter, closing: app.closing });
     peers.onCommitted("itemChanged", (change) => add(`${change.type} ${change.id}`, change));
