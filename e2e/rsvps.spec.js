@@ -116,6 +116,7 @@ test("an organizer reorders the queue, removes, answers for someone and nudges",
     await button(page, "Remove").click();
     await expect(text(waiter, /^You are going$/)).toBeVisible();
 
+    await button(page, "Clear the search").click();
     await choice(page, "No answer 2").click();
     await button(page, /^Eve/).click();
     await choice(page, /^Going$/).click();
@@ -186,7 +187,7 @@ test("a list of 2,000 draws only what shows, pages as it scrolls, and finds the 
 
     await expect(text(page, /paid/i)).toHaveCount(0);
 
-    await choice(page, "Going 2000").click();
+    await button(page, "Clear the search").click();
     let pagesRead = 0;
     page.on("request", (request) => (pagesRead += request.url().includes("cursor=")));
     await expect(async () => {

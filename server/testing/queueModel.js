@@ -1,52 +1,96 @@
 /**
- * The rules of places, written again with plain lists and none of the server's code, for one event of a
- * private group. People are numbers. Each step returns whether the server should accept it.
+ * The rules of places, written again with plain lists and none of the server's code, for one event of a private
+ * group. People are numbers: first its `members`, then `names` without an account. Each step returns whether the
+ * server should accept it.
  */
-export function createQueueModel({ people, capacity, fee }) {
+export function createQueueModel({ members, names, capacity, fee, mostPlusOnes }) {
     const answers = new Map();
+    const sizes = new Map();
     const payments = new Map();
-    const promotions = Array(people).fill(0);
+    const promotions = Array(members + names).fill(0);
     const left = new Set();
     const removed = new Set();
+    const seen = { grown: 0, shrunk: 0, noRoom: 0, passedOver: 0, namesPromoted: 0 };
     let queue = [];
 
-    const hasRoom = () =>
-        capacity === null || [...answers.values()].filter((a) => a === "going").length < capacity;
+    const isName = (person) => person >= members;
     const hasAccess = (person) => !left.has(person) && !removed.has(person);
+    const answerOf = (person) => (answers.get(person) === "waitlist" ? "going" : answers.get(person));
+
+    function freePlaces() {
+        const going = [...answers.keys()].filter((person) => answers.get(person) === "going");
+        return going.reduce((free, person) => free - sizes.get(person), capacity ?? Infinity);
+    }
 
     function put(person, status) {
         queue = queue.filter((other) => other !== person);
         if (status === "waitlist") queue.push(person);
         if (status) answers.set(person, status);
-        else answers.delete(person);
+        else [answers, sizes].forEach((map) => map.delete(person));
     }
 
     function promote() {
-        while (queue.length > 0 && hasRoom()) {
-            promotions[queue[0]] += 1;
-            put(queue[0], "going");
+        for (const person of queue) {
+            if (sizes.get(person) > freePlaces()) continue;
+            promotions[person] += 1;
+            seen.passedOver += queue.indexOf(person);
+            seen.namesPromoted += isName(person);
+            put(person, "going");
         }
+        return true;
     }
 
     function drop(person) {
         put(person, payments.has(person) ? "not_going" : undefined);
-        promote();
+        return promote();
     }
 
-    function answer({ person, status }) {
-        if (!hasAccess(person)) return false;
-        if (status === "going" && ["going", "waitlist"].includes(answers.get(person))) return true;
-        put(person, status === "going" && !hasRoom() ? "waitlist" : status);
-        promote();
-        return true;
+    function resize(person, size) {
+        const more = size - sizes.get(person);
+        if (more > Math.max(0, freePlaces()) && answers.get(person) === "going") {
+            seen.noRoom += 1;
+            return false;
+        }
+        if (more > 0 && answers.get(person) === "waitlist") put(person, "waitlist");
+        if (more !== 0) seen[more > 0 ? "grown" : "shrunk"] += 1;
+        sizes.set(person, size);
+        return promote();
+    }
+
+    /** A lowered limit shrinks no party until that asks anew for places. */
+    function largestParty(person, status) {
+        const wasBefore = {
+            going: ["going"],
+            maybe: ["going", "maybe"],
+            not_going: ["going", "maybe", "not_going"],
+        };
+        return Math.max(
+            1 + mostPlusOnes,
+            wasBefore[status].includes(answerOf(person)) ? sizes.get(person) : 1,
+        );
+    }
+
+    function answer({ person, status, plusOnes }) {
+        const largest = largestParty(person, status);
+        const size = plusOnes === undefined ? Math.min(sizes.get(person) ?? 1, largest) : 1 + plusOnes;
+        if (!hasAccess(person) || size > largest) return false;
+        if (status === answerOf(person)) return resize(person, size);
+        sizes.set(person, size);
+        put(person, status === "going" && size > freePlaces() ? "waitlist" : status);
+        return promote();
     }
 
     const steps = {
         answer,
-        answerFor: (step) => answers.get(step.person) === step.status || answer(step),
+        answerFor: (step) =>
+            (answerOf(step.person) === step.status && step.plusOnes === undefined) || answer(step),
+        addName: (step) => answer({ ...step, status: "going" }),
         setCapacity(step) {
             capacity = step.capacity;
-            promote();
+            return promote();
+        },
+        setMostPlusOnes(step) {
+            mostPlusOnes = step.mostPlusOnes;
             return true;
         },
         moveToFront({ person }) {
@@ -56,23 +100,20 @@ export function createQueueModel({ people, capacity, fee }) {
         },
         setPaid({ person, on }) {
             if (!answers.has(person)) return false;
-            if (on) payments.set(person, fee);
+            if (on) payments.set(person, payments.get(person) ?? fee * sizes.get(person));
             else payments.delete(person);
-            if (!hasAccess(person)) drop(person);
-            return true;
+            return hasAccess(person) || drop(person);
         },
         checkIn: ({ person }) => answers.has(person),
         remove({ person }) {
             if (left.has(person) && !removed.has(person) && !answers.has(person)) return false;
-            removed.add(person);
-            drop(person);
-            return true;
+            if (!isName(person)) removed.add(person);
+            return drop(person);
         },
         leave({ person }) {
             if (left.has(person)) return false;
             left.add(person);
-            drop(person);
-            return true;
+            return drop(person);
         },
         comeBack({ person }) {
             left.delete(person);
@@ -83,13 +124,16 @@ export function createQueueModel({ people, capacity, fee }) {
 
     return {
         take: (step) => steps[step.kind](step),
-        /** For each person: their status, their position, what they paid and how often they were promoted. */
+        /** How often each rarer case has come up. */
+        seen,
+        /** For each person: their status, party, position, what they paid and how often they were told of a place. */
         state: () =>
             promotions.map((promoted, person) => ({
                 status: answers.get(person) ?? null,
+                size: sizes.get(person) ?? 0,
                 position: queue.indexOf(person) + 1,
                 paid_cents: payments.get(person) ?? 0,
-                promoted,
+                promoted: isName(person) ? 0 : promoted,
             })),
     };
 }

@@ -6,7 +6,9 @@ import { useSendsMail } from "../../hooks/mail";
 import { useSettled } from "../../hooks/settled";
 import { Pills } from "../Choices";
 import { SearchField } from "../Field";
+import { Icon } from "../Icon";
 import { List } from "../List";
+import { SectionLabel } from "../Row";
 import { Empty } from "../States";
 import { Tap } from "../Tap";
 import { Text } from "../Text";
@@ -16,6 +18,7 @@ import { AttendeeSheet } from "./AttendeeSheet";
 import { AttendeeTotals } from "./AttendeeTotals";
 import { filterOptions, FILTERS } from "./filters";
 import { Nudge } from "./Nudge";
+import { ReplyTotals } from "./ReplyTotals";
 
 // An emailed invite has only its address.
 const keyOf = (person) => person.user_id ?? person.display_name;
@@ -67,9 +70,29 @@ export function AttendeeList({ event }) {
                 value={typed}
                 onChangeText={setTyped}
                 maxLength={LIMITS.search}
-                after={<OrderSwitch isOn={isByName} onChange={setByName} />}
+                after={
+                    typed ? (
+                        <ClearButton onPress={() => setTyped("")} />
+                    ) : (
+                        <OrderSwitch isOn={isByName} onChange={setByName} />
+                    )
+                }
             />
-            <Pills label="Show" options={filterOptions(event, known, filter)} value={view} onChange={show} />
+            {/* Without them, what a search finds stays above the keyboard. */}
+            {!q && (
+                <Pills
+                    label="Show"
+                    options={filterOptions(event, known, filter)}
+                    value={filter}
+                    onChange={show}
+                />
+            )}
+            {view === "replies" && (
+                <>
+                    <ReplyTotals event={event} />
+                    <SectionLabel>Still to reply: {totals.not_replied_total}</SectionLabel>
+                </>
+            )}
             {view === "unanswered" && <Nudge event={event} />}
             {event.can_manage && list.items?.[0]?.status && <ColumnLabels shows={shows} />}
         </View>
@@ -142,6 +165,14 @@ function OrderSwitch({ isOn, onChange }) {
             <Text variant="smallStrong" tone={isOn ? "white" : "accent"}>
                 A–Z
             </Text>
+        </Tap>
+    );
+}
+
+function ClearButton({ onPress }) {
+    return (
+        <Tap label="Clear the search" onPress={onPress} className="size-12 items-center justify-center">
+            <Icon name="close" tone="accent" />
         </Tap>
     );
 }

@@ -1,13 +1,11 @@
 import { describeAmountBriefly } from "../../../contract/money";
 import { counted } from "../../../contract/words";
-import { OptionRow, OptionRows } from "../OptionRow";
 import { Row } from "../Row";
-import { ReplyTotals } from "./ReplyTotals";
 import { Total, Totals } from "../Totals";
 
 /** `onShow` gets the filter that a total leads to. */
 export function AttendeeTotals({ event, totals, showsPayments, onShow }) {
-    const { counts, capacity, currency, fee_cents, questions, status } = event;
+    const { counts, capacity, currency, fee_cents, status } = event;
     const amount = (cents) => (cents === undefined ? undefined : describeAmountBriefly(cents, currency));
     return (
         <>
@@ -29,17 +27,6 @@ export function AttendeeTotals({ event, totals, showsPayments, onShow }) {
                     title={`${counted(totals.paid_not_going_total, "person", "people")} paid, not going`}
                     onPress={() => onShow("not_going")}
                 />
-            )}
-            {questions.length > 0 && (
-                <OptionRows>
-                    <OptionRow
-                        icon="help-circle-outline"
-                        title="Replies"
-                        value={questions.map(({ label }) => label).join(", ")}
-                    >
-                        <ReplyTotals event={event} />
-                    </OptionRow>
-                </OptionRows>
             )}
         </>
     );

@@ -1,6 +1,7 @@
 import { View } from "react-native";
 import { counted } from "../../../contract/words";
 import { useReplyTotals } from "../../hooks/attendees";
+import { Card } from "../Card";
 import { Pending } from "../States";
 import { Text } from "../Text";
 
@@ -27,7 +28,7 @@ export function ReplyTotals({ event }) {
     const resource = useReplyTotals(event);
     if (!resource.data) return <Pending resource={resource} />;
     return (
-        <>
+        <Card className="gap-3">
             <Text variant="small" tone="muted">
                 From those who are going.{event.max_plus_ones > 0 && " A party gives one reply."}
             </Text>
@@ -58,6 +59,6 @@ export function ReplyTotals({ event }) {
                     />
                 </View>
             ))}
-        </>
+        </Card>
     );
 }

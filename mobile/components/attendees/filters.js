@@ -19,8 +19,8 @@ export const FILTERS = {
     unpaid: { label: "Unpaid", query: { only: "unpaid" }, empty: { title: "Nobody owes anything" } },
     maybe: byStatus("maybe", { title: "No maybes" }),
     not_going: byStatus("not_going", { title: "Nobody has said no" }),
-    not_replied: {
-        label: "Questions open",
+    replies: {
+        label: "Replies",
         query: { only: "not_replied" },
         empty: { title: "No reply is missing" },
     },
@@ -35,7 +35,7 @@ export function filterOptions(event, { totals, unanswered, hasRemoved }, chosen)
         waitlist: capacity === null ? undefined : event.counts.waitlist,
         unanswered,
         unpaid: fee_cents > 0 ? totals.unpaid_total : undefined,
-        not_replied: questions.length > 0 ? totals.not_replied_total : undefined,
+        replies: questions.length > 0 ? "" : undefined,
         removed: hasRemoved ? "" : undefined,
     };
     return Object.entries(FILTERS)

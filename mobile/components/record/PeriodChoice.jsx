@@ -40,7 +40,7 @@ export function PeriodChoice({ days, onChange }) {
                 icon="calendar-outline"
                 title="Period"
                 value={
-                    last ? `${describeDay(first)} – ${describeDay(last)}` : `From ${describeDay(first)} on`
+                    last ? `${describeDay(first)} – ${describeDay(last)}` : `${describeDay(first)} onwards`
                 }
             >
                 <PeriodFields days={days} onChange={onChange} />

@@ -5,7 +5,7 @@ import { canAnswerNow, useAnswering, useAnsweringTime } from "../../hooks/answer
 import { Button } from "../Button";
 import { Row } from "../Row";
 import { AnswerRow } from "./AnswerRow";
-import { hasParty, offersPlusOnes, plusOnesOf, stepperLimit } from "./party";
+import { comingAs, hasParty, offersPlusOnes, plusOnesOf, stepperLimit } from "./party";
 import { PartyStepper } from "./PartyStepper";
 import { describeShortage, describeStanding, isFull, openAnswers, placesLeft } from "./standing";
 import { StandingRow } from "./StandingRow";
@@ -61,22 +61,27 @@ export function AnswerButtons({ event, send, isInCard }) {
             onChange={hasParty(event) ? (plus_ones) => answer({ plus_ones }) : plan}
         />
     );
+    const offer = status === "waitlist" && !isFull(event) && (
+        <Button
+            label={comingAs(placesLeft(event))}
+            size="small"
+            className="grow"
+            onPress={() => answer({ plus_ones: placesLeft(event) - 1 })}
+        />
+    );
     return (
         <View className="gap-2.5">
             {!isInCard && (
-                <StandingRow standing={describeStanding(event, now, 1 + plusOnes)}>{stepper}</StandingRow>
+                <StandingRow
+                    standing={describeStanding(event, now, 1 + plusOnes)}
+                    stepper={stepper}
+                    offer={offer}
+                />
             )}
             {isInCard && hasStepper && (
                 <Row title="Plus-ones" note={!hasParty(event) && describeShortage(event, 1 + plusOnes)}>
                     {stepper}
                 </Row>
-            )}
-            {allowed.length > 0 && status === "waitlist" && !isFull(event) && (
-                <Button
-                    label={placesLeft(event) === 1 ? "Come alone" : `Come as ${placesLeft(event)}`}
-                    size="small"
-                    onPress={() => answer({ plus_ones: placesLeft(event) - 1 })}
-                />
             )}
             {allowed.length > 0 && (
                 <AnswerRow

@@ -4,7 +4,7 @@ import { answerBehind } from "../../../contract/rsvps";
 import { canAnswerNow, useAnswering, useAnsweringTime } from "../../hooks/answering";
 import { Button } from "../Button";
 import { AnswerRow } from "./AnswerRow";
-import { offersPlusOnes, plusOnesOf, stepperLimit } from "./party";
+import { comingAs, offersPlusOnes, plusOnesOf, stepperLimit } from "./party";
 import { PartyStepper } from "./PartyStepper";
 import { describeShortage, describeStanding, openAnswers } from "./standing";
 import { StandingRow } from "./StandingRow";
@@ -15,7 +15,7 @@ const SAYING = { going: "Yes, I am going", maybe: "Answer maybe", not_going: "I 
 
 function labelFor(event, status, size) {
     const mine = event.my_rsvp?.status;
-    if (status === answerBehind(mine)) return size === 1 ? "Come alone" : `Come as ${size}`;
+    if (status === answerBehind(mine)) return comingAs(size);
     if (status === "going" && describeShortage(event, size)) return "Join the waitlist";
     return LEAVING[mine] ?? SAYING[status];
 }
@@ -46,17 +46,12 @@ export function AnswerToConfirm({ event, proposed, send }) {
     const standing = describeStanding(event, now, 1 + plusOnes);
     const fitMatters = isSameStatus || status === "going";
     const note = warningFor(event, answer, now)?.message ?? (fitMatters && standing.note);
+    const stepper = hasStepper && (
+        <PartyStepper value={plusOnes} max={most} onChange={(plus_ones) => pick({ status, plus_ones })} />
+    );
     return (
         <View className="gap-2.5">
-            <StandingRow standing={{ ...standing, note }}>
-                {hasStepper && (
-                    <PartyStepper
-                        value={plusOnes}
-                        max={most}
-                        onChange={(plus_ones) => pick({ status, plus_ones })}
-                    />
-                )}
-            </StandingRow>
+            <StandingRow standing={{ ...standing, note }} stepper={stepper} />
             {allowed.length > 0 && (
                 <AnswerRow
                     status={isSameStatus ? mine : status}

@@ -99,7 +99,8 @@ function QuestionFields({ number, question: { id, label, choices }, problems, on
                 value={label}
                 error={problems.label}
                 hint={
-                    id && "Replies so far keep the wording that they were given to. They go if you remove it."
+                    id &&
+                    "If you reword it, replies so far stay with the old words. If you remove it, they go too."
                 }
                 onChangeText={(text) => onChange({ label: text })}
             />

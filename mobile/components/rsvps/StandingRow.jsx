@@ -3,12 +3,18 @@ import { useAnnouncement } from "../../hooks/announcement";
 import { Icon } from "../Icon";
 import { Text } from "../Text";
 
-/** Shows what `describeStanding` gives. Children, such as the stepper, stand beside it while there is room. */
-export function StandingRow({ standing: { icon, tone, title, note }, children }) {
+/**
+ * Shows what `describeStanding` gives, with any `stepper` beside it. A note takes the whole width above the stepper,
+ * which so stays under the thumb as notes come and go. An `offer` then stands in place of the stepper's label.
+ */
+export function StandingRow({ standing: { icon, tone, title, note }, stepper, offer }) {
     useAnnouncement(title);
     return (
-        <View className="min-h-11 flex-row flex-wrap items-center justify-end gap-2">
-            <View role="status" className="shrink grow basis-44 flex-row items-center gap-3">
+        <View className="min-h-11 flex-row flex-wrap items-center justify-between gap-2">
+            <View
+                role="status"
+                className={`shrink grow flex-row items-center gap-3 ${note ? "basis-full" : "basis-44"}`}
+            >
                 <Icon name={icon} size={22} tone={tone} />
                 <View className="flex-1">
                     <Text variant="strong">{title}</Text>
@@ -19,7 +25,8 @@ export function StandingRow({ standing: { icon, tone, title, note }, children })
                     )}
                 </View>
             </View>
-            {children}
+            {Boolean(note && stepper) && (offer || <Text variant="strong">Plus-ones</Text>)}
+            {stepper}
         </View>
     );
 }

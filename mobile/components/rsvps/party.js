@@ -24,3 +24,5 @@ export function offersPlusOnes(event, now) {
     if (hasParty(event) && plusOnesOf(event) > 0) return allowed.length > 0;
     return event.max_plus_ones > 0 && allowed.includes("going");
 }
+
+export const comingAs = (size) => (size === 1 ? "Come alone" : `Come as ${size}`);

@@ -13,11 +13,15 @@ import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
 
 const BY_NAME = { by: { "users.search_text": KEY.text, "users.id": KEY.text } };
 
+const isOnSomeList = sql`exists (select 1 from rsvps join events listing on listing.id = rsvps.event_id
+    where rsvps.user_id = users.id and listing.deleted_at is null)`;
+
 const fromNamesNotOn = (db, eventId) =>
     db
         .selectFrom(["events", "users"])
         .where("events.id", "=", eventId)
         .whereRef("users.listed_in", "=", "events.group_id")
+        .where(isOnSomeList)
         .where(sql`not exists (select 1 from rsvps where event_id = events.id and user_id = users.id)`);
 
 /** The names that the event's group remembers and this event lacks. Only the group's organizers get any. */

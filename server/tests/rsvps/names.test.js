@@ -67,6 +67,10 @@ test("a group remembers its names, for its owner and admins only", async () => {
     await assert.rejects(owner.patch(rowOf(elsewhere, tom), { status: "going" }), { status: 404 });
     assert.equal((await addName(owner, second, "Old Tom")).user_id, tom.user_id);
     assert.notEqual((await addName(owner, elsewhere, "Old Tom")).user_id, tom.user_id);
+
+    await addName(member, first, "Spam");
+    await owner.delete(`/events/${first.id}`);
+    assert.deepEqual(await offered(owner, second), []);
 });
 
 test("a name gets no notice, message, invite or role, and keeps its place when the event turns private", async () => {

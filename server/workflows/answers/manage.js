@@ -3,7 +3,7 @@ import { partySize } from "../../../contract/parties.js";
 import { answerBehind } from "../../../contract/rsvps.js";
 import { counted } from "../../../contract/words.js";
 import { requireAnswerableBy, requireOnList } from "../../access/asked.js";
-import { eventScope } from "../../access/scopes.js";
+import { eventScope, groupScope } from "../../access/scopes.js";
 import { findStanding, requireSenior } from "../../access/standing.js";
 import { createOnce } from "../../subjects/creations/createOnce.js";
 import { requireScheduled } from "../../subjects/events/events.js";
@@ -57,6 +57,7 @@ export async function editAttendee(tx, eventId, userId, edits, organizerId) {
         ...paymentAfter({ paid, paid_cents }, rsvp, event),
         ...checkInAfter({ checked_in, checked_in_count }, rsvp),
     });
+    if (event.group_id) announceChange(tx, groupScope(event.group_id), "record", "organizers");
     const attendee = await viewAttendee(tx, eventId, userId);
 
     // Someone who has lost access was kept on the list only until their money was returned.
