@@ -1,6 +1,7 @@
 import { mock } from "node:test";
 import { DAY } from "../contract/time.js";
 import { runReminderJob } from "../server/workflows/reminders/job.js";
+import { eventWithMembers } from "../server/testing/mailScene.js";
 import { answer, createEvent, inHours } from "../server/testing/scenes.js";
 import { button, expect, test, text } from "./support/test.js";
 
@@ -41,13 +42,44 @@ test("an invite to a private event leads to the invite", async ({ server, phone 
     await expect(page).toHaveURL(/\/invite\//);
 });
 
+test("a notice whose target is gone opens a page that says why", async ({ server, phone }) => {
+    const { host, members, group } = await eventWithMembers(server, 1);
+    await host.post(`/groups/${group.id}/updates`, { body: "We are closing" });
+    await host.delete(`/groups/${group.id}`);
+    const page = await phone(members[0], "/notifications");
+    await button(page, /We are closing/).click();
+    await expect(text(page, "This group was deleted.")).toBeVisible();
+    await expect(text(page, "We are closing")).toBeVisible();
+});
+
+test("notices and the reminder line name the event's zone, unless it is the reader's", async ({
+    server,
+    phone,
+}) => {
+    const { guest, event, moveTo } = await goingScene(server, { tz: "America/New_York" });
+    await moveTo("Pier 40");
+    for (const [timezoneId, count] of [
+        ["Asia/Tokyo", 1],
+        ["America/New_York", 0],
+    ]) {
+        const page = await phone(guest, "/notifications", { timezoneId });
+        await expect(text(page, "Pier 40")).toBeVisible();
+        await expect(text(page, "(New York time) has changed")).toHaveCount(count);
+        await page.goto(`/events/${event.id}`);
+        await expect(text(page, /^Reminders/)).toBeVisible();
+        await expect(text(page, /^Reminders.*\(New York time\)/)).toHaveCount(count);
+    }
+});
+
 test("a switched-off type is kept in the list, and the switch is remembered", async ({ server, phone }) => {
     const { guest, moveTo } = await goingScene(server);
     const page = await phone(guest, "/profile");
     const toggle = page.getByRole("switch", { name: "Changes and cancellations" });
+    await button(page, "Notifications: All on").click();
     await toggle.click();
     await expect.poll(async () => (await guest.get("/me/notify-prefs")).change).toBe(false);
     await page.reload();
+    await button(page, "Notifications: 1 off").click();
     await expect(toggle).not.toBeChecked();
 
     await page.goto("/notifications");

@@ -15,10 +15,11 @@ export async function eventually(look, what) {
     throw new Error(`Waited in vain for ${what}`);
 }
 
-/** A mail as `{ to, subject, text, html, headers, links, code, calendar }`. `code` is the subject's six digits. */
+/** A mail as `{ from, to, subject, text, html, headers, links, code, calendar }`. `code` is the subject's six digits. */
 export async function parseMail(source) {
-    const { to, subject, text, html, headerLines, attachments } = await simpleParser(source);
+    const { from, to, subject, text, html, headerLines, attachments } = await simpleParser(source);
     return {
+        from: from.value[0],
         to: to.value[0].address,
         subject,
         text,

@@ -10,7 +10,7 @@ const DARK_LOOK = `@media (prefers-color-scheme:dark){
 .card,.choice{background:#111!important;border-color:#1e293b!important;color:#fff!important}
 .quote{background:#0d1526!important;border-color:#1e3a8a!important}
 .eyebrow,.more{color:#60a5fa!important}
-.label,.small,.quiet{color:#94a3b8!important}}`;
+.label,.zone,.small,.quiet{color:#94a3b8!important}}`;
 
 const CAPITALS = "font-size:12px;font-weight:700;text-transform:uppercase";
 const BUTTON =
@@ -28,6 +28,7 @@ const STYLES = {
     card: `${BOX} #e2e8f0;padding:4px 16px 16px;background:#f8fafc`,
     label: `margin:12px 0 0;color:#5b6b82;letter-spacing:1px;${CAPITALS}`,
     value: "margin:0;font-weight:700",
+    zone: "display:block;font-size:14px;font-weight:400;color:#5b6b82",
     date: "margin:16px 0 4px;font-weight:700",
     choice: `${BUTTON};border:1px solid #cbd5e1;color:#0f172a`,
     button: `${BUTTON};border:1px solid #2563eb;background:#2563eb;color:#fff`,
@@ -56,8 +57,12 @@ function leadOf(lead, title) {
     return `<p ${styled("lead")}>${words}</p>`;
 }
 
+/** As in the app, a time's zone has a quiet line of its own. */
+const withZoneBelow = (html) =>
+    html.replace(/ \(([\w -]+ time)\)(<br>|(?=<\/p>))/, `<span ${styled("zone")}>$1</span>`);
+
 function factCard(facts) {
-    const rows = facts.map(([name, value]) => text("label", name) + text("value", value));
+    const rows = facts.map(([name, value]) => text("label", name) + withZoneBelow(text("value", value)));
     return rows.length > 0 && `<div ${styled("card")}>${rows.join("\n")}</div>`;
 }
 
@@ -79,8 +84,9 @@ export function asHtml(content) {
         quote && text("quote", quote),
         factCard(facts),
         answerRow(answers),
-        ...dates.flatMap((date) => [text("date", date.label), answerRow(date.answers)]),
-        action && `<p ${styled("lead")}>${link(answers.length > 0 ? "more" : "button", action)}</p>`,
+        ...dates.flatMap((date) => [withZoneBelow(text("date", date.label)), answerRow(date.answers)]),
+        action &&
+            `<p ${styled("lead")}>${link(answers.length + dates.length > 0 ? "more" : "button", action)}</p>`,
         note && text("small", note),
         content.unsubscribe && link("quiet", content.unsubscribe),
         "</div></body></html>",

@@ -1,13 +1,13 @@
 import { holdsInvite, owesAnswer } from "../../access/asked.js";
 import { hasBlocked } from "../../access/blocks.js";
-import { isPending, isUnanswered } from "../../access/invitations.js";
+import { isPending, isUnanswered, wasCalledOff } from "../../access/invitations.js";
 import { belongsToEvent, hasAnswered, isInterested, joinedEvent } from "../../access/policy.js";
 import { answerers, groupMembers, guests, hosts, isAmong, THIS_EVENT } from "../../access/relations.js";
 import { readsEra, SCOPES } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
 import { lockThread } from "../chat/threads.js";
 
-const isPendingOrCalledOff = (now) => sql`(invites.called_off or ${isPending(now)})`;
+const isPendingOrCalledOff = (now) => sql`(${wasCalledOff} or ${isPending(now)})`;
 
 const isStillInterested = (user) => sql`(${isInterested(user)} and ${belongsToEvent(user)})`;
 

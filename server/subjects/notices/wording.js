@@ -1,9 +1,19 @@
+import { titleAndDates } from "./types/about.js";
 import { NOTICE_KINDS, typeOf } from "./types/index.js";
 
 /** The notice of this kind for these facts, as `storeNotices` takes it. */
 export function wordNotice(kind, facts) {
-    const { note, topics, data, ...words } = NOTICE_KINDS[kind].words(facts);
-    return { type: typeOf(kind), kind, ...words, data: { ...data, note: note || undefined, topics } };
+    const { words, mail } = NOTICE_KINDS[kind];
+    const { note, topics, data, ...notice } = words(facts);
+    // A mail that repeats the sentence must know which of its words can go out of date.
+    const naming =
+        mail && !mail.lead && facts.event ? titleAndDates(facts.events ?? [facts.event]) : undefined;
+    return {
+        type: typeOf(kind),
+        kind,
+        ...notice,
+        data: { ...data, note: note || undefined, topics, naming },
+    };
 }
 
 /** The same for those of `facts.events` that have one of the ids. */

@@ -153,3 +153,21 @@ test("a write that fails queues no mail", async (t) => {
     await assert.rejects(failing, /undone/);
     assert.deepEqual([await queuedMail(server), smtp.received], [[], []]);
 });
+
+test("a group's name and a title in any script read back the same, and keep their direction", async (t) => {
+    const { smtp, server, host } = await startWithSmtp(t);
+    const member = await server.person("Ben", { confirmed: true });
+    const group = await createGroup(host, [member], { name: 'Chœur, "合唱" <boss@bank.example>' });
+    const title = "مباراة الجمعة 5!";
+    await createEvent(host, { group_id: group.id, title, location: ".--=_alternative--" });
+    await mailSettled(server);
+
+    const [mail] = smtp.received;
+    assert.deepEqual(mail.from, {
+        name: "Chœur, 合唱 boss bank.example via Turnout",
+        address: "events@example.org",
+    });
+    assert.ok(mail.subject.includes(title));
+    assert.ok(mail.html.includes(`<bdi>${title}</bdi>`));
+    assert.match(mail.text, /Where: \.--=_alternative--\n/);
+});

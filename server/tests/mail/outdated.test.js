@@ -4,7 +4,7 @@ import { MINUTE } from "../../../contract/time.js";
 import { invite, pathOf } from "../../testing/invites.js";
 import { mailSettled, tryDueMail } from "../../testing/mailbox.js";
 import { eventWithMembers, startWithSmtp } from "../../testing/mailScene.js";
-import { answer, stopClock } from "../../testing/scenes.js";
+import { answer, createEvent, stopClock } from "../../testing/scenes.js";
 import { smtpRefusal } from "../../testing/smtp.js";
 
 /** A member is Going. Mail is deferred until `release`, which gives what then arrives. */
@@ -50,6 +50,23 @@ test("an older change still tells what no newer one does, and nothing that has c
     assert.equal(mails.length, 2);
     assert.match(mails[0].text, /fee: £5\.00[^]*> Bring cash/);
     for (const mail of mails) assert.doesNotMatch(mail.text + mail.html, /North pitch/);
+});
+
+test("a mail that asks gives the title and the time as they are when it leaves", async (t) => {
+    const { host, event, release } = await whileDeferred(t);
+    const quiz = await createEvent(host, {
+        group_id: event.group_id,
+        title: "Qiuz",
+        starts_at: "2099-03-06T19:00Z",
+    });
+    await host.patch(pathOf(quiz), {
+        title: "Quiz",
+        starts_at: "2099-03-07T19:00Z",
+        ends_at: "2099-03-07T20:00Z",
+    });
+    const [mail] = await release();
+    assert.match(mail.text, /Quiz[^]*7 March/);
+    assert.doesNotMatch(mail.subject + mail.text + mail.html, /Qiuz|6 March/);
 });
 
 test("a cancellation, with its note, replaces the changes before it", async (t) => {

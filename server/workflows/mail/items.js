@@ -1,6 +1,6 @@
 import { statusAt } from "../../../contract/events.js";
 import { holdsInvite } from "../../access/asked.js";
-import { currentStatus, pendingInviteCode } from "../../access/invitations.js";
+import { currentStatus, pendingInviteCode, wasCalledOff } from "../../access/invitations.js";
 import { joinedEvent, joinedGroup, seesEvent, seesGroup, whether } from "../../access/policy.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
@@ -22,7 +22,7 @@ const selectEvent = prepared((db, { id, userId, now }) =>
             waitlistPosition.as("position"),
             whether(seesEvent(userId)).as("is_seen"),
             whether(joinedEvent(userId)).as("has_joined"),
-            whether(holdsInvite(userId, sql`invites.called_off`)).as("was_invited"),
+            whether(holdsInvite(userId, wasCalledOff)).as("was_invited"),
             pendingInviteCode(id, userId, now).as("invite_code"),
         ])
         .where("events.id", "=", id),
@@ -64,7 +64,7 @@ export const findReader = async ({ db }, userId, { address }) =>
 export const findLatestInvite = ({ db, now }, targetId, userId) =>
     db
         .selectFrom("invites")
-        .select(["code", "called_off"])
+        .select(["code", whether(wasCalledOff).as("called_off")])
         .select(sql`case when status = 'withdrawn' then status else ${currentStatus(now)} end`.as("status"))
         .select(whether(sql`${currentStatus(now)} in ('pending', 'declined')`).as("can_be_accepted"))
         .where("target_id", "=", targetId)

@@ -37,7 +37,7 @@ export async function noticeLetter(ctx, queued, settings) {
         subject: mail.subject(url || item.was_invited ? item : { ...item, title: notice.title }, context),
         title: url ? item.title : notice.title,
         sender: item.is_seen ? item.group_name : undefined,
-        lead: mail.lead?.(item, context) ?? notice.sentence,
+        lead: mail.lead?.(item, context) ?? sentenceFor(notice, item, mail),
         quote: notice.note,
         ...(isCurrent(item, mail) && particularsOf(items, answerUrlOf)),
         action: url && { label: mail.action, url },
@@ -49,6 +49,10 @@ export async function noticeLetter(ctx, queued, settings) {
 const isInvitee = (item, mail) => Boolean(mail.reachesInvitees && item.invite_code);
 
 const isCurrent = (item, mail) => !item.is_over && Boolean(item.is_seen || isInvitee(item, mail));
+
+/** Where the facts give the time as it is now, the sentence leaves out the one that it was written with. */
+const sentenceFor = ({ sentence, data }, item, mail) =>
+    data.naming && isCurrent(item, mail) ? sentence.replace(data.naming, () => item.title) : sentence;
 
 function urlFor(item, mail, settings) {
     if (item.is_seen) return itemUrl(settings, item);

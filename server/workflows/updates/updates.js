@@ -24,7 +24,7 @@ export async function sendUpdate(tx, scope, userId, { body, to_unanswered, clien
         await spendAllowance(tx, UPDATES, scope.id);
         const update = await addUpdate(tx, item, { authorId: userId, body });
         await notify(tx, scope.type === "group" ? "group_update" : "update", {
-            item,
+            [scope.type]: item,
             update,
             toUnanswered: to_unanswered,
             mayAskMembers: standing.may_ask_members,

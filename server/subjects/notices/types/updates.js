@@ -18,8 +18,8 @@ export const UPDATE_NOTICES = {
             if (!toUnanswered) return "interested";
             return mayAskMembers ? "interestedOrSilent" : "interestedOrSilentGuests";
         },
-        words: ({ item, update }) =>
-            wordsFor(aboutEvent(item, `sent an update on ${titleAndStart(item)}.`), update),
+        words: ({ event, update }) =>
+            wordsFor(aboutEvent(event, `sent an update on ${titleAndStart(event)}.`), update),
         mail: { ...mail, hasAnswers: true, action: "See the event" },
     },
 
@@ -28,7 +28,7 @@ export const UPDATE_NOTICES = {
         heading: "Update",
         isMutable: true,
         audience: "readers",
-        words: ({ item, update }) => wordsFor(aboutGroup(item, `sent an update to ${item.name}.`), update),
+        words: ({ group, update }) => wordsFor(aboutGroup(group, `sent an update to ${group.name}.`), update),
         mail: { ...mail, queue: "reminder", action: "Open the group" },
     },
 };
