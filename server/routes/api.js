@@ -19,7 +19,8 @@ export async function api(app) {
         // The app sets its clock by this. Node's own is cached, and lags while the process is busy.
         reply.header("date", new Date().toUTCString());
         const token = /^Bearer (\S+)$/i.exec(request.headers.authorization)?.[1];
-        const session = token && (await findSession(app.store, token));
+        const store = request.method === "GET" ? app.store : app.store.forWrites;
+        const session = token && (await findSession(store, token));
         if (!session) return;
         request.userId = session.user_id;
         request.sessionHash = session.token_hash;

@@ -1,11 +1,7 @@
-import { performance } from "node:perf_hooks";
-import { setImmediate } from "node:timers/promises";
+import { gather } from "./gather.js";
 
 /** A batch takes on no more writes after this long, so that reads get their turn. */
 const BATCH_MILLISECONDS = 20;
-
-/** While each turn of the event loop brings more writes, a batch waits this long for them. */
-const GATHER_MILLISECONDS = 5;
 
 /**
  * Writes that wait together share one SQLite transaction, and so one sync to disk. Each has a savepoint,
@@ -65,19 +61,9 @@ export function createGroupCommit(connection, afterCommit) {
         }
     }
 
-    /** Node accepts one connection a turn, so a crowd that is still connecting would get a commit each. */
-    async function gather() {
-        const deadline = performance.now() + GATHER_MILLISECONDS;
-        let gathered;
-        do {
-            gathered = waiting.length;
-            await setImmediate();
-        } while (waiting.length > gathered && performance.now() < deadline);
-    }
-
     async function drain() {
         while (waiting.length > 0) {
-            await gather();
+            await gather(waiting);
             await commitBatch(waiting);
             await afterCommit();
         }

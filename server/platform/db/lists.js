@@ -1,4 +1,5 @@
 import { PostgresAdapter, sql } from "./kysely.js";
+import { prepared } from "./prepared.js";
 
 /* As one JSON parameter, a list of any length fits one prepared query, and costs nothing to build. */
 
@@ -11,3 +12,35 @@ export const isListed = (db, column, json) => sql`${sql.ref(column)} in (
 /** A table named `entries`, with the `key` and `value` of each entry of the JSON object. */
 export const entriesOf = (db, json) =>
     sql`${sql.raw(isPostgres(db) ? "json_each_text" : "json_each")}(${json}) entries`;
+
+/** A query whose rows are the JSON array's objects, with these columns of the table. It feeds an insert. */
+export function selectRowsOf(db, json, table, columns) {
+    if (!isPostgres(db)) {
+        const cells = columns.map((column) => sql`value ->> ${sql.lit(column)}`);
+        // Without a "where", SQLite takes an "on conflict" that follows for a join's "on".
+        return sql`select ${sql.join(cells)} from jsonb_each(${json}) where true`;
+    }
+    const cells = columns.map((column) => sql.ref(column));
+    return sql`select ${sql.join(cells)} from json_populate_recordset(null::${sql.table(table)}, ${json})`;
+}
+
+/**
+ * Like `prepared`, for a query that finds one row for an id: `build(db, slots, id)`. Gives `(db, values, ids)`, which
+ * resolves to each id's row, or undefined for it. PostgreSQL takes all the ids in one round trip.
+ */
+export function preparedForEach(build) {
+    const selectOne = prepared((db, slots) => build(db, slots, slots.oneId));
+    const selectAll = prepared(
+        (db, slots) => sql`select found.*, listed.list_place
+            from json_array_elements_text(${slots.ids}) with ordinality listed (list_id, list_place),
+            lateral ${build(db, slots, sql.ref("listed.list_id")).limit(sql.lit(1))} found`,
+    );
+    return async (db, values, ids) => {
+        if (ids.length === 1 || !isPostgres(db)) {
+            return Promise.all(ids.map(async (oneId) => (await selectOne(db, { ...values, oneId }))[0]));
+        }
+        const rows = await selectAll(db, { ...values, ids: JSON.stringify(ids) });
+        const byPlace = new Map(rows.map((row) => [row.list_place, row]));
+        return ids.map((_, index) => byPlace.get(index + 1));
+    };
+}

@@ -1,13 +1,16 @@
 import pg from "pg";
 import { createQueues } from "../jobs/queues.js";
-import { Kysely, PostgresAdapter, PostgresIntrospector, PostgresQueryCompiler } from "./kysely.js";
-import { createDriver } from "./postgresDriver.js";
+import { Kysely, PostgresDialect } from "./kysely.js";
+import { statementNames } from "./prepared.js";
 
 const { INT8, NUMERIC, TIMESTAMPTZ } = pg.types.builtins;
 
 /** A deadlock, or a row that another transaction made or deleted first. A second try sees the outcome. */
 const LOST_RACE = new Set(["40P01", "23503", "23505"]);
 const TRIES = 4;
+
+/** In each of the two pools. */
+const CONNECTIONS = 6;
 
 const SESSION_SETTINGS = `
     -- A server that vanishes in the middle of a write must not keep its locks.
@@ -40,22 +43,27 @@ export function createPool(url, options) {
     return pool;
 }
 
-export function openPostgres(url, log) {
+/** Kysely names no query, and PostgreSQL keeps the plans only of those that have a name. */
+class PreparingClient extends pg.Client {
+    query(text, values) {
+        return super.query({ text, values, name: statementNames.get(text) });
+    }
+}
+
+function connect(url) {
     const pool = createPool(url, {
-        max: 10,
-        pipeline: true,
+        max: CONNECTIONS,
+        Client: PreparingClient,
         // An idle connection is kept, and with it the plans of its prepared queries.
         idleTimeoutMillis: 0,
         onConnect: (client) => client.query(SESSION_SETTINGS),
     });
-    const db = new Kysely({
-        dialect: {
-            createDriver: () => createDriver(pool),
-            createAdapter: () => new PostgresAdapter(),
-            createQueryCompiler: () => new PostgresQueryCompiler(),
-            createIntrospector: (handle) => new PostgresIntrospector(handle),
-        },
-    });
+    return new Kysely({ dialect: new PostgresDialect({ pool }) });
+}
+
+export function openPostgres(url, log) {
+    // Each has a pool of its own, so that no number of reads can keep a write from its connection.
+    const [db, reader] = [connect(url), connect(url)];
     // Writes that want the same row lock wait here, where they do not each hold one of the pool's connections.
     const inTurn = createQueues();
 
@@ -72,9 +80,10 @@ export function openPostgres(url, log) {
     return {
         dialect: "postgres",
         db,
-        reader: db,
+        reader,
+        readerForWrites: db,
         transaction: (work, queue) => (queue ? inTurn(queue, () => transact(work)) : transact(work)),
-        close: () => db.destroy(),
+        close: () => Promise.all([db.destroy(), reader.destroy()]),
     };
 }
 

@@ -13,13 +13,13 @@ class Slot {
 
 const slots = new Proxy({}, { get: (_, name) => new Slot(name) });
 
-const WRITES = ["InsertQueryNode", "UpdateQueryNode", "DeleteQueryNode"];
-let compiledSoFar = 0;
+/** A name for the SQL of each prepared query. */
+export const statementNames = new Map();
 
 function compile(build, db) {
     const compiled = build(db, slots).compile(db);
-    const { kind, returning } = compiled.query;
-    return { ...compiled, name: `query_${++compiledSoFar}`, onlyWrites: WRITES.includes(kind) && !returning };
+    if (!statementNames.has(compiled.sql)) statementNames.set(compiled.sql, `query_${statementNames.size}`);
+    return compiled;
 }
 
 /**

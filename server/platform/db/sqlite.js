@@ -29,12 +29,14 @@ export function openSqlite(file) {
     const checkpoints = createCheckpoints(connection);
     const commits = createGroupCommit(connection, checkpoints.afterCommit);
     const withWriteHandle = createWriteHandles(run);
+    const reader = createHandle(run, createSharedReads(connection));
     return {
         dialect: "sqlite",
         connection,
         // The bare connection, for migrations and copies, during which nothing else runs.
         db: createHandle(run),
-        reader: createHandle(run, createSharedReads(connection)),
+        reader,
+        readerForWrites: reader,
         transaction: (work) => commits.add(() => withWriteHandle(work)),
         async close() {
             await commits.drained();

@@ -34,7 +34,7 @@ export function createStore(database, background = createBackground(console)) {
         return result;
     }
 
-    return {
+    const store = {
         database,
 
         /** Emits what transactions `announce`, once they have committed. */
@@ -58,5 +58,11 @@ export function createStore(database, background = createBackground(console)) {
             isClosed = true;
             await database.close();
         },
+    };
+
+    return {
+        ...store,
+        /** The same store for a request that is about to write. Its reads do not wait behind other people's. */
+        forWrites: { ...store, read: () => ({ db: database.readerForWrites, now: currentTime() }) },
     };
 }
