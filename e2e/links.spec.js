@@ -156,7 +156,7 @@ test("a tapped answer and its party outlast a reload while the code is read, and
     await field(page, "Code").fill(await takeCode(smtp, "nia@example.org"));
     await button(page, "Send my answer").click();
     await expect(field(page, "Dietary needs")).toBeVisible();
-    await expect(text(page, "You are going, with 1")).toBeVisible();
+    await expect(text(page, /^You are going, with 1$/)).toBeVisible();
 });
 
 test("an open group's link joins it, and a private one's looks like an unknown one's", async ({

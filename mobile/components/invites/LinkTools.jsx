@@ -1,12 +1,11 @@
 import { useState } from "react";
-import { View } from "react-native";
+import { Linking, View } from "react-native";
 import { previewPath } from "../../../contract/links";
 import { useAction } from "../../hooks/action";
 import { copyText } from "../../utils/clipboard";
 import { serverUrl } from "../../utils/serverUrl";
 import { Button } from "../Button";
 import { Field } from "../Field";
-import { openLink } from "../LinkedText";
 import { RemoteImage } from "../RemoteImage";
 import { canShare, savePicture, shareLink } from "./share";
 
@@ -44,6 +43,7 @@ export function LinkTools({ url, words, ...field }) {
 function QrCode({ path }) {
     const picture = previewPath(path, "qr.png");
     const [save, isSaving] = useAction(() => savePicture(serverUrl() + picture, "QR code.png"));
+    const [print] = useAction(() => Linking.openURL(serverUrl() + previewPath(path, "poster")));
     const small = { kind: "outline", size: "small", className: "grow" };
     return (
         <>
@@ -63,12 +63,7 @@ function QrCode({ path }) {
                     isBusy={isSaving}
                     onPress={save}
                 />
-                <Button
-                    {...small}
-                    label="Print a poster"
-                    icon="print-outline"
-                    onPress={() => openLink(serverUrl() + previewPath(path, "poster"))}
-                />
+                <Button {...small} label="Print a poster" icon="print-outline" onPress={print} />
             </View>
         </>
     );

@@ -45,5 +45,5 @@ export async function dismissCoHost(tx, eventId, userId, organizerId) {
 
 function announceHosts(tx, eventId, userId) {
     announceAccess(tx, eventScope(eventId), [userId]);
-    for (const part of ["hosts", "attendees"]) announceChange(tx, eventScope(eventId), part, "organizers");
+    for (const part of ["details", "attendees", "hosts"]) announceChange(tx, eventScope(eventId), part);
 }
