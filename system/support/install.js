@@ -38,6 +38,8 @@ export async function assertDoesTheCoreJob(server) {
     assert.equal((await noticesOf(three[2], "promoted")).length, 1);
 
     assert.ok((await host.put("/me/avatar", await picture())).url);
+    const preview = await fetch(`${server.url}/previews/events/${event.id}/picture.jpg`);
+    assert.equal(preview.headers.get("content-type"), "image/jpeg");
 }
 
 /** Installs Turnout in an empty folder, and uses it there with no setting but its port. */
@@ -49,6 +51,8 @@ export async function installAndTry(t, ...installArguments) {
         /^@?(expo|react|metro)/.test(name),
     );
     assert.deepEqual(appTools, []);
+    // Without it, link previews would quietly be drawn in another font.
+    assert.ok(existsSync(join(cwd, "node_modules/turnout/mobile/assets/fonts/SpaceGrotesk-Bold.ttf")));
 
     const turnout = join(cwd, "node_modules/.bin/turnout");
     const server = await startTurnout(t, {}, { command: [turnout], cwd });

@@ -112,6 +112,9 @@ export async function startTurnout(t, settings, { command = TURNOUT, cwd } = {})
         child.stdout.on("data", (text) => /^(Turnout is running|Listening)/m.test(text) && resolve());
     });
     const failure = await Promise.race([running, ended]);
+    // Another process can take a free port in the moment before the server does.
+    if (!settings.PORT && failure?.output.includes(`Port ${PORT} is in use`))
+        return startTurnout(t, settings, { command, cwd });
     if (failure) throw new Error(failure.output);
 
     const url = `http://127.0.0.1:${PORT}`;
