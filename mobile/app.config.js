@@ -43,7 +43,7 @@ module.exports = {
             })),
         })),
     },
-    web: { output: "single", favicon: "./assets/favicon.png" },
+    web: { output: "single" },
     plugins: [
         "@react-native-community/datetimepicker",
         "expo-background-task",

@@ -12,16 +12,20 @@ const mark = (colour, scale) => `
 const ground = (radius) => `<rect width="1024" height="1024" rx="${radius}" fill="#2563eb" />`;
 
 for (const [name, size, drawing] of [
-    ["icon", 1024, ground(0) + mark("#fff", 1)],
-    ["icon-foreground", 1024, mark("#fff", 0.72)],
-    ["splash", 512, ground(240) + mark("#fff", 1)],
-    ["favicon", 64, ground(240) + mark("#fff", 1.2)],
-    ["notification", 96, mark("#fff", 1.5)],
+    ["assets/icon", 1024, ground(0) + mark("#fff", 1)],
+    ["assets/icon-foreground", 1024, mark("#fff", 0.72)],
+    ["assets/splash", 512, ground(240) + mark("#fff", 1)],
+    ["public/icons/tab-48", 48, ground(240) + mark("#fff", 1.2)],
+    ["assets/notification", 96, mark("#fff", 1.5)],
+    ["public/icons/rounded-192", 192, ground(240) + mark("#fff", 1)],
+    ["public/icons/rounded-512", 512, ground(240) + mark("#fff", 1)],
+    ["public/icons/square-180", 180, ground(0) + mark("#fff", 1)],
+    ["public/icons/square-512", 512, ground(0) + mark("#fff", 0.9)],
 ]) {
     await sharp(
         Buffer.from(`<svg xmlns="http://www.w3.org/2000/svg" viewBox="0 0 1024 1024">${drawing}</svg>`),
     )
         .resize(size)
-        .png()
-        .toFile(join(ROOT, "mobile/assets", `${name}.png`));
+        .png(name.startsWith("public") ? { colours: 16 } : {})
+        .toFile(join(ROOT, "mobile", `${name}.png`));
 }

@@ -1,20 +1,19 @@
-import Ionicons from "@expo/vector-icons/Ionicons";
 import { DarkTheme, DefaultTheme, NavigationContainer } from "@react-navigation/native";
-import { useFonts } from "expo-font";
 import * as SplashScreen from "expo-splash-screen";
 import { StatusBar } from "expo-status-bar";
 import { useEffect, useState } from "react";
-import { Platform } from "react-native";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { DialogHost } from "../components/DialogHost";
 import { KeyboardProvider } from "../components/keyboard";
+import { lazyPart } from "../components/lazyPart";
 import { QuestionsHost } from "../components/rsvps/QuestionsHost";
-import { ToastHost } from "../components/ToastHost";
 import { useSession } from "../context/session";
 import { useScheme } from "../hooks/colors";
 import { COLORS } from "../theme";
 import { navigator } from "../utils/navigation";
+import { resumeSignOuts } from "../utils/signOuts";
 import { CacheProvider } from "./CacheProvider";
+import { useAreFontsReady } from "./fonts";
 import { loadScreens } from "./lazyScreen";
 import { createLinking, lookAheadOfLink } from "./links";
 import Navigator from "./Navigator";
@@ -22,12 +21,10 @@ import { LiveUpdates } from "./signedIn";
 
 SplashScreen.preventAutoHideAsync();
 lookAheadOfLink();
+resumeSignOuts();
 
-const FONTS = {
-    ...Ionicons.font,
-    "SpaceGrotesk-Regular": require("../assets/fonts/SpaceGrotesk-Regular.ttf"),
-    "SpaceGrotesk-Bold": require("../assets/fonts/SpaceGrotesk-Bold.ttf"),
-};
+const ToastHost = lazyPart("RootToastHost");
+const WebUpdates = lazyPart("WebUpdates");
 
 const onPage = (theme, { page }) => ({ ...theme, colors: { ...theme.colors, background: page } });
 const NAVIGATION_THEMES = { light: onPage(DefaultTheme, COLORS.light), dark: onPage(DarkTheme, COLORS.dark) };
@@ -37,17 +34,15 @@ const DOCUMENT_TITLE = {
 };
 
 export default function App() {
-    const [hasFonts, fontError] = useFonts(FONTS);
-    const areFontsSettled = hasFonts || Boolean(fontError);
+    const areFontsReady = useAreFontsReady();
     const [linking] = useState(createLinking);
     const token = useSession((session) => session.token);
     const scheme = useScheme();
     useEffect(() => {
         // Fetched while a newcomer fills in the form. A screen that needs them asks again and shows the failure.
-        if (areFontsSettled) loadScreens().catch(() => {});
-    }, [areFontsSettled]);
-    // A browser lays its text out again when a font arrives. A phone does not.
-    if (!areFontsSettled && Platform.OS !== "web") return null;
+        loadScreens().catch(() => {});
+    }, []);
+    if (!areFontsReady) return null;
 
     return (
         <CacheProvider>
@@ -66,6 +61,7 @@ export default function App() {
                     <QuestionsHost />
                     <DialogHost />
                     <ToastHost />
+                    <WebUpdates />
                     <StatusBar style="auto" />
                 </KeyboardProvider>
             </SafeAreaProvider>

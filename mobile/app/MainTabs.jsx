@@ -9,11 +9,15 @@ import Discover from "./main/DiscoverScreen";
 import Home from "./main/HomeScreen";
 import Inbox from "./main/InboxScreen";
 import Profile from "./main/ProfileScreen";
-import { TABS } from "./routes";
 
 const Tab = createBottomTabNavigator();
 
-const COMPONENTS = { Home, Discover, Inbox, Profile };
+const TABS = {
+    Home: { component: Home, active: "home", idle: "home-outline" },
+    Discover: { component: Discover, active: "compass", idle: "compass-outline" },
+    Inbox: { component: Inbox, active: "chatbubbles", idle: "chatbubbles-outline" },
+    Profile: { component: Profile, active: "person", idle: "person-outline" },
+};
 
 export default function MainTabs({ navigation }) {
     const [isCreating, setCreating] = useState(false);
@@ -31,12 +35,12 @@ export default function MainTabs({ navigation }) {
                 screenOptions={{ headerShown: false }}
                 tabBar={(props) => <TabCapsule {...props} onCreate={() => setCreating(true)} />}
             >
-                {Object.entries(TABS).map(([name, { icon }]) => (
+                {Object.entries(TABS).map(([name, { component, ...icons }]) => (
                     <Tab.Screen
                         key={name}
                         name={name}
-                        component={COMPONENTS[name]}
-                        options={{ icon, tabBarBadge: badges[name] }}
+                        component={component}
+                        options={{ icons, tabBarBadge: badges[name] }}
                     />
                 ))}
             </Tab.Navigator>

@@ -1,5 +1,4 @@
 import { useIsFocused } from "@react-navigation/native";
-import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { Fragment } from "react";
 import { CrashGuard } from "../components/CrashGuard";
 import { useSession } from "../context/session";
@@ -7,9 +6,11 @@ import { lazyScreen } from "./lazyScreen";
 import { SCREENS } from "./routes";
 import AnswerScreen from "./screens/AnswerScreen";
 import InviteScreen from "./screens/InviteScreen";
+import OpenItemScreen from "./screens/OpenItemScreen";
 import SignInScreen from "./screens/SignInScreen";
+import { createStack } from "./stack";
 
-const Stack = createNativeStackNavigator();
+const Stack = createStack();
 
 const COMPONENTS = {
     ...Object.fromEntries(["Main", ...Object.keys(SCREENS)].map((name) => [name, lazyScreen(name)])),
@@ -18,17 +19,18 @@ const COMPONENTS = {
 };
 
 /** Sign-in takes a screen's place and not its route, so a link still leads where it did once someone is in. */
-function SessionGate({ isPublic, children }) {
+function SessionGate({ route, children }) {
     const userId = useSession((session) => session.userId);
     const isFocused = useIsFocused();
-    if (isPublic) return children;
-    if (!userId) return isFocused && <SignInScreen />;
-    return <Fragment key={userId}>{children}</Fragment>;
+    if (SCREENS[route.name]?.isPublic) return children;
+    if (userId) return <Fragment key={userId}>{children}</Fragment>;
+    if (!isFocused) return null;
+    return ["Event", "Group"].includes(route.name) ? <OpenItemScreen route={route} /> : <SignInScreen />;
 }
 
 const screenLayout = ({ route, children }) => (
     <CrashGuard>
-        <SessionGate isPublic={SCREENS[route.name]?.isPublic}>{children}</SessionGate>
+        <SessionGate route={route}>{children}</SessionGate>
     </CrashGuard>
 );
 

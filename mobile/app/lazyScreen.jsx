@@ -1,9 +1,8 @@
 import { useEffect, useState } from "react";
 import { lazyPart, useLoaded } from "../components/lazyPart";
+import { reloadIfOutdated } from "../utils/newBuild";
 
-export { lazyPart };
-
-export const loadScreens = async () => useLoaded.setState({ ...(await import("./laterScreens")) });
+export const loadScreens = async () => useLoaded.setState({ ...(await import("./laterParts")) });
 
 /** A lazy part that asks for the loading, and throws if it fails. Not React.lazy, which holds a screen back for 300 ms. */
 export function lazyScreen(name) {
@@ -11,7 +10,9 @@ export function lazyScreen(name) {
     return function LazyScreen(props) {
         const [error, setError] = useState();
         useEffect(() => {
-            if (!useLoaded.getState()[name]) loadScreens().catch(setError);
+            if (useLoaded.getState()[name]) return;
+            // After an upgrade the server no longer has this build's second script.
+            loadScreens().catch(async (failure) => (await reloadIfOutdated()) || setError(failure));
         }, []);
         if (error) throw error;
         return <Screen {...props} />;

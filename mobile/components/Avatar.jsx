@@ -1,7 +1,9 @@
 import { View } from "react-native";
 import { AVATAR_FILLS } from "../theme";
-import { RemoteImage } from "./RemoteImage";
+import { lazyPart } from "./lazyPart";
 import { Text } from "./Text";
+
+const RemoteImage = lazyPart("RemoteImage");
 
 const initialsOf = (name) =>
     name

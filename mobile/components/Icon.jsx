@@ -2,7 +2,7 @@ import Ionicons from "@expo/vector-icons/Ionicons";
 import { Text } from "react-native";
 import { TONES } from "./Text";
 
-/** Decoration only: the control or text beside it carries the meaning. App.jsx loads the font. */
+/** Decoration only: the control or text beside it carries the meaning. app/fonts.js loads the font. */
 export function Icon({ name, size = 20, tone = "ink", color }) {
     return (
         <Text

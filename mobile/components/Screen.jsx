@@ -78,7 +78,7 @@ export function Footer({ isRaised, children }) {
     const { bottom } = useSafeAreaInsets();
     return (
         <View
-            className={`gap-3 px-4 ${isRaised ? "rounded-t-[30px] border border-b-0 border-line bg-card pt-4" : "pt-2"}`}
+            className={`gap-3 px-4 ${isRaised ? "rounded-t-[30px] border border-b-0 border-line bg-card pt-4" : "border-t border-line pt-3"}`}
             style={{ paddingBottom: Math.max(bottom, 16) }}
         >
             {children}

@@ -4,9 +4,11 @@ import { dismissQuestion } from "../context/dialog";
 import { IconButton } from "./Button";
 import { DialogHost } from "./DialogHost";
 import { KeyboardAvoidingView } from "./keyboard";
+import { lazyPart } from "./lazyPart";
 import { Overlay } from "./Overlay";
 import { Text } from "./Text";
-import { ToastHost } from "./ToastHost";
+
+const ToastHost = lazyPart("ToastHost");
 
 const AT_BOTTOM = { flex: 1, justifyContent: "flex-end" };
 

@@ -17,7 +17,7 @@ export function CreateButton({ label, onPress }) {
     );
 }
 
-/** The floating tab bar. Each tab's options give its `icon` and `tabBarBadge`. */
+/** The floating tab bar. Each tab's options give its `icons` and `tabBarBadge`. */
 export function TabCapsule({ state, descriptors, navigation, insets, onCreate }) {
     return (
         <View
@@ -47,7 +47,7 @@ export function TabCapsule({ state, descriptors, navigation, insets, onCreate })
     );
 }
 
-function CapsuleTab({ name, options: { icon, tabBarBadge }, isActive, onPress }) {
+function CapsuleTab({ name, options: { icons, tabBarBadge }, isActive, onPress }) {
     return (
         <Tap
             role="tab"
@@ -56,7 +56,7 @@ function CapsuleTab({ name, options: { icon, tabBarBadge }, isActive, onPress })
             onPress={onPress}
             className={`h-11 flex-row items-center gap-1.5 rounded-full px-[11px] ${isActive ? "shrink bg-fill" : "bg-transparent"}`}
         >
-            <Icon name={isActive ? icon : `${icon}-outline`} size={22} tone={isActive ? "white" : "muted"} />
+            <Icon name={isActive ? icons.active : icons.idle} size={22} tone={isActive ? "white" : "muted"} />
             {isActive && (
                 <Text
                     variant="chip"

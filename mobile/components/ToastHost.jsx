@@ -3,7 +3,7 @@ import { View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import Toast from "react-native-toast-message";
 import { useAnnouncement } from "../hooks/announcement";
-import { repeatFreshToast } from "../utils/toast";
+import { useLatestToast } from "../utils/toast";
 import { Icon } from "./Icon";
 import { Tap } from "./Tap";
 import { Text } from "./Text";
@@ -36,8 +36,27 @@ const KINDS = {
     news: (toast) => <ToastCard {...toast} icon="notifications" tone="accent" />,
 };
 
+function showLatest({ ifWithin }) {
+    const { options, givenAt } = useLatestToast.getState();
+    if (Date.now() - givenAt < ifWithin) Toast.show(options);
+}
+
+/** Hands each toast to the topmost host, also one given just before this was loaded. */
+export function RootToastHost() {
+    useEffect(() => {
+        showLatest({ ifWithin: 4000 });
+        const stopListening = useLatestToast.subscribe(({ options }) => Toast.show(options));
+        return () => {
+            stopListening();
+            useLatestToast.setState({}, true);
+        };
+    }, []);
+    return <ToastHost />;
+}
+
 /** Toasts come down below the header, so that Back stays in reach. */
 export function ToastHost() {
-    useEffect(() => repeatFreshToast, []);
+    // A sheet has its own host, so a toast given as it closes is shown again by the host underneath.
+    useEffect(() => () => showLatest({ ifWithin: 1000 }), []);
     return <Toast config={KINDS} topOffset={useSafeAreaInsets().top + 68} />;
 }

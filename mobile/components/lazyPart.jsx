@@ -1,6 +1,6 @@
 import { create } from "zustand";
 
-/** What `app/laterScreens.js` exports, once the app has loaded it. */
+/** What `app/laterParts.js` exports, once the app has loaded it. */
 export const useLoaded = create(() => ({}));
 
 /** The component of this name from there. It draws nothing until then. */

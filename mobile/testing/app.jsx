@@ -3,7 +3,7 @@ import { fireEvent, render, screen } from "@testing-library/react-native";
 import { Linking } from "react-native";
 import App from "../app/App";
 // Compiling these takes many seconds on a cold cache, which would count against the first test's waits.
-import "../app/laterScreens";
+import "../app/laterParts";
 import { beginSession, endSession } from "../context/session";
 
 function clientFor(token) {

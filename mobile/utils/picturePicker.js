@@ -1,5 +1,5 @@
 import { launchImageLibraryAsync } from "expo-image-picker";
-import { IMAGE_LIMITS, IMAGE_TOO_HEAVY, NOT_A_PICTURE } from "../../contract/images";
+import { HEIC_NOT_READ, IMAGE_LIMITS, IMAGE_TOO_HEAVY, isHeic, NOT_A_PICTURE } from "../../contract/images";
 import { bytesOf } from "./pickedBytes";
 
 /** Opens the system's picker, which needs no permission. Gives `{ uri, bytes }`, or undefined if it is closed. */
@@ -17,5 +17,6 @@ export async function pickPicture(kind) {
 
     const bytes = await bytesOf(assets[0]);
     if (bytes.length > IMAGE_LIMITS.bytes) throw new Error(IMAGE_TOO_HEAVY);
+    if (isHeic(bytes)) throw new Error(HEIC_NOT_READ);
     return { uri: assets[0].uri, bytes };
 }

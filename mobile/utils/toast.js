@@ -1,18 +1,10 @@
-import Toast from "react-native-toast-message";
+import { create } from "zustand";
 import { haptics } from "./haptics";
 
-const FRESH_MILLISECONDS = 1000;
-let latest;
+/** The latest toast, as options for the library that ToastHost draws it with. */
+export const useLatestToast = create(() => ({}));
 
-function show(options) {
-    latest = { options, shownAt: Date.now() };
-    Toast.show(options);
-}
-
-/** A sheet has its own host, so a toast given as it closes must be shown again by the host underneath. */
-export function repeatFreshToast() {
-    if (latest && Date.now() - latest.shownAt < FRESH_MILLISECONDS) Toast.show(latest.options);
-}
+const show = (options) => useLatestToast.setState({ options, givenAt: Date.now() });
 
 export const toast = {
     success(message) {

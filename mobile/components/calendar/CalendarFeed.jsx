@@ -1,5 +1,4 @@
 import { openURL } from "expo-linking";
-import { useState } from "react";
 import { confirm } from "../../context/dialog";
 import { useAction } from "../../hooks/action";
 import { openCalendarFeed, revokeCalendarFeed, useCalendarFeed } from "../../hooks/calendarFeed";
@@ -7,9 +6,7 @@ import { copyText } from "../../utils/clipboard";
 import { toast } from "../../utils/toast";
 import { Button, TextButton } from "../Button";
 import { Field } from "../Field";
-import { Icon } from "../Icon";
-import { Row } from "../Row";
-import { Sheet } from "../Sheet";
+import { OptionRow } from "../OptionRow";
 import { Pending } from "../States";
 import { Text } from "../Text";
 
@@ -28,32 +25,28 @@ const subscribe = (url) =>
 
 /** Profile's row for the personal feed. */
 export function CalendarFeed() {
-    const [isOpen, setOpen] = useState(false);
+    const feed = useCalendarFeed();
     return (
-        <>
-            <Row
-                icon="calendar-outline"
-                title="Calendar feed"
-                label="Calendar feed"
-                note="Your events in your own calendar"
-                onPress={() => setOpen(true)}
-            >
-                <Icon name="chevron-forward" size={16} tone="muted" />
-            </Row>
-            <Sheet title="Calendar feed" isOpen={isOpen} onClose={() => setOpen(false)}>
-                <Text>It lists what you are going to, may go to or wait for, and follows changes.</Text>
-                <Text variant="small" tone="muted">
-                    Calendar programs refresh slowly, some only once a day. For late changes, look here or in
-                    your mail.
-                </Text>
-                <FeedAddress />
-            </Sheet>
-        </>
+        <OptionRow
+            icon="calendar-outline"
+            title="Calendar feed"
+            value={feed.data && (feed.data.url ? "On" : "Off")}
+        >
+            {() => (
+                <>
+                    <Text>It lists what you are going to, may go to or wait for, and follows changes.</Text>
+                    <Text variant="small" tone="muted">
+                        Calendar programs refresh slowly, some only once a day. For late changes, look here or
+                        in your mail.
+                    </Text>
+                    <FeedAddress feed={feed} />
+                </>
+            )}
+        </OptionRow>
     );
 }
 
-function FeedAddress() {
-    const feed = useCalendarFeed();
+function FeedAddress({ feed }) {
     const [turnOn, isBusy] = useAction(openCalendarFeed);
     const [turnOff] = useAction(async () => (await confirm(REVOKING)) && revokeCalendarFeed());
     if (!feed.data) return <Pending resource={feed} />;

@@ -8,7 +8,7 @@ jest.mock("expo-clipboard", () => ({ setStringAsync: jest.fn(async () => true) }
 test("Profile's feed is subscribed to, copied and turned off", async () => {
     const me = await person();
     await openApp(me, "/profile");
-    await press("Calendar feed");
+    await press("Calendar feed: Off");
     expect(await screen.findByText(/refresh slowly/)).toBeOnTheScreen();
     await press("Turn on my feed");
 

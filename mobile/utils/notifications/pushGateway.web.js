@@ -10,7 +10,6 @@ const { serviceWorker } = navigator;
 serviceWorker?.addEventListener("message", ({ data: notice }) => openers.tell(notice));
 
 async function showInBrowser(notice) {
-    await serviceWorker.register("/notificationWorker.js");
     const registration = await serviceWorker.ready;
     // With a tag, several tabs raise one notification between them.
     await registration.showNotification(notice.title, { body: notice.body, tag: notice.id, data: notice });

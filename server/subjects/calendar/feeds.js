@@ -4,6 +4,7 @@ import { INTERESTED } from "../../../contract/rsvps.js";
 import { DAY, shifted } from "../../../contract/time.js";
 import { seesEvent } from "../../access/policy.js";
 import { inBatches } from "../../platform/db/batches.js";
+import { announceOwn } from "../news/announce.js";
 
 /** Older events leave the feed, so that its cost does not grow with the years. */
 const HISTORY = 90 * DAY;
@@ -19,11 +20,14 @@ export async function openCalendarFeed(tx, userId) {
         .values({ user_id: userId, token: randomBytes(24).toString("base64url") })
         .onConflict((conflict) => conflict.column("user_id").doNothing())
         .execute();
+    announceOwn(tx, userId, "calendar-feed");
     return findFeedToken(tx, userId);
 }
 
-export const revokeCalendarFeed = ({ db }, userId) =>
-    db.deleteFrom("calendar_feeds").where("user_id", "=", userId).execute();
+export async function revokeCalendarFeed(tx, userId) {
+    await tx.db.deleteFrom("calendar_feeds").where("user_id", "=", userId).execute();
+    announceOwn(tx, userId, "calendar-feed");
+}
 
 export async function requireFeedOwner({ db }, token) {
     const owner = await db

@@ -1,0 +1,2 @@
+/** A phone's store updates the app. */
+export const WebUpdates = () => null;
