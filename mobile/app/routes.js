@@ -1,10 +1,10 @@
 /* Every screen, with the path that opens it on the web and under turnout://. */
 
 export const TABS = {
-    Home: { path: "", icon: "home" },
-    Discover: { path: "discover", icon: "compass" },
-    Inbox: { path: "inbox", icon: "chatbubbles" },
-    Profile: { path: "profile", icon: "person" },
+    Home: { path: "" },
+    Discover: { path: "discover" },
+    Inbox: { path: "inbox" },
+    Profile: { path: "profile" },
 };
 
 export const SCREENS = {
