@@ -1,12 +1,14 @@
-import { tokenize } from "linkifyjs";
 import { openLink } from "../utils/openLink";
+import { useLoaded } from "./lazyPart";
 import { Text } from "./Text";
 
 const SAFE_LINK = /^(https?|mailto):/i;
 
 /** Someone's words, in which web and mail addresses can be tapped. Nothing else in them is interpreted. */
 export function LinkedText({ text, variant, linkTone = "accent", ...props }) {
-    const parts = tokenize(text).map((token, index) => {
+    // The library comes with the second script. Until then the words are plain.
+    const findLinks = useLoaded((loaded) => loaded.findLinks);
+    const parts = findLinks?.(text).map((token, index) => {
         const address = token.toHref("https");
         if (!token.isLink || !SAFE_LINK.test(address)) return token.toString();
         return (
@@ -24,7 +26,7 @@ export function LinkedText({ text, variant, linkTone = "accent", ...props }) {
     });
     return (
         <Text selectable variant={variant} {...props}>
-            {parts}
+            {parts ?? text}
         </Text>
     );
 }
