@@ -61,11 +61,16 @@ export function openSender({ store, settings, log }, { kind, writeLetter, health
         );
 
     async function sendWhatIsDue(signal) {
-        while (!signal.aborted && (await hasDueMail(store.read(), kind))) {
-            const mails = await attemptAll(await store.write((tx) => claimMails(tx, kind)), signal);
-            await store.write((tx) => settleMails(tx, mails));
-            // The mail server looks down, so the rest of the queue waits for the next run.
-            if (mails.length > 0 && mails.every(mustRetry)) return;
+        if (!(await hasDueMail(store.read(), kind))) return;
+        let claimed = await store.write((tx) => claimMails(tx, kind));
+        while (claimed.length > 0) {
+            const tried = await attemptAll(claimed, signal);
+            // If none got through, the mail server looks down, and the rest waits for the next run.
+            const goesOn = !signal.aborted && !tried.every(mustRetry);
+            claimed = await store.write(async (tx) => {
+                await settleMails(tx, tried);
+                return goesOn ? claimMails(tx, kind) : [];
+            });
         }
     }
 

@@ -35,8 +35,5 @@ export const up = (db) =>
         -- Set once a step has failed: how often, and when it is tried again.
         alter table deliveries add column failures integer not null default 0;
         alter table deliveries add column retry_at timestamptz;
-
-        -- It was pending when its event was cancelled, so its holder is told.
-        alter table invites add column called_off boolean not null default false;
         `,
     );
