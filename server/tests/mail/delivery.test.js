@@ -48,7 +48,10 @@ test("after SMTP was down for an hour, what still holds arrives once", async (t)
 
     assert.deepEqual(
         smtp.received.map(({ to, subject }) => [to, subject]).sort(),
-        addresses(3).map((address) => [address, "Ann invited you to Five-a-side"]),
+        addresses(3).flatMap((address) => [
+            [address, "Cancelled: Friday football"],
+            [address, "Ann invited you to Five-a-side"],
+        ]),
     );
 });
 
