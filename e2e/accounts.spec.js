@@ -1,4 +1,5 @@
 import { accountSteps } from "../server/testing/accounts.js";
+import { makeSignInCode } from "../server/workflows/accounts/operator.js";
 import { button, expect, field, signUp, test, text } from "./support/test.js";
 
 const HOME = "Nothing planned yet";
@@ -67,6 +68,18 @@ test("a newcomer who asks for a code under Sign in is asked for their name", asy
     await typeMailedCode(page, mailbox, "ann@example.org");
     await button(page, "Sign in").click();
     await field(page, "Your name").fill("Ann");
+    await button(page, "Sign in").click();
+    await expect(text(page, HOME)).toBeVisible();
+});
+
+test("a code from the operator is entered without asking for another", async ({ server, phone }) => {
+    const { email } = await server.person();
+    const { store, settings } = server.app;
+    const code = await store.write((tx) => makeSignInCode(tx, settings.secret, email));
+    const page = await phone(null);
+    await beginSignIn(page, email);
+    await button(page, "I have a code").click();
+    await field(page, "Code").fill(code);
     await button(page, "Sign in").click();
     await expect(text(page, HOME)).toBeVisible();
 });

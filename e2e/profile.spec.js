@@ -41,7 +41,7 @@ test("a file that is not a picture is refused in words, whatever it claims to be
     for (const mimeType of ["text/plain", "image/jpeg"]) {
         const page = await phone(await server.person(), "/profile");
         await choosePhoto(page, "Choose photo", Buffer.from("Dear committee"), mimeType);
-        await expect(text(page, "That is not a picture.")).toBeVisible();
+        await expect(text(page, "That is not a picture")).toBeVisible();
     }
 });
 
@@ -72,6 +72,20 @@ test("the name, phone, sharing and password are changed in Profile", async ({ se
         share_email: true,
         share_phone: false,
     });
+});
+
+test("saving the name keeps a phone number that another device has just changed", async ({
+    server,
+    phone,
+}) => {
+    const ann = await server.person();
+    const page = await phone(ann, "/profile");
+    await field(page, "Your name").fill("Ann Lee");
+    await ann.patch("/me", { phone: "0117 496 0000" });
+    await expect(field(page, "Phone (optional)")).toHaveValue("0117 496 0000");
+    await button(page, "Save").click();
+    await expect(text(page, "Saved.")).toBeVisible();
+    expect(await ann.get("/me")).toMatchObject({ display_name: "Ann Lee", phone: "0117 496 0000" });
 });
 
 test("deleting an account says what goes, and leads to the hand-over first", async ({ server, phone }) => {

@@ -12,6 +12,11 @@ import { useResource } from "./resource";
 
 export const useMe = () => useResource("/me", userReply);
 
+function keepMe(me) {
+    remember("/me", me);
+    return me;
+}
+
 export const useDeletionPlan = () => useResource("/me/deletion", deletionReply);
 
 /* These three give a session, which the caller begins. */
@@ -27,14 +32,13 @@ export const signInByCode = (details, token) =>
 export const requestCode = (email) => api.post("/auth/code", { email });
 
 /** For someone who is signed in. With a `password` among the details, it replaces a forgotten one. */
-export const confirmAddress = async (details) => remember("/me", (await signInByCode(details)).user);
+export const confirmAddress = async (details) => keepMe((await signInByCode(details)).user);
 
-export const saveAddress = async (details) => remember("/me", await api.put("/me/email", details, userReply));
+export const saveAddress = async (details) => keepMe(await api.put("/me/email", details, userReply));
 
-export const saveProfile = async (changes) => remember("/me", await api.patch("/me", changes, userReply));
+export const saveProfile = async (changes) => keepMe(await api.patch("/me", changes, userReply));
 
-export const savePassword = async (passwords) =>
-    remember("/me", await api.put("/me/password", passwords, userReply));
+export const savePassword = async (passwords) => keepMe(await api.put("/me/password", passwords, userReply));
 
 export async function saveAvatar(picture) {
     await savePicture("/me/avatar", picture);
