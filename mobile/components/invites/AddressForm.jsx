@@ -1,9 +1,11 @@
 import { useState } from "react";
+import { useController } from "react-hook-form";
 import { readAddressList } from "../../../contract/addressList";
 import { inviteInput } from "../../../contract/invites";
 import { counted } from "../../../contract/words";
 import { useMe } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
+import { useDraftForm } from "../../hooks/form";
 import { useHealth } from "../../hooks/health";
 import { sendInvites } from "../../hooks/inviting";
 import { haptics } from "../../utils/haptics";
@@ -19,8 +21,12 @@ import { describeInvited } from "./wording";
 const NO_MAIL =
     "This server sends no mail. Only people who have confirmed their address will see the invite, in the app. Share a link with the others.";
 
+const BLANK = { emails: "" };
+
 /** Invites the addresses that can be read. The other entries stay in the field, to be corrected. */
-export function AddressForm({ target, draft, onChange, onSent }) {
+export function AddressForm({ target, onSent }) {
+    const { control } = useDraftForm(`invite/${target.id}`, { values: BLANK });
+    const { value: draft, onChange } = useController({ control, name: "emails" }).field;
     const { sends_mail, mail_failing } = useHealth();
     const me = useMe().data;
     const [error, setError] = useState();
@@ -66,13 +72,13 @@ export function AddressForm({ target, draft, onChange, onSent }) {
             <Field
                 label="Email addresses"
                 placeholder="ann@example.org, bo@example.org"
-                hint="Type them, or paste a list from a mail program or a spreadsheet. Each invite works once, for its address."
+                hint={!draft && "Type them, or paste a list from a mail program or a spreadsheet."}
                 value={draft}
                 onChangeText={type}
                 readOnly={isSending}
                 error={error}
                 multiline
-                style={{ height: 140 }}
+                style={{ height: 120 }}
                 inputMode="email"
                 autoCapitalize="none"
                 autoCorrect={false}

@@ -23,7 +23,7 @@ export function AddressReading({ addresses, unreadable }) {
         <>
             {unreadable.length > 0 && (
                 <Banner
-                    message={`Could not read ${named}. No invite goes there until you correct it. An unusual address can go in <angle brackets>.`}
+                    message={`Could not read ${named}. Correct it or, if it is right, put it in <angle brackets>.`}
                 />
             )}
             {addresses.length > 0 && (

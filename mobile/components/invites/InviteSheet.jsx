@@ -34,7 +34,6 @@ export function InviteSheet({ target: named, isOpen, onClose }) {
     const group = useGroupDetails(isOpen && named.type === "group" && named.id).data;
     const [way, setWay] = useState("link");
     // Held here, so that they outlast a change of tab or a tap outside the sheet.
-    const [draft, setDraft] = useState("");
     const [choice, setChoice] = useState(null);
     const [following, setFollowing] = useState(false);
 
@@ -78,7 +77,7 @@ export function InviteSheet({ target: named, isOpen, onClose }) {
             {(way === "link" || way === "email") && (
                 <ScrollView keyboardShouldPersistTaps="handled" contentContainerClassName="gap-3 px-4">
                     {way === "email" ? (
-                        <AddressForm target={target} draft={draft} onChange={setDraft} onSent={onSent} />
+                        <AddressForm target={target} onSent={onSent} />
                     ) : (
                         <Links target={target} isOpenItem={item.visibility === "open" && !target.following} />
                     )}

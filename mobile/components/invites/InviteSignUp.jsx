@@ -5,16 +5,17 @@ import { sharedFieldsOf } from "../accounts/ContactChoice";
 import { Banner } from "../Banner";
 import { Field, Labelled } from "../Field";
 import { AnswerRow } from "../rsvps/AnswerRow";
+import { Text } from "../Text";
 
 /** All that an emailed invite asks of someone with no account. */
 export const NewcomerName = ({ address, ...field }) => (
-    <Field
-        label="Your name"
-        hint={`This invite is for ${readableAddress(address)}. Answering makes an account for that address, with no password to think of.`}
-        autoComplete="name"
-        autoCapitalize="words"
-        {...field}
-    />
+    <>
+        <Text variant="small" tone="muted">
+            This invite is for <Text variant="smallStrong">{readableAddress(address)}</Text>. Taking it makes
+            an account for that address, with no password to think of.
+        </Text>
+        <Field label="Your name" autoComplete="name" autoCapitalize="words" {...field} />
+    </>
 );
 
 /** Opening a link changes nothing, but signing in under it is saying yes. `onSignedIn` gets the tapped answer, if any. */

@@ -1,8 +1,9 @@
 import { useState } from "react";
-import { Linking, View } from "react-native";
+import { View } from "react-native";
 import { previewPath } from "../../../contract/links";
 import { useAction } from "../../hooks/action";
 import { copyText } from "../../utils/clipboard";
+import { openLink } from "../../utils/openLink";
 import { serverUrl } from "../../utils/serverUrl";
 import { Button } from "../Button";
 import { Field } from "../Field";
@@ -17,7 +18,7 @@ export function LinkTools({ url, words, ...field }) {
     return (
         <>
             <Field value={url} readOnly selectTextOnFocus {...field} />
-            {canShare && <Button label="Share invite" icon="share-outline" onPress={share} />}
+            {canShare && <Button label="Send link" icon="share-outline" onPress={share} />}
             <View className="flex-row flex-wrap gap-2.5">
                 <Button
                     label="Copy link"
@@ -43,7 +44,7 @@ export function LinkTools({ url, words, ...field }) {
 function QrCode({ path }) {
     const picture = previewPath(path, "qr.png");
     const [save, isSaving] = useAction(() => savePicture(serverUrl() + picture, "QR code.png"));
-    const [print] = useAction(() => Linking.openURL(serverUrl() + previewPath(path, "poster")));
+    const print = () => openLink(serverUrl() + previewPath(path, "poster"));
     const small = { kind: "outline", size: "small", className: "grow" };
     return (
         <>

@@ -83,7 +83,7 @@ test("an organizer's link goes to the share sheet and the clipboard", async () =
     await openApp(host, pathOf(event));
     await press("Invite");
     await screen.findByLabelText("Share link");
-    await press("Share invite");
+    await press("Send link");
     await press("Copy link");
 
     expect(share).toHaveBeenCalledWith({ message: `You are invited to Friday football: ${url}` });

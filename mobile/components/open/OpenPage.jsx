@@ -1,3 +1,4 @@
+import { useNavigationState } from "@react-navigation/native";
 import { useState } from "react";
 import { useCodeStep } from "../../context/codeStep";
 import { dropKeptAnswer } from "../../context/keptAnswer";
@@ -15,6 +16,7 @@ import { Text } from "../Text";
  */
 export function OpenPage({ footer, intent, children }) {
     const [isSigningIn, setSigningIn] = useState(Boolean(useCodeStep(({ step }) => step)));
+    const followsAnotherPage = useNavigationState(({ index }) => index > 1);
 
     function close() {
         setSigningIn(false);
@@ -27,7 +29,7 @@ export function OpenPage({ footer, intent, children }) {
     }
 
     const header = (
-        <Header hasBack={false} eyebrow="Turnout">
+        <Header hasBack={followsAnotherPage} eyebrow="Turnout">
             <TextButton label="Sign in" onPress={() => setSigningIn(true)} />
         </Header>
     );

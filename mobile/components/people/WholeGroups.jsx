@@ -13,6 +13,7 @@ export function WholeGroups({ ownGroupId, value, onChange }) {
     const isOwn = (group) => group.id === ownGroupId;
     const groups = (useHome().data?.groups ?? [])
         .filter((group) => group.can_manage || (isOwn(group) && group.visibility === "private"))
+        .filter((group) => group.member_count > 1 || group.id === value)
         .sort((a, b) => isOwn(b) - isOwn(a));
     const shown = groups.filter(({ id }, index) => showsAll || index < SHOWN_AT_FIRST || id === value);
     return (

@@ -6,9 +6,10 @@ import { inviteCode } from "../../../contract/invites.js";
 import { invitePath, itemPath, previewPath, withoutSentenceEnd } from "../../../contract/links.js";
 import { toRefusal } from "../../platform/http/errors.js";
 import { limitGuesses } from "../../platform/http/guesses.js";
+import { idParams } from "../../platform/http/params.js";
 import { limitRate } from "../../platform/http/rateLimit.js";
 import { previewInvite } from "../../subjects/invites/views.js";
-import { viewSignedOut } from "../../workflows/links/openLink.js";
+import { readCoverSignedOut, viewSignedOut } from "../../workflows/links/openLink.js";
 import { captionOf } from "./caption.js";
 import { sendHtml } from "./html.js";
 import { drawQrCode, posterPage, PRINT_SCRIPT } from "./poster.js";
@@ -35,6 +36,14 @@ export async function linkPages(app) {
         find: (code) => previewInvite(store.read(), code, null),
         hooks: limitGuesses(app),
     });
+    app.get(
+        previewPath("/groups/:id", "cover.webp"),
+        { schema: { params: idParams } },
+        async ({ params }, reply) => {
+            const cover = await readCoverSignedOut(store.read(), settings, params.id);
+            return reply.type("image/webp").send(cover);
+        },
+    );
     app.get(PRINT_SCRIPT.path, (_, reply) => reply.type("text/javascript").send(PRINT_SCRIPT.source));
 }
 

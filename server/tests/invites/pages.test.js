@@ -115,6 +115,17 @@ test("a private item's page is the same as an unknown one's, as soon as it turns
     await assertLikeUnknown(server, await createGroup(host));
 });
 
+test("a group's cover shows before sign-in only while the group is open", async () => {
+    const owner = await server.person();
+    const group = await createGroup(owner, [], { visibility: "open" });
+    const canvas = { width: 8, height: 8, channels: 3, background: "blue" };
+    await owner.put(`${pathOf(group)}/cover`, await sharp({ create: canvas }).png().toBuffer());
+    const cover = `/previews${pathOf(group)}/cover.webp`;
+    assert.equal((await visit(cover)).headers["content-type"], "image/webp");
+    await owner.patch(pathOf(group), { visibility: "private" });
+    assert.equal((await visit(cover)).statusCode, 404);
+});
+
 test("a server that is closed to strangers shows them no open item, but still previews an invite", async (t) => {
     const { host, event } = await plan(t, { visibility: "open" }, closedServer);
     await assertLikeUnknown(closedServer, event);

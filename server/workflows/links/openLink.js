@@ -1,7 +1,9 @@
 import { NIL as NOBODY } from "uuid";
 import { Refusal } from "../../../contract/errors.js";
+import { groupScope } from "../../access/scopes.js";
 import { viewEvent } from "../../subjects/eventViews/view.js";
 import { viewGroup } from "../../subjects/groups/views.js";
+import { readImage } from "../../subjects/images/store.js";
 
 const VIEWS = { event: viewEvent, group: viewGroup };
 
@@ -9,4 +11,9 @@ const VIEWS = { event: viewEvent, group: viewGroup };
 export async function viewSignedOut(ctx, { signup }, { type, id }) {
     if (signup !== "open") throw new Refusal("not_found");
     return VIEWS[type](ctx, id, NOBODY);
+}
+
+export async function readCoverSignedOut(ctx, settings, groupId) {
+    const { cover_id } = await viewSignedOut(ctx, settings, groupScope(groupId));
+    return readImage(ctx, cover_id, NOBODY);
 }
