@@ -1,6 +1,6 @@
 import { DateTime } from "luxon";
 import { LIMITS } from "./limits.js";
-import { DAY, inZone, knownZone, MINUTE, shifted } from "./time.js";
+import { DAY, MINUTE, shifted, zoneNamed } from "./time.js";
 
 /*
  * When the dates of a series are. All of it is counted in local time: a clock reading, held as milliseconds
@@ -18,11 +18,11 @@ const KEPT_AHEAD = { time: 12 * 7 * DAY, dates: 3 };
 
 const calendarAt = (local) => DateTime.fromMillis(local, { zone: "utc" });
 
-const toLocal = (time, tz) => Date.parse(time) + inZone(time, tz).offset * MINUTE;
+const toLocal = (time, tz) => Date.parse(time) + zoneNamed(tz).offset(Date.parse(time)) * MINUTE;
 
 /** A reading that the clocks skip moves forward, and one that they show twice is the earlier. */
 function fromLocal(local, tz) {
-    const moments = calendarAt(local).setZone(knownZone(tz), { keepLocalTime: true }).getPossibleOffsets();
+    const moments = calendarAt(local).setZone(zoneNamed(tz), { keepLocalTime: true }).getPossibleOffsets();
     return new Date(Math.min(...moments)).toISOString();
 }
 
@@ -122,3 +122,13 @@ export function withChanges(timing, changes) {
 
 /** The day, as `timingChanges` gives one, on which the series has the date with this index. */
 export const dayOfDate = (series, index) => dayOf(startOfDate(series, index).toMillis());
+
+/** The opening and the deadline of a date with a new start, as far from that as they were from the old one. */
+export function answerTimesAfterMove(date, { starts_at, tz }) {
+    const { rsvp_opens_at, rsvp_closes_at } = timesOf({
+        ...timingOf(date),
+        start: toLocal(starts_at, tz),
+        tz,
+    });
+    return { rsvp_opens_at, rsvp_closes_at };
+}

@@ -1,4 +1,4 @@
-import { DateTime, IANAZone } from "luxon";
+import { DateTime, FixedOffsetZone, IANAZone } from "luxon";
 
 export const MINUTE = 60_000;
 export const HOUR = 60 * MINUTE;
@@ -34,8 +34,35 @@ const namesOf = (zone) => RENAMED_ZONES.find((names) => names.includes(zone)) ??
 /** The name by which this device knows the zone, if it does. */
 export const knownZone = (zone) => namesOf(zone).find((name) => IANAZone.create(name).isValid);
 
+const DAYS_REMEMBERED = 1000;
+
+/** Asking the engine for an offset is slow, and luxon asks often. On most days the answer holds all day. */
+class RememberingZone extends IANAZone {
+    offsetsByDay = new Map();
+
+    offset(milliseconds) {
+        const day = Math.floor(milliseconds / DAY);
+        const offset = this.offsetAtStartOf(day);
+        return offset === this.offsetAtStartOf(day + 1) ? offset : super.offset(milliseconds);
+    }
+
+    offsetAtStartOf(day) {
+        if (this.offsetsByDay.size > DAYS_REMEMBERED) this.offsetsByDay.clear();
+        if (!this.offsetsByDay.has(day)) this.offsetsByDay.set(day, super.offset(day * DAY));
+        return this.offsetsByDay.get(day);
+    }
+}
+
+const zones = new Map(["utc", "UTC"].map((name) => [name, FixedOffsetZone.utcInstance]));
+
+/** The zone as luxon takes it. */
+export function zoneNamed(name) {
+    if (!zones.has(name)) zones.set(name, new RememberingZone(knownZone(name) ?? name));
+    return zones.get(name);
+}
+
 // For en-US luxon has its own names of days and months. An iPhone's engine gives it none for other locales.
-const optionsFor = (zone) => ({ zone: knownZone(zone) ?? zone, locale: "en-US" });
+const optionsFor = (zone) => ({ zone: zoneNamed(zone), locale: "en-US" });
 
 export const inZone = (time, zone) => DateTime.fromISO(time, optionsFor(zone));
 
@@ -47,19 +74,18 @@ export const zoneCity = (zone) => currentZoneName(zone).split("/").pop().replace
 
 const dateOf = (moment) =>
     moment.toFormat(
-        moment.year === inZone(currentTime(), moment.zoneName).year ? "ccc d LLLL" : "ccc d LLLL yyyy",
+        moment.year === DateTime.local({ zone: moment.zone }).year ? "ccc d LLLL" : "ccc d LLLL yyyy",
     );
 
 const clockOf = (moment) => moment.toFormat("HH:mm");
+
+const dateAndClockOf = (moment) => `${dateOf(moment)}, ${clockOf(moment)}`;
 
 /** "Fri 5 March", with the year when it is not this one. */
 export const describeDate = (time, zone) => dateOf(inZone(time, zone));
 
 /** "Fri 5 March, 19:00" */
-export function describeMoment(time, zone) {
-    const moment = inZone(time, zone);
-    return `${dateOf(moment)}, ${clockOf(moment)}`;
-}
+export const describeMoment = (time, zone) => dateAndClockOf(inZone(time, zone));
 
 // Where the clocks skip midnight, the day begins at 01:00.
 const beginsDay = (moment) => moment.hour <= 1 && moment.equals(moment.startOf("day"));
@@ -77,16 +103,12 @@ export const describeStartOf = (event) =>
 
 /** "Fri 5 March, 19:00–20:00" or "Fri 5 March, all day", with both dates when it runs past midnight. */
 export function describeSpan(event) {
-    const { starts_at, ends_at, tz } = event;
-    if (isAllDay(event)) {
-        const days = new Set([starts_at, lastMomentOf(event)].map((time) => describeDate(time, tz)));
-        return `${[...days].join(" – ")}, all day`;
+    const [start, end] = [event.starts_at, event.ends_at].map((time) => inZone(time, event.tz));
+    if (beginsDay(start) && beginsDay(end)) {
+        return `${[...new Set([start, end.minus(1)].map(dateOf))].join(" – ")}, all day`;
     }
-    const end = inZone(ends_at, tz);
-    const start = describeMoment(starts_at, tz);
-    return end.toISODate() === inZone(starts_at, tz).toISODate()
-        ? `${start}–${clockOf(end)}`
-        : `${start} – ${describeMoment(ends_at, tz)}`;
+    const ending = end.toISODate() === start.toISODate() ? `–${clockOf(end)}` : ` – ${dateAndClockOf(end)}`;
+    return dateAndClockOf(start) + ending;
 }
 
 const WALL_CLOCK = "yyyy-LL-dd'T'HH:mm";

@@ -1,6 +1,15 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { describeSpan, describeStartOf, fromWallClock, toWallClock, zoneCity } from "./time.js";
+import { IANAZone } from "luxon";
+import {
+    describeSpan,
+    describeStartOf,
+    fromWallClock,
+    HOUR,
+    toWallClock,
+    zoneCity,
+    zoneNamed,
+} from "./time.js";
 
 test("a local time is read in the event's zone, also on the day the clocks go forward", () => {
     assert.deepEqual(fromWallClock("2027-03-28T10:00", "Europe/Berlin"), {
@@ -57,4 +66,12 @@ test("midnight to midnight is all day, also on a day whose clocks skip midnight"
         }),
         "Sun 14 March, all day",
     );
+});
+
+test("a remembered offset is the engine's, in every hour around a change of the clocks", () => {
+    for (const zone of ["Europe/London", "Australia/Lord_Howe", "Pacific/Auckland"]) {
+        for (let time = Date.UTC(2027, 2, 26); time < Date.UTC(2027, 3, 6); time += HOUR) {
+            assert.equal(zoneNamed(zone).offset(time), IANAZone.create(zone).offset(time));
+        }
+    }
 });

@@ -130,5 +130,7 @@ function EditForm({ event }) {
 /** A co-host from outside a private group knows only its name. */
 function useGroupOf({ group_id, group_name }) {
     const { data, error } = useGroupDetails(group_id);
-    return error?.code === "not_found" ? { id: group_id, name: group_name, visibility: "private" } : data;
+    return error?.code === "not_found"
+        ? { id: group_id, name: group_name, visibility: "private", isHidden: true }
+        : data;
 }

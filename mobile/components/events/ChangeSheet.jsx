@@ -35,9 +35,7 @@ export function ChangeSheet({ title, event, occasion, outcomes, text, button, is
     const [note, setNote] = useState("");
     const scope = isOpen && occasion && { type: "event", id: event.id };
     const recipients = useRecipients(scope, { of: occasion, following: following || undefined });
-    const sentence = occasion
-        ? recipients.data && describeTold(recipients.data, "told")
-        : "Nobody will be told.";
+    const sentence = recipients.data && describeTold(recipients.data, "told");
     return (
         <Sheet title={title} isOpen={isOpen} onClose={onClose}>
             {hasFollowing(event) && (

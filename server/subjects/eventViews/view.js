@@ -12,7 +12,7 @@ import {
 } from "../../access/policy.js";
 import { coHosts, THIS_EVENT } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
-import { prepared } from "../../platform/db/prepared.js";
+import { preparedForEach } from "../../platform/db/lists.js";
 import { changesSince } from "../events/changes.js";
 import { COUNT_COLUMNS, countsOf } from "../events/counts.js";
 import { questionsOf } from "../rsvps/questions.js";
@@ -82,12 +82,15 @@ export const presentEvent = (row, now) =>
         thread_id: row.id,
     });
 
-const selectEventView = prepared((db, { id, userId }) =>
+const selectEventView = preparedForEach((db, { id }, userId) =>
     selectEventViews(db, userId).where("events.id", "=", id),
 );
 
-export async function viewEvent({ db, now }, id, userId) {
-    const [row] = await selectEventView(db, { id, userId });
-    if (!row) throw new Refusal("not_found");
-    return presentEvent(row, now);
+/** The event as each of these people sees it. */
+export async function viewEventAs({ db, now }, id, userIds) {
+    const rows = await selectEventView(db, { id }, userIds);
+    if (rows.includes(undefined)) throw new Refusal("not_found");
+    return rows.map((row) => presentEvent(row, now));
 }
+
+export const viewEvent = async (ctx, id, userId) => (await viewEventAs(ctx, id, [userId]))[0];

@@ -1,4 +1,5 @@
 import { sql } from "../../platform/db/kysely.js";
+import { preparedFor } from "../../platform/db/prepared.js";
 
 /*
  * The rows of an event's people hold a copy of its end, which finds someone's coming events without their past
@@ -10,22 +11,25 @@ const ROWS_AT_ONCE = 500;
 
 const copiedBy = new WeakMap();
 
+const copyInto = preparedFor((table) => (db, { id, ends_at, room }) => {
+    const behind = db
+        .selectFrom(table)
+        .select("user_id")
+        .where("event_id", "=", id)
+        .where("event_ends_at", "<>", ends_at);
+    return db
+        .updateTable(table)
+        .set({ event_ends_at: ends_at })
+        .where("event_id", "=", id)
+        .where("user_id", "in", behind.limit(room))
+        .returning("user_id");
+});
+
 /** Copies the locked event's end to as many rows as this transaction still has time for. */
 export async function copyEnd(tx, { id, ends_at, has_end_to_copy }) {
     let room = ROWS_AT_ONCE - (copiedBy.get(tx) ?? 0);
     for (const table of TABLES) {
-        const behind = tx.db
-            .selectFrom(table)
-            .select("user_id")
-            .where("event_id", "=", id)
-            .where("event_ends_at", "<>", ends_at);
-        const { numUpdatedRows } = await tx.db
-            .updateTable(table)
-            .set({ event_ends_at: ends_at })
-            .where("event_id", "=", id)
-            .where("user_id", "in", behind.limit(room))
-            .executeTakeFirst();
-        room -= Number(numUpdatedRows);
+        room -= (await copyInto(table)(tx.db, { id, ends_at, room })).length;
     }
     copiedBy.set(tx, ROWS_AT_ONCE - room);
 

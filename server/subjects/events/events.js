@@ -1,10 +1,14 @@
 import { v7 as newId } from "uuid";
 import { Refusal } from "../../../contract/errors.js";
 import { changedDetails, statusAt, timeProblems } from "../../../contract/events.js";
+import { TIME_FIELDS } from "../../../contract/seriesDates.js";
+import { isAllDay } from "../../../contract/time.js";
 import { sql } from "../../platform/db/kysely.js";
+import { prepared, slotsFor } from "../../platform/db/prepared.js";
 import { searchTextOf } from "../../platform/db/search.js";
 import { nextAskTime } from "./asking.js";
 import { recordChanges } from "./changes.js";
+import { SHARED_DETAILS } from "./series.js";
 
 export function requireScheduled(event, now) {
     const status = statusAt(event, now);
@@ -40,28 +44,35 @@ export const earliestFirst = (events) => events.toSorted((a, b) => a.starts_at.l
 
 const IN_CALENDAR = ["title", "description", "location", "starts_at", "ends_at", "status"];
 
+const EDITED_COLUMNS = [
+    ...[...SHARED_DETAILS, ...TIME_FIELDS, "tz", "audience", "status", "search_text"],
+    ...["series_id", "series_index", "own_fields", "waitlist_first"],
+    ...["scheduled_at", "round", "revision", "changes", "change_count", "ask_at", "updated_at"],
+];
+
+const storeEdited = prepared((db, { id }) =>
+    db
+        .updateTable("events")
+        .set({ ...slotsFor(EDITED_COLUMNS), reminder_version: sql`reminder_version + 1` })
+        .where("id", "=", id)
+        .returningAll(),
+);
+
 /** Stores edits to the locked event, and gives its new row. Who sees it changes through visibility.js. */
 export async function updateEvent(tx, previous, edits) {
-    const { db, now } = tx;
-    const hasMoved = edits.starts_at !== undefined && edits.starts_at !== previous.starts_at;
-    const rescheduling = hasMoved && { scheduled_at: now, round: previous.round + 1 };
-    const edited = { ...previous, ...edits, ...rescheduling };
+    const edited = { ...previous, ...edits, updated_at: tx.now };
     const differs = (column) => edited[column] !== previous[column];
-    return db
-        .updateTable("events")
-        .set({
-            ...edits,
-            ...derivedColumns(edited),
-            ...rescheduling,
-            ...(IN_CALENDAR.some(differs) && { revision: previous.revision + 1 }),
-            reminder_version: sql`reminder_version + 1`,
-            ...(await recordChanges(tx, previous, changedDetails(previous, edited))),
-            ask_at: nextAskTime(edited),
-            updated_at: now,
-        })
-        .where("id", "=", previous.id)
-        .returningAll()
-        .executeTakeFirstOrThrow();
+    Object.assign(
+        edited,
+        derivedColumns(edited),
+        differs("starts_at") && { scheduled_at: tx.now, round: previous.round + 1 },
+        (IN_CALENDAR.some(differs) || (differs("tz") && isAllDay(edited) !== isAllDay(previous))) && {
+            revision: previous.revision + 1,
+        },
+        await recordChanges(tx, previous, changedDetails(previous, edited)),
+    );
+    const [event] = await storeEdited(tx.db, { ...edited, ask_at: nextAskTime(edited) });
+    return event;
 }
 
 /** A query for the ids of the group's events, past ones too. */

@@ -1,11 +1,4 @@
-import {
-    dayOfDate,
-    TIME_FIELDS,
-    timesOf,
-    timingChanges,
-    timingOf,
-    withChanges,
-} from "../../../contract/seriesDates.js";
+import { dayOfDate, timesOf, timingChanges, timingOf, withChanges } from "../../../contract/seriesDates.js";
 import { pick, SHARED_DETAILS } from "./series.js";
 
 /* How an edit of one date carries over to a series and its later dates. Nothing here touches the database. */
@@ -25,13 +18,20 @@ const storedList = (fields) => (fields.length > 0 ? JSON.stringify([...new Set(f
 const without = (object, keys) =>
     Object.fromEntries(Object.entries(object).filter(([key]) => !keys.includes(key)));
 
-const EDITABLE = [...SHARED_DETAILS, ...SIGHT, ...TIME_FIELDS, "tz"];
+// An opening or a deadline that only moves along with the start has not been edited.
+const COMPARED_BY_VALUE = [...SHARED_DETAILS, ...SIGHT, "starts_at", "ends_at"];
 
 /** The edits for one date alone, which from then on keeps these fields when its series is edited. */
 export function editsForOneDate(event, edits) {
     if (!event.series_id) return edits;
-    const changed = Object.keys(pick(edits, EDITABLE)).filter((field) => edits[field] !== event[field]);
-    return { ...edits, own_fields: storedList([...ownFieldsOf(event), ...withBundles(changed)]) };
+    const changed = Object.keys(pick(edits, COMPARED_BY_VALUE)).filter(
+        (field) => edits[field] !== event[field],
+    );
+    const retimed = Object.keys(timingChanges(event, { ...event, ...edits }));
+    return {
+        ...edits,
+        own_fields: storedList([...ownFieldsOf(event), ...withBundles([...changed, ...retimed])]),
+    };
 }
 
 /**

@@ -135,12 +135,29 @@ test("each person gets one notice and one mail, with the note, naming only their
     assert.match(mails[0].text, /10, 17, 24, 31 January has changed\. New location: Park\.[^]*flooded/);
 });
 
+test("a mail about several dates does not give one date's own location as the new one", async (t) => {
+    const {
+        owner,
+        players: [player],
+        first,
+        dates,
+        editFrom,
+    } = await season(server, t, { announce: false });
+    await owner.patch(`/events/${dates[1].id}`, { location: "Sports hall" });
+    for (const date of dates.slice(1)) await answer(player, date);
+    await editFrom(first, { title: "Sevens", location: "Park" });
+    const mail = await openMailbox(server.dataDir).next(player.email, /Changed/);
+    for (const words of [mail.text, ...(await bodiesOf(player, "change"))]) {
+        assert.match(words, /New title: Sevens\. New location on 24, 31 January: Park\./);
+    }
+});
+
 test("a new day and time carry to the dates not yet made, and leave a date that was moved alone", async (t) => {
     const { owner, first, dates, editFrom, pass } = await season(server, t, {
         repeat: { count: null, opens_days_before: 6 },
     });
     await owner.patch(`/events/${dates[2].id}`, timesAt("2030-01-26T10:00:00Z"));
-    await editFrom(dates[1], { ...timesAt("2030-01-18T20:00:00Z"), rsvp_opens_at: "2030-01-12T20:00:00Z" });
+    await editFrom(dates[1], timesAt("2030-01-18T20:00:00Z"));
     await pass(14);
     const after = await datesOf(owner, first);
     assert.deepEqual(startsOf(after).slice(0, 4), [

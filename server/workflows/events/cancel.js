@@ -30,5 +30,3 @@ export async function callOffAll(tx, events, actorId, note) {
         await notify(tx, "cancelled", { events: dates, note, exceptId: actorId });
     }
 }
-
-export const callOff = (tx, event, actorId) => callOffAll(tx, [event], actorId);

@@ -1,10 +1,13 @@
-import { daysBefore } from "../../../contract/seriesDates.js";
+import { answerTimesAfterMove, daysBefore } from "../../../contract/seriesDates.js";
 import { storedQuestions } from "../../subjects/rsvps/questions.js";
 
 /** The columns for the details that were sent. `previous` is the stored event, in an edit. */
 export function asColumns({ questions, ...details }, { repeat, previous }) {
     const { starts_at, tz } = { ...previous, ...details };
     return {
+        ...(previous?.series_id &&
+            starts_at !== previous.starts_at &&
+            answerTimesAfterMove(previous, { starts_at, tz })),
         ...details,
         ...(questions && { questions: storedQuestions(questions, previous?.questions) }),
         ...(repeat?.opens_days_before && {

@@ -42,7 +42,7 @@ export function SightRow({ control, group, event }) {
                 value={sight.visibility}
                 onChange={visibility.onChange}
                 canBeOpen={group?.visibility !== "private"}
-                sentence={describeEventSight(sight, group, reach)}
+                sentence={!group?.isHidden && describeEventSight(sight, group, reach)}
                 change={change}
             >
                 {group && !isOpen && (

@@ -1,11 +1,18 @@
 import { isPastDeadline } from "../../../../contract/rsvps.js";
+import { describeDates } from "../../../../contract/series.js";
 import { DETAIL_IN_WORDS, DETAILS } from "../../events/changes.js";
 import { aboutEvent, titleAndDates, titleAndStart } from "./about.js";
 
-/** One of several dates stands for the others, which move in the same way. */
-function describeNews(detail, events) {
-    const more = detail === "time" && events.length > 1 ? ", and likewise on the later dates" : "";
-    return `New ${detail}: ${DETAIL_IN_WORDS[detail](events[0])}${more}.`;
+/** What is new about these `details`. For one that changed on only some of the dates, `onlyOn` has their ids. */
+function describeNews(details, events, onlyOn = {}) {
+    const sentences = details.flatMap((detail) => {
+        const dates = events.filter(({ id }) => onlyOn[detail]?.includes(id) ?? true);
+        if (dates.length === 0) return [];
+        const which = dates.length < events.length ? ` on ${describeDates(dates)}` : "";
+        const more = detail === "time" && dates.length > 1 ? ", and likewise on the later dates" : "";
+        return `New ${detail}${which}: ${DETAIL_IN_WORDS[detail](dates[0])}${more}.`;
+    });
+    return sentences.join(" ");
 }
 
 const ASKING = {
@@ -49,20 +56,29 @@ export const EVENT_NOTICES = {
         audience: "concerned",
         /** For each event's id, `changes` has the `details` that changed, and its earlier title and times. */
         words({ event, events, changes, note }) {
-            const datesWith = (detail) => events.filter(({ id }) => changes[id].details.includes(detail));
-            const topics = DETAILS.filter((detail) => datesWith(detail).length > 0);
-            const news = topics.map((detail) => describeNews(detail, datesWith(detail)));
+            const idsWith = (detail) =>
+                events.map(({ id }) => id).filter((id) => changes[id].details.includes(detail));
+            const topics = DETAILS.filter((detail) => idsWith(detail).length > 0);
+            const partial = topics
+                .map((detail) => [detail, idsWith(detail)])
+                .filter(([, ids]) => ids.length < events.length);
+            const onlyOn = Object.fromEntries(partial);
             const asKnown = titleAndDates(events.map(({ id }) => changes[id]));
-            return { ...aboutEvent(event, `${asKnown} has changed. ${news.join(" ")}`), topics, note };
+            return {
+                ...aboutEvent(event, `${asKnown} has changed. ${describeNews(topics, events, onlyOn)}`),
+                topics,
+                note,
+                data: { onlyOn },
+            };
         },
         mail: {
             queue: "notice",
             hasAnswers: true,
             subject: ({ title }) => `Changed: ${title}`,
             // A notice stored by 0.1.0 has no topics, and is mailed as it was worded.
-            lead: (item, { items, topics }) =>
+            lead: (item, { notice, items, topics }) =>
                 topics &&
-                `${titleAndDates(items)} has changed. ${topics.map((detail) => describeNews(detail, items)).join(" ")}`,
+                `${titleAndDates(items)} has changed. ${describeNews(topics, items, notice.data.onlyOn)}`,
             action: "See the event",
         },
     },
