@@ -1,3 +1,4 @@
+import { setImmediate } from "node:timers/promises";
 import { PostgresAdapter, sql } from "./kysely.js";
 import { prepared } from "./prepared.js";
 
@@ -42,5 +43,31 @@ export function preparedForEach(build) {
         const rows = await selectAll(db, { ...values, ids: JSON.stringify(ids) });
         const byPlace = new Map(rows.map((row) => [row.list_place, row]));
         return ids.map((_, index) => byPlace.get(index + 1));
+    };
+}
+
+/**
+ * For a row that every request looks up: `build(db, id)`. Gives `(db, id)`, which resolves to the row or undefined.
+ * On PostgreSQL, the ids that are asked for in one turn of the event loop share a round trip.
+ */
+export function preparedLookup(build) {
+    const selectEach = preparedForEach((db, slots, id) => build(db, id));
+    const gathering = new WeakMap();
+
+    function gatherIds(db) {
+        const ids = [];
+        const rows = setImmediate().then(() => {
+            gathering.delete(db);
+            return selectEach(db, {}, ids);
+        });
+        gathering.set(db, { ids, rows });
+        return { ids, rows };
+    }
+
+    return async (db, id) => {
+        if (!isPostgres(db)) return (await selectEach(db, {}, [id]))[0];
+        const { ids, rows } = gathering.get(db) ?? gatherIds(db);
+        const index = ids.push(id) - 1;
+        return (await rows)[index];
     };
 }

@@ -1,7 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { sql } from "../../platform/db/kysely.js";
-import { preparedForEach } from "../../platform/db/lists.js";
+import { preparedForEach, preparedLookup } from "../../platform/db/lists.js";
 import { writeTogether } from "../../platform/db/writeTogether.js";
 import { answer, createEvent } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
@@ -67,6 +67,17 @@ test("a query for each of several ids gives their rows in the ids' order, with g
     assert.deepEqual(
         rows.map((row) => row?.display_name),
         ["Ben", undefined, "Ann", "Ben"],
+    );
+});
+
+test("lookups that are made together each get their own row", async () => {
+    const people = await server.people(3);
+    const findUser = preparedLookup((db, id) => db.selectFrom("users").select("id").where("id", "=", id));
+    const ids = [...people.map(({ id }) => id), "nobody"];
+    const rows = await Promise.all(ids.map((id) => findUser(store.read().db, id)));
+    assert.deepEqual(
+        rows.map((row) => row?.id),
+        ids.with(-1, undefined),
     );
 });
 
