@@ -1,7 +1,7 @@
 import { hash, randomBytes } from "node:crypto";
 import { Refusal } from "../../../contract/errors.js";
 import { DAY, HOUR } from "../../../contract/time.js";
-import { prepared } from "../../platform/db/prepared.js";
+import { preparedLookup } from "../../platform/db/lists.js";
 import { isOutage } from "../../platform/outage.js";
 import { viewAccount } from "./users.js";
 
@@ -10,7 +10,7 @@ export const SESSION_LIFE = 90 * DAY;
 /** Tokens are long and random, so a fast hash is enough to keep a stolen database from signing in. */
 const hashOf = (token) => hash("sha256", token, "base64url");
 
-const selectSession = prepared((db, { tokenHash }) =>
+const selectSession = preparedLookup((db, tokenHash) =>
     db.selectFrom("sessions").selectAll().where("token_hash", "=", tokenHash),
 );
 
@@ -33,14 +33,14 @@ export async function signIn(tx, user) {
 
 /** For a socket, which may outlive its session by a moment when another process has ended that. */
 export async function requireSession({ db }, token) {
-    const [session] = await selectSession(db, { tokenHash: hashOf(token) });
+    const session = await selectSession(db, hashOf(token));
     if (!session) throw new Refusal("unauthorized");
 }
 
 /** The token's live session, if any. Use is recorded once an hour, so that reads stay reads. */
 export async function findSession(store, token) {
     const { db, now } = store.read();
-    const [session] = await selectSession(db, { tokenHash: hashOf(token) });
+    const session = await selectSession(db, hashOf(token));
     if (!session) return undefined;
 
     const unusedFor = Date.parse(now) - Date.parse(session.last_used_at);
