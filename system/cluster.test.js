@@ -14,6 +14,7 @@ import {
 } from "../server/testing/scenes.js";
 import { startSmtpServer } from "../server/testing/smtp.js";
 import { assertFairQueue } from "./support/checks.js";
+import { printedCode } from "./support/commands.js";
 import { afterwards, NEW_SITE, PASSWORD, queryPostgres, startTurnout } from "./support/turnout.js";
 
 test("two servers that share PostgreSQL", async (t) => {
@@ -103,6 +104,10 @@ test("two servers that share PostgreSQL", async (t) => {
     });
 
     await t.test("send each mail once", async () => {
+        await host.post("/auth/code/verify", {
+            email: host.email,
+            code: await printedCode(host.email, site),
+        });
         const event = await createEvent(host);
         const emails = Array.from({ length: 40 }, (_, index) => `invitee${index}@example.org`);
         await Promise.all(

@@ -5,10 +5,8 @@ import { test } from "node:test";
 import { say } from "../server/testing/chat.js";
 import { openMailbox } from "../server/testing/mailbox.js";
 import { answer, createEvent } from "../server/testing/scenes.js";
-import { isRefused, succeeds } from "./support/commands.js";
+import { isRefused, printedCode, succeeds } from "./support/commands.js";
 import { NEW_SITE, PASSWORD, startTurnout } from "./support/turnout.js";
-
-const printedCode = async (email, site) => /^\d{6}/.exec(await succeeds(["code", email], site))[0];
 
 for (const [kind, newSite] of Object.entries(NEW_SITE)) {
     test(`while a server runs on ${kind}, the operator`, async (t) => {

@@ -10,6 +10,8 @@ export async function succeeds(args, site) {
     return output.trim();
 }
 
+export const printedCode = async (email, site) => /^\d{6}/.exec(await succeeds(["code", email], site))[0];
+
 /** The command fails with one line. With no `args` it is the server, which gets a port in case it does start. */
 export async function isRefused(args, site, sentence) {
     const { code, output } = await runTurnout(args, { PORT: await freePort(), ...site });

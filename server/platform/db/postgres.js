@@ -1,7 +1,7 @@
 import pg from "pg";
 import { createQueues } from "../jobs/queues.js";
 import { Kysely, PostgresDialect } from "./kysely.js";
-import { statementNames } from "./prepared.js";
+import { PlanKeepingClient, PreparingClient } from "./postgresClients.js";
 
 const { INT8, NUMERIC, TIMESTAMPTZ } = pg.types.builtins;
 
@@ -43,17 +43,10 @@ export function createPool(url, options) {
     return pool;
 }
 
-/** Kysely names no query, and PostgreSQL keeps the plans only of those that have a name. */
-class PreparingClient extends pg.Client {
-    query(text, values) {
-        return super.query({ text, values, name: statementNames.get(text) });
-    }
-}
-
-function connect(url) {
+function connect(url, Client) {
     const pool = createPool(url, {
         max: CONNECTIONS,
-        Client: PreparingClient,
+        Client,
         // An idle connection is kept, and with it the plans of its prepared queries.
         idleTimeoutMillis: 0,
         onConnect: (client) => client.query(SESSION_SETTINGS),
@@ -63,7 +56,7 @@ function connect(url) {
 
 export function openPostgres(url, log) {
     // Each has a pool of its own, so that no number of reads can keep a write from its connection.
-    const [db, reader] = [connect(url), connect(url)];
+    const [db, reader] = [connect(url, PreparingClient), connect(url, PlanKeepingClient)];
     // Writes that want the same row lock wait here, where they do not each hold one of the pool's connections.
     const inTurn = createQueues();
 
