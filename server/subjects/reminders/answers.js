@@ -14,9 +14,11 @@ export const EVENT_COLUMNS = [
     "location",
 ].map((column) => `events.${column}`);
 
-const lastSent = (type) => sql`(select max(n.created_at) from notices n
+/** By round, not by time, or the database would go through all of the person's notices. */
+const lastSent = (type) => sql`(select n.created_at from notices n
     where n.target_id = rsvps.event_id and n.user_id = rsvps.user_id
-        and n.type = ${sql.lit(type)} and n.round is not null)`;
+        and n.type = ${sql.lit(type)} and n.round is not null
+    order by n.round desc limit 1)`;
 
 /** The Going and Maybe answers, each with when each type of reminder last went out for it. */
 export const selectAnswersToPlan = (db) =>
