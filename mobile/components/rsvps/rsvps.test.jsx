@@ -91,6 +91,7 @@ test("a place in an event that is over its capacity is asked about too, though n
     await openApp(ann, path);
     await press("Maybe");
     await shows(/More are going than there are places/);
+    await press("Keep it");
 });
 
 test("after the deadline a Maybe is warned that there is no way back, and not of a place", async () => {
@@ -100,6 +101,7 @@ test("after the deadline a Maybe is warned that there is no way back, and not of
     await openApp(ann, path);
     await press("Not going");
     await shows("Change to Not going?");
+    await press("Keep it");
 });
 
 /** Holds back the app's writes, as a slow link would, until the returned function is called. */

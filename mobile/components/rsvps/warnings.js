@@ -12,7 +12,7 @@ export const askingToKeep = (title, message, confirmLabel) => ({
     ...{ icon: "hourglass-outline", tone: "waiting" },
 });
 
-const NO_WAY_BACK = "Answers are not open, so you cannot change back.";
+const NO_WAY_BACK = "You cannot change back while answers are closed.";
 const BACK_OF_QUEUE = "If you come back, you join the end of the waitlist.";
 
 const describeScarcity = ({ counts }) =>
