@@ -1,3 +1,6 @@
+import { eventReply } from "../../../contract/events.js";
+import { done, pageOf, person } from "../../../contract/fields.js";
+import { replyTotalsReply } from "../../../contract/questions.js";
 import {
     addedNameInput,
     answerInput,
@@ -9,36 +12,36 @@ import {
     unansweredQuery,
     unansweredReply,
 } from "../../../contract/rsvps.js";
-import { eventReply } from "../../../contract/events.js";
-import { done, pageOf, person } from "../../../contract/fields.js";
-import { replyTotalsReply } from "../../../contract/questions.js";
 import { eventScope } from "../../access/scopes.js";
 import { requireJoined, requireOrganizer } from "../../access/standing.js";
+import { writeTogether } from "../../platform/db/writeTogether.js";
 import { idParams, personParams } from "../../platform/http/params.js";
-import { viewEvent } from "../../subjects/eventViews/view.js";
+import { viewEventAs } from "../../subjects/eventViews/view.js";
 import { listAttendees } from "../../subjects/rsvps/attendees.js";
 import { listRememberedNames } from "../../subjects/rsvps/names.js";
 import { findQuestions } from "../../subjects/rsvps/questions.js";
 import { countReplies } from "../../subjects/rsvps/replies.js";
 import { listUnanswered } from "../../subjects/rsvps/unanswered.js";
-import { answerEvent } from "../../workflows/answers/answer.js";
+import { answerTogether } from "../../workflows/answers/answer.js";
 import { addName, editAttendee, putFirstInQueue, removeAttendee } from "../../workflows/answers/manage.js";
 import { nudge } from "../../workflows/answers/nudge.js";
 
 export default async function rsvpRoutes(app) {
     const { read, write } = app.store;
 
+    const answer = writeTogether(app, async (tx, eventId, answers) => {
+        await answerTogether(tx, eventId, answers);
+        return viewEventAs(
+            tx,
+            eventId,
+            answers.map(({ userId }) => userId),
+        );
+    });
+
     app.put(
         "/events/:id/rsvp",
         { schema: { params: idParams, body: answerInput, response: { 200: eventReply } } },
-        ({ params, body, userId }) =>
-            write(
-                async (tx) => {
-                    await answerEvent(tx, { ...body, eventId: params.id, userId });
-                    return viewEvent(tx, params.id, userId);
-                },
-                { queue: params.id },
-            ),
+        ({ params, body, userId }) => answer(params.id, { ...body, userId }),
     );
 
     app.get(

@@ -24,7 +24,7 @@ const updateCounts = prepared((db, { id }) =>
         .where("id", "=", id),
 );
 
-/** The locked event's next ticket, which orders its answers. `countMoves` stores how many were given out. */
+/** The locked event's next ticket, which orders its answers. `storeCounts` stores how many were given out. */
 export const takeTicket = (event) => ++event.seq;
 
 function countParty(event, party, sign) {
@@ -33,18 +33,29 @@ function countParty(event, party, sign) {
 }
 
 /**
- * Counts changed answers, on the locked row and in the database. Each move is `{ from, to }`: the answer's
- * `{ user_id, status, plus_ones }` before and after. Either may be absent.
+ * Counts a changed answer on the locked row. `from` and `to` are its `{ user_id, status, plus_ones }` before and
+ * after. Either may be absent.
  */
-export async function countMoves(tx, event, moves) {
-    for (const { from, to } of moves) {
-        if (from) countParty(event, from, -1);
-        if (to) countParty(event, to, +1);
-    }
+export function countMove(event, { from, to }) {
+    if (from) countParty(event, from, -1);
+    if (to) countParty(event, to, +1);
+}
+
+/** Stores the locked row's counts, now that these answers have changed. */
+export async function storeCounts(tx, event, answers) {
     await updateCounts(tx.db, event);
     announceCounts(
         tx,
         event.id,
-        moves.map(({ from, to }) => (to ?? from).user_id),
+        answers.map(({ user_id }) => user_id),
+    );
+}
+
+export async function countMoves(tx, event, moves) {
+    for (const move of moves) countMove(event, move);
+    await storeCounts(
+        tx,
+        event,
+        moves.map(({ from, to }) => to ?? from),
     );
 }

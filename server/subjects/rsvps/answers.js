@@ -7,34 +7,28 @@ import { barredFromEvent, hasAnswered, isMemberOf, seesEvent, whether } from "..
 import { selectEventStanding } from "../../access/standing.js";
 import { inBatches } from "../../platform/db/batches.js";
 import { sql } from "../../platform/db/kysely.js";
-import { isListed } from "../../platform/db/lists.js";
-import { prepared, slotsFor } from "../../platform/db/prepared.js";
-import { countMoves, takeTicket } from "../events/counts.js";
+import { isListed, preparedForEach, selectRowsOf } from "../../platform/db/lists.js";
+import { prepared } from "../../platform/db/prepared.js";
+import { countMove, countMoves, storeCounts, takeTicket } from "../events/counts.js";
 import { mailReaches } from "../mail/reach.js";
 import { fillFreePlaces } from "./waitlist.js";
 
 // Payment and check-in are not among these, so they survive a change of answer.
-const ANSWER = slotsFor([
+const ANSWER = [
     ...["status", "plus_ones", "plus_ones_here", "replies", "seq", "updated_at", "answered_by", "by_link"],
-    ...[
-        "last_move",
-        "promoted_at",
-        "expected_since",
-        "waiting_since",
-        "held_place",
-        "dropped_late",
-        "seen_changes",
-    ],
-]);
+    ...["last_move", "promoted_at", "expected_since", "waiting_since", "held_place", "dropped_late"],
+    "seen_changes",
+];
 
-const AS_INSERTED = Object.fromEntries(
-    Object.keys(ANSWER).map((column) => [column, sql.ref(`excluded.${column}`)]),
-);
+const NEW_ROW = ["event_id", "user_id", "has_account", "event_ends_at", ...ANSWER];
 
-const upsertAnswer = prepared((db, { event_id, user_id, has_account, event_ends_at }) =>
+const AS_INSERTED = Object.fromEntries(ANSWER.map((column) => [column, sql.ref(`excluded.${column}`)]));
+
+const upsertAnswers = prepared((db, { rows }) =>
     db
         .insertInto("rsvps")
-        .values({ event_id, user_id, has_account, event_ends_at, ...ANSWER })
+        .columns(NEW_ROW)
+        .expression(selectRowsOf(db, rows, "rsvps", NEW_ROW))
         .onConflict((conflict) => conflict.columns(["event_id", "user_id"]).doUpdateSet(AS_INSERTED)),
 );
 
@@ -45,7 +39,7 @@ const selectRsvp = prepared((db, { eventId, userId }) =>
 export const findRsvp = async ({ db }, eventId, userId) => (await selectRsvp(db, { eventId, userId }))[0];
 
 /** All that a first answer needs to know of the person, in one round trip for the sake of a rush. */
-const selectAnswerer = prepared((db, { eventId, userId, now }) =>
+const selectAnswerers = preparedForEach((db, { eventId, now }, userId) =>
     selectEventStanding(db, eventId, userId)
         .select(whether(hasAnswered(userId)).as("has_answered"))
         .select(earlyPartySize(userId).as("early_party"))
@@ -57,10 +51,10 @@ const selectAnswerer = prepared((db, { eventId, userId, now }) =>
         .select(pendingInviteCode(eventId, userId, now).as("invite_code")),
 );
 
-export async function requireAnswerer({ db, now }, eventId, userId) {
-    const [answerer] = await selectAnswerer(db, { eventId, userId, now });
-    if (!answerer) throw new Refusal("not_found");
-    return answerer;
+export async function requireAnswerers({ db, now }, eventId, userIds) {
+    const answerers = await selectAnswerers(db, { eventId, now }, userIds);
+    if (answerers.includes(undefined)) throw new Refusal("not_found");
+    return answerers;
 }
 
 /** What the group's record, the reminders and early entry later need to know of how an answer came about. */
@@ -78,10 +72,10 @@ function historyOf(event, previous, { status, keepsTurn }, now) {
 }
 
 /**
- * Stores what `decideAnswer` made of an answer to the locked event, and moves the queue. `answeredBy` is the
- * organizer who gave it for them. Returns `{ rsvp, promoted }`: the stored row, and the parties that then moved up.
+ * Gives the row for what `decideAnswer` made of an answer, and counts it on the locked event, so that the next answer
+ * is decided after it. `answeredBy` is the organizer who gave it for them. `storeAnswers` must follow.
  */
-export async function recordAnswer(tx, event, decided, given) {
+export function takeAnswer(tx, event, decided, given) {
     const { userId, previous, replies, hasAccount = true, answeredBy = null, byLink = false } = given;
     const rsvp = {
         event_id: event.id,
@@ -100,11 +94,18 @@ export async function recordAnswer(tx, event, decided, given) {
         seen_changes: answeredBy && previous ? previous.seen_changes : event.change_count,
         ...historyOf(event, previous, decided, tx.now),
     };
-    await upsertAnswer(tx.db, rsvp);
-    await countMoves(tx, event, [{ from: previous, to: rsvp }]);
+    countMove(event, { from: previous, to: rsvp });
+    return rsvp;
+}
+
+/** Stores each `{ rsvp, previous }` and moves the queue. Returns the parties that then moved up. */
+export async function storeAnswers(tx, event, answers) {
+    const rows = answers.map(({ rsvp }) => rsvp);
+    await upsertAnswers(tx.db, { rows: JSON.stringify(rows) });
+    await storeCounts(tx, event, rows);
     // A newcomer frees nothing, so a rush does not search the queue for a party that fits the last place.
-    const mayFree = previous?.status === "going" || previous?.status === "waitlist";
-    return { rsvp, promoted: mayFree ? await fillFreePlaces(tx, event) : [] };
+    const mayFree = answers.some(({ previous }) => ["going", "waitlist"].includes(previous?.status));
+    return mayFree ? fillFreePlaces(tx, event) : [];
 }
 
 /**

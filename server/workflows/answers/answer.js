@@ -4,7 +4,13 @@ import { eventScope } from "../../access/scopes.js";
 import { lockEvent } from "../../subjects/locks/locks.js";
 import { sendReceipt } from "../../subjects/mail/receipts.js";
 import { announceChange } from "../../subjects/news/announce.js";
-import { findRsvp, markAnswer, recordAnswer, requireAnswerer } from "../../subjects/rsvps/answers.js";
+import {
+    findRsvp,
+    markAnswer,
+    requireAnswerers,
+    storeAnswers,
+    takeAnswer,
+} from "../../subjects/rsvps/answers.js";
 import { questionsOf } from "../../subjects/rsvps/questions.js";
 import { withReplies } from "../../subjects/rsvps/replies.js";
 import { unassignWhereOutside } from "../../subjects/tasks/unassign.js";
@@ -12,55 +18,86 @@ import { acceptByAnswering, returnByInvite } from "../invites/accept.js";
 import { tellOrganizers } from "./tellOrganizers.js";
 
 /**
- * Someone answers for themselves, in the app or `byLink`, with any of `status`, `plus_ones` and `replies`.
- * Returns whether their answer or their party has changed.
+ * People answer for themselves, in this order. Each answer is `{ userId, byLink? }` with any of `status`,
+ * `plus_ones` and `replies`. Returns a map from those whose answer or party has changed to their status.
  */
-export async function answerEvent(tx, { eventId, userId, byLink, ...change }) {
+export async function answerTogether(tx, eventId, answers) {
     const event = await lockEvent(tx, eventId);
-    const answerer = await requireAnswerer(tx, eventId, userId);
-    if (answerer.barred) await returnByInvite(tx, eventScope(eventId), userId);
-    if (answerer.invite_code) await acceptByAnswering(tx, eventId, userId);
-
-    const previous = answerer.has_answered ? await findRsvp(tx, eventId, userId) : undefined;
-    const { organizes, early_party } = answerer;
-    const status = await changeAnswer(
+    const answerers = await requireAnswerers(
         tx,
-        event,
-        { userId, previous, organizes, early_party, byLink },
-        change,
+        eventId,
+        answers.map(({ userId }) => userId),
     );
 
-    // Someone from outside the group may never open the app again. An answer by link has its own receipt.
-    const isFirstGoing =
-        answerBehind(status) === "going" && !previous?.held_place && !previous?.waiting_since;
-    if (isFirstGoing && answerer.takes_receipt && !organizes && !byLink)
-        await sendReceipt(tx, eventId, userId);
-    return status !== null;
+    const statuses = [];
+    const undecided = [];
+    for (const [index, { userId, byLink, ...change }] of answers.entries()) {
+        const { barred, invite_code, has_answered, ...answerer } = answerers[index];
+        if (barred) await returnByInvite(tx, eventScope(eventId), userId);
+        if (invite_code) await acceptByAnswering(tx, eventId, userId);
+        const previous = has_answered ? await findRsvp(tx, eventId, userId) : undefined;
+        undecided.push({ person: { ...answerer, userId, previous, byLink }, change });
+
+        // First answers are stored together. A later one can move the queue, which the next must see.
+        if (previous || index === answers.length - 1) {
+            const changed = await changeAnswers(tx, event, undecided);
+            await sendFirstReceipts(tx, eventId, undecided.splice(0), changed);
+            statuses.push(...changed);
+        }
+    }
+    return new Map(statuses);
+}
+
+/** One person answers. Returns whether their answer or their party has changed. */
+export const answerEvent = async (tx, { eventId, ...answer }) =>
+    (await answerTogether(tx, eventId, [answer])).size > 0;
+
+/** Someone from outside the group may never open the app again. An answer by link has its own receipt. */
+async function sendFirstReceipts(tx, eventId, answers, statuses) {
+    for (const { person } of answers) {
+        const { userId, previous, takes_receipt, organizes, byLink } = person;
+        const isFirstGoing =
+            answerBehind(statuses.get(userId)) === "going" &&
+            !previous?.held_place &&
+            !previous?.waiting_since;
+        if (isFirstGoing && takes_receipt && !organizes && !byLink) await sendReceipt(tx, eventId, userId);
+    }
 }
 
 /**
- * What every answer does to the locked event, whoever gave it. `person` is as for `decideAnswer` and `recordAnswer`.
- * Returns the status that it got, or null if neither the answer nor the party has changed.
+ * What answers do to the locked event, whoever gave them. Each is `{ person, change }`, as for `decideAnswer` and
+ * `takeAnswer`. Returns a map from those whose answer or party has changed to the status that they got.
  */
-export async function changeAnswer(tx, event, person, change) {
-    const { userId, previous } = person;
-    const free = freePlaces(event.capacity, event.going_count);
-    const decided = decideAnswer(event, person, change, { free, now: tx.now });
-    const repliesSoFar = previous?.replies ?? null;
-    const replies = change.replies
-        ? withReplies(repliesSoFar, change.replies, questionsOf(event))
-        : repliesSoFar;
-    if (!decided) {
-        if (replies !== repliesSoFar) await markPrivately(tx, event.id, userId, { replies });
-        return null;
+async function changeAnswers(tx, event, answers) {
+    const taken = [];
+    for (const { person, change } of answers) {
+        const { userId, previous } = person;
+        const free = freePlaces(event.capacity, event.going_count);
+        const decided = decideAnswer(event, person, change, { free, now: tx.now });
+        const repliesSoFar = previous?.replies ?? null;
+        const replies = change.replies
+            ? withReplies(repliesSoFar, change.replies, questionsOf(event))
+            : repliesSoFar;
+        if (decided) taken.push({ previous, rsvp: takeAnswer(tx, event, decided, { ...person, replies }) });
+        else if (replies !== repliesSoFar) await markPrivately(tx, event.id, userId, { replies });
     }
+    if (taken.length === 0) return new Map();
 
-    const { rsvp, promoted } = await recordAnswer(tx, event, decided, { ...person, replies });
-    // On an open event, the answer may have been all that made them one of its people.
-    if (rsvp.status === "not_going" && event.visibility === "open") await unassignWhereOutside(tx, userId);
-    await tellOrganizers(tx, event, { rsvp, previous, promoted });
-    return promoted.some(({ user_id }) => user_id === userId) ? "going" : rsvp.status;
+    const promoted = await storeAnswers(tx, event, taken);
+    for (const { rsvp } of taken) {
+        // On an open event, the answer may have been all that made them one of its people.
+        if (rsvp.status === "not_going" && event.visibility === "open")
+            await unassignWhereOutside(tx, rsvp.user_id);
+    }
+    await tellOrganizers(tx, event, taken, promoted);
+
+    const isPromoted = (rsvp) => promoted.some(({ user_id }) => user_id === rsvp.user_id);
+    return new Map(taken.map(({ rsvp }) => [rsvp.user_id, isPromoted(rsvp) ? "going" : rsvp.status]));
 }
+
+/** The same for one answer. Returns its status, or null if neither the answer nor the party has changed. */
+export const changeAnswer = async (tx, event, person, change) =>
+    (await changeAnswers(tx, event, [{ person, change }])).get(person.userId) ?? null;
 
 /** Payments, check-ins and replies are private, so only the organizers and that person hear of them. */
 export function markPrivately(tx, eventId, userId, marks) {

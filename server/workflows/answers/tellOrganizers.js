@@ -36,30 +36,40 @@ function tallyWithout(previous, { user_id, tally, created_at }) {
     return wasCounted ? plus(tally, previous.last_move, -partySize(previous)) : tally;
 }
 
-/** `rsvp` is the row that replaces `previous`, and `promoted` the parties that then moved up. */
-export async function tellOrganizers(tx, event, { rsvp, previous, promoted }) {
+/** What an organizer's notice says once these answers are in it, or undefined if that is what it says now. */
+function fold(notice, answers, promoted) {
+    const others = answers.filter(({ rsvp }) => rsvp.user_id !== notice.user_id);
+    const earlier = others.reduce(
+        (tally, { previous }) => tallyWithout(previous, { ...notice, tally }),
+        notice.tally,
+    );
+    // An organizer is not told of an answer that they gave, but the one that it replaced stops counting.
+    const news = others.map(({ rsvp }) => rsvp).filter(({ answered_by }) => answered_by !== notice.user_id);
+    if (news.length === 0) return notice.id && earlier !== notice.tally ? { tally: earlier } : undefined;
+
+    const movedUp = promoted.reduce((sum, party) => sum + partySize(party), 0);
+    const withNews = news.reduce((tally, rsvp) => plus(tally, rsvp.last_move, partySize(rsvp)), earlier);
+    const isOnly = news.length === 1 && Object.keys(earlier).length === 0;
+    return {
+        tally: plus(withNews, "moved_up", movedUp),
+        only: isOnly && { rsvp: news[0], promoted },
+        isNews: true,
+    };
+}
+
+/** Each answer is `{ rsvp, previous }`: a row and the one that it replaces. `promoted` then moved up. */
+export async function tellOrganizers(tx, event, answers, promoted) {
     const organizers = await selectOrganizers(tx.db, {
         eventId: event.id,
         since: shifted(tx.now, -FOLD_WINDOW),
     });
-    const others = organizers.filter(({ user_id }) => user_id !== rsvp.user_id);
-    const movedUp = promoted.reduce((sum, party) => sum + partySize(party), 0);
-    const addedTo = (earlier) => ({
-        tally: plus(plus(earlier, rsvp.last_move, partySize(rsvp)), "moved_up", movedUp),
-        only: Object.keys(earlier).length === 0 && { rsvp, promoted },
-    });
-
-    for (const row of others.filter(({ id }) => id)) {
-        const notice = { ...row, ...JSON.parse(row.data) };
-        const earlier = tallyWithout(previous, notice);
-        if (notice.user_id !== rsvp.answered_by)
-            await rewrite(tx, event, { ...notice, read: false }, addedTo(earlier));
-        // An organizer is not told of an answer that they gave, but the one that it replaced stops counting.
-        else if (earlier !== notice.tally) await rewrite(tx, event, notice, { tally: earlier });
+    for (const row of organizers) {
+        const notice = { ...row, tally: {}, ...JSON.parse(row.data) };
+        const facts = fold(notice, answers, promoted);
+        if (!facts) continue;
+        if (notice.id) await rewrite(tx, event, { ...notice, read: notice.read && !facts.isNews }, facts);
+        else await notify(tx, "rsvp", { event, ...facts, to: [notice.user_id] });
     }
-
-    const untold = others.filter(({ id, user_id }) => !id && user_id !== rsvp.answered_by);
-    await notify(tx, "rsvp", { event, ...addedTo({}), to: untold.map(({ user_id }) => user_id) });
 }
 
 async function rewrite(tx, event, notice, facts) {
