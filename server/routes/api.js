@@ -36,7 +36,7 @@ export async function api(app) {
         keyGenerator: (request) => request.userId ?? normalizeIP(request.ip),
     });
 
-    serveOpenApi(app);
+    await serveOpenApi(app);
     await registerFolder(app, new URL("./api", import.meta.url));
 }
 
