@@ -94,3 +94,49 @@ test("a heading says whose tomorrow it is where the card shows another date, and
     await expect(page.getByRole("heading", { name: /^(Today|Tomorrow), your time$/ })).toBeVisible();
     for (const name of names) await expect(button(page, name)).toBeInViewport({ ratio: 1 });
 });
+
+test("a committee is picked in the form, its copy offers the same people, and the copy starts repeating", async ({
+    server,
+    phone,
+}) => {
+    const [owner, ann, ben] = await Promise.all(
+        ["Olu", "Ann", "Ben"].map((name) => server.person(name, { confirmed: true })),
+    );
+    await createGroup(owner, [ann, ben], { visibility: "open" });
+    const invitesOf = async (person) => (await person.get("/home")).invites.length;
+    const page = await phone(owner, "/event-form");
+    const done = (sheet) => button(page.getByRole("dialog", { name: sheet, exact: true }), "Done").click();
+    await field(page, "Title").fill("Committee");
+    await button(page, "Group: No group").click();
+    await page.getByRole("radio", { name: "Five-a-side" }).click();
+    await button(page, "Who can see it: Invited only").click();
+    await button(page, "Invite: Nobody yet").click();
+    await page.getByRole("checkbox", { name: "Ann" }).click();
+    await done("Invite");
+    await done("Who can see it");
+    await expect(text(page, "1 person will be invited.")).toBeInViewport();
+    await button(page, "Time zone: London").click();
+    await field(page, "Search by city or country").fill("India Delhi");
+    await button(page, /^Kolkata/).click();
+    await button(page, "Create event").click();
+    await expect(text(page, "Kolkata time")).toBeVisible();
+
+    await button(page, "Duplicate").click();
+    await page.getByRole("switch", { name: "Invite the same people", checked: false }).click();
+    await button(page, "Create event").click();
+    await button(page, "Edit event").click();
+    expect([await invitesOf(ann), await invitesOf(ben)]).toEqual([2, 0]);
+
+    await button(page, "Repeats: No").click();
+    await page.getByRole("radio", { name: /^Every 2 weeks/ }).click();
+    await field(page, "Number of dates").fill("3");
+    await done("Repeats");
+    await button(page, "Save changes").click();
+    await button(page, "Edit event").click();
+    await button(page, "Repeats: Every 2 weeks, 3 times").click();
+    await field(page, "Number of dates").fill("5");
+    await done("Repeats");
+    await expect(text(page, "More dates will be added.")).toBeVisible();
+    await button(page, "Save changes").click();
+    await expect(button(page, "All dates: Every 2 weeks · 4 more")).toBeVisible();
+});

@@ -33,7 +33,7 @@ function describeNewEnd({ series }, repeat) {
     const isLonger =
         isEndless(repeat) || repeat.count > (series.count ?? Infinity) || repeat.until > series.until;
     return isLonger
-        ? "More dates will be added."
+        ? "More dates will be added. A cancelled date stays cancelled."
         : "Any dates beyond the new end will be cancelled, and their people told.";
 }
 
