@@ -1,5 +1,5 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
-import Constants from "expo-constants";
+import { version } from "../package.json";
 
 const KEY = "turnout.cache";
 
@@ -11,7 +11,7 @@ export const SAVED_ROWS = 100;
 const NEVER_SAVED = /[?&]q=|^\/(invites|answers|unsubscribe)\//;
 
 /** Another version of the app may expect other shapes. */
-const ownerOf = (userId) => `${userId} ${Constants.expoConfig.version}`;
+const ownerOf = (userId) => `${userId} ${version}`;
 
 /** The cursor goes with the rows that are cut, and comes back when the list is next read. */
 const shortened = (data) =>

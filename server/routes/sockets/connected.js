@@ -15,8 +15,10 @@ const PEOPLE_IN_A_STEP = 100;
  * this server. Where the relations hold far more people than are connected, it is everyone connected.
  */
 export function connectedFinder(relations) {
+    // Without the cast, SQLite plans the query again for each limit.
     const selectLinked = prepared(
-        (db, { id, most }) => sql`${sql.join(relations(id), sql` union all `)} limit ${most}`,
+        (db, { id, most }) =>
+            sql`${sql.join(relations(id), sql` union all `)} limit cast(${most} as integer)`,
     );
     return async ({ io, store }, id) => {
         const most = COST_OF_ASKING * io.sockets.sockets.size;
