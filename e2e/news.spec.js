@@ -99,7 +99,7 @@ test("an open event follows answers and chat with no request, and an edit with o
     expect(await requestsFor(() => owner.patch(path, { title: "Saturday football" }))).toEqual([path]);
     await expect(page.getByRole("heading", { name: "Saturday football" })).toBeVisible();
 
-    // What the benchmark's apps read, once each.
+    // What the benchmark's apps show, once each, apart from the server's settings.
     const cutOff = () =>
         new Promise((resolve) => {
             socket.close();
@@ -107,7 +107,7 @@ test("an open event follows answers and chat with no request, and an edit with o
             server.app.io.sockets.sockets.forEach(({ conn }) => conn.close());
         });
     const shown = [...ALWAYS_READ, ...eventScreen(event)(() => ({ has_joined: true }))];
-    expect((await requestsFor(cutOff)).sort()).toEqual(shown.sort());
+    expect((await requestsFor(cutOff)).sort()).toEqual(shown.filter((each) => each !== "/health").sort());
 
     expect(await requestsFor(() => owner.delete(`/groups/${group.id}`))).toContain(path);
     await expect(page.getByRole("heading", { name: "Saturday football" })).toBeHidden();

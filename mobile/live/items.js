@@ -20,7 +20,7 @@ const PARTS_WITH_PEOPLE = ["members", "invites", "removals"];
 const TALLY = /^\/(?:events|groups)\/([^/]+)\/(?:unanswered|recipients|reach|share-links|record)($|\?)/;
 
 export function followItem(cache, news) {
-    if (news.access === "lost") return dropItem(cache, news);
+    if (["lost", "deleted"].includes(news.access)) return dropItem(cache, news);
     if (news.summary) takeSummary(cache, news.id, news.summary);
     const tests = news.parts.map((part) => (part === "details" ? showsDetails(news) : showsPart(news, part)));
     if (news.parts.some((part) => PARTS_WITH_PEOPLE.includes(part)))
@@ -74,6 +74,8 @@ function dropItem(cache, news) {
     const mayCountIt = (path, data) =>
         ids.some((id) => mentions(path, data, id)) || (path === "/home" && data.next);
     cache.expire((path, data) => data && path !== "/reminders" && mayCountIt(path, data), news.spread_ms);
+    // I may hold an invite to what I cannot see, and that may be what changed.
+    if (news.access === "lost") cache.expire((path) => path === "/home", news.spread_ms);
     cache.patch((data, path) => {
         if (ids.some((id) => path.includes(id))) return undefined;
         if (path === "/reminders") return withoutRows(data, (reminder) => reminder.target_id === news.id);

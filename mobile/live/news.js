@@ -51,7 +51,7 @@ export function followNews(cache, userId) {
         if (name === "connect") {
             // News is not replayed, so anything may have changed.
             cache.isConnected = true;
-            if (wasCutOff) cache.expire(everything, CROWD_SPREAD_MILLISECONDS);
+            if (wasCutOff) cache.expire((path) => path !== "/health", CROWD_SPREAD_MILLISECONDS);
             else cache.refresh(everything);
         } else if (name === "disconnect") {
             cache.isConnected = false;

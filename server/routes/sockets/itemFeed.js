@@ -33,7 +33,8 @@ async function sendChanges(app, changes) {
             const wasWatching = watchers.remove(item.id, person.id);
             const knewOfIt =
                 wasWatching || person.standing === "former" || audiences.get("access")?.has(person.id);
-            return audiences.has("access") && knewOfIt && { ...common, parts: [], access: "lost" };
+            const access = person.standing === "former" ? "deleted" : "lost";
+            return audiences.has("access") && knewOfIt && { ...common, parts: [], access };
         }
         const told = [...audiences]
             .filter(([part, audience]) => isToldOf(part, audience, person))

@@ -57,7 +57,7 @@ test("a member hears nothing of an event that is hidden from them, from its maki
         await server.app.background.idle();
         await owner.delete(`/events/${event.id}`);
     });
-    assert.equal(owners.at(-1).access, "lost");
+    assert.equal(owners.at(-1).access, "deleted");
     assert.deepEqual(members, []);
 });
 
