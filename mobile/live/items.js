@@ -7,6 +7,7 @@ import {
     listsGroups,
     mentions,
     patchThing,
+    patchThings,
     thingsIn,
     withFields,
     withoutRows,
@@ -17,7 +18,7 @@ import {
 const PARTS_WITH_PEOPLE = ["members", "invites", "removals"];
 
 /** Organizers' lists that are worked out from those parts. */
-const TALLY = /^\/(?:events|groups)\/([^/]+)\/(?:unanswered|recipients|reach|share-links|record)($|\?)/;
+const TALLY = /\/(unanswered|recipients|reach|share-links|record)($|\?)/;
 
 export function followItem(cache, news) {
     if (["lost", "deleted"].includes(news.access)) return dropItem(cache, news);
@@ -31,13 +32,16 @@ export function followItem(cache, news) {
 
 function takeSummary(cache, id, { title, avatar_url, member_count }) {
     patchThing(cache, isThread, id, (thread) => withFields(thread, { title, avatar_url }));
+    patchThings(cache, (thing) =>
+        thing.scope_id === id && thing.scope_title ? withFields(thing, { scope_title: title }) : thing,
+    );
     patchThing(cache, isGroup, id, (group) => withFields(group, { member_count }));
 }
 
 const showsDetails = ({ type, id }) =>
     type === "event"
         ? (path, data) =>
-              path === `/events/${id}` ||
+              [`/events/${id}`, `/events/${id}/share-links`].includes(path) ||
               listsEvents(path) ||
               (path === "/threads" && mentions(path, data, id))
         : (path, data) =>
@@ -58,7 +62,10 @@ function idsWithin(cache, { id }) {
     return [...new Set([id, ...events.map((event) => event.id)])];
 }
 
-const talliesPeople = (ids) => (path) => ids.includes(TALLY.exec(path)?.[1]);
+const isOrganizersList = (data) => data?.paid_total_cents !== undefined;
+
+const talliesPeople = (ids) => (path, data) =>
+    (TALLY.test(path) || isOrganizersList(data)) && ids.some((id) => path.includes(id));
 
 const dependsOnAccess =
     ({ type }, ids) =>

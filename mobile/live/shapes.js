@@ -37,11 +37,13 @@ function editLists(data, edit) {
     }, data);
 }
 
-/** Runs `edit(thing)` on the event, group or thread with this id, wherever the cache holds it. */
-export function patchThing(cache, isKind, id, edit) {
-    const editIfIt = (thing) => (thing.id === id && isKind(thing) ? edit(thing) : thing);
-    cache.patch((data) => editLists(editIfIt(data), (rows) => rows.map(editIfIt)));
-}
+/** Runs `edit(thing)` on every reply that the cache holds, and on the rows of its lists. */
+export const patchThings = (cache, edit) =>
+    cache.patch((data) => editLists(edit(data), (rows) => rows.map(edit)));
+
+/** The same for the event, group or thread with this id. */
+export const patchThing = (cache, isKind, id, edit) =>
+    patchThings(cache, (thing) => (thing.id === id && isKind(thing) ? edit(thing) : thing));
 
 export const patchPath = (cache, path, edit) =>
     cache.patch((data, each) => (each === path ? edit(data) : data));
