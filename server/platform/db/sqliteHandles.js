@@ -1,5 +1,15 @@
 import { Kysely, SqliteAdapter, SqliteIntrospector, SqliteQueryCompiler } from "./kysely.js";
 
+/** SQLite plans a statement again at every run if its limit is a bare parameter, which undoes the cache. */
+class CastLimitCompiler extends SqliteQueryCompiler {
+    visitLimit(node) {
+        if (node.limit.kind !== "ValueNode") return super.visitLimit(node);
+        this.append("limit cast(");
+        this.visitNode(node.limit);
+        this.append(" as integer)");
+    }
+}
+
 class TransactionalDdlAdapter extends SqliteAdapter {
     // Without this, Kysely leaves a failed migration half applied.
     get supportsTransactionalDdl() {
@@ -29,7 +39,7 @@ export function createHandle(run, beforeQuery = () => {}) {
         dialect: {
             createDriver: () => driver,
             createAdapter: () => adapter,
-            createQueryCompiler: () => new SqliteQueryCompiler(),
+            createQueryCompiler: () => new CastLimitCompiler(),
             createIntrospector: (db) => new SqliteIntrospector(db),
         },
     });

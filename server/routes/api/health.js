@@ -20,26 +20,31 @@ const selectIfAnyAccount = prepared(() => sql`select 1 where ${hasAnyAccount}`);
 
 export default async function healthRoutes(app) {
     const { settings, store } = app;
-    let diskTrial;
+    let trial;
 
-    async function requireWorkingDisk() {
-        // Every app asks for health when it opens, so those that ask together share one trial.
-        diskTrial ??= findDiskFault(settings.dataDir).finally(() => (diskTrial = undefined));
-        const fault = await diskTrial;
+    async function requireWorkingDisk({ userId }) {
+        // Every open app asks for health, so apps share one trial a second. A monitor gets its own.
+        const canShare = userId && performance.now() - trial?.at < 1000;
+        if (!canShare) trial = { at: performance.now(), fault: findDiskFault(settings.dataDir) };
+        const fault = await trial.fault;
         if (fault) throw new Refusal("unavailable", fault);
     }
 
-    app.get("/health", { config: { public: true }, schema: { response: { 200: healthReply } } }, async () => {
-        if (!settings.databaseUrl) await requireWorkingDisk();
-        const [anyAccount] = await selectIfAnyAccount(store.read().db, {});
-        return {
-            status: "ok",
-            sends_mail: Boolean(settings.smtpUrl),
-            mail_failing: app.mail.isFailing(),
-            signup: anyAccount ? settings.signup : "open",
-            contact_url: settings.contactUrl ?? null,
-            privacy_url: settings.privacyUrl ?? null,
-            reminders_ran_at: app.reminderJob.lastRanAt,
-        };
-    });
+    app.get(
+        "/health",
+        { config: { public: true }, schema: { response: { 200: healthReply } } },
+        async (request) => {
+            if (!settings.databaseUrl) await requireWorkingDisk(request);
+            const [anyAccount] = await selectIfAnyAccount(store.read().db, {});
+            return {
+                status: "ok",
+                sends_mail: Boolean(settings.smtpUrl),
+                mail_failing: app.mail.isFailing(),
+                signup: anyAccount ? settings.signup : "open",
+                contact_url: settings.contactUrl ?? null,
+                privacy_url: settings.privacyUrl ?? null,
+                reminders_ran_at: app.reminderJob.lastRanAt,
+            };
+        },
+    );
 }
