@@ -66,7 +66,7 @@ export function parseAmount(typed, currency) {
     if (currencies.length === 0) return notAnAmount(currency);
     if (!currencies.includes(currency)) {
         return {
-            problem: `That is another currency. Enter the amount in ${currency}, as this event's payments are.`,
+            problem: `That is another currency: this event is in ${currency}.`,
         };
     }
     return readNumber(number, currency);

@@ -1,6 +1,7 @@
 import { readFile } from "node:fs/promises";
 import readExcelFile from "read-excel-file/node";
 import { rsvp } from "../server/testing/fullEvent.js";
+import { openMailbox } from "../server/testing/mailbox.js";
 import { createEvent, createGroup, inHours } from "../server/testing/scenes.js";
 import { button, expect, field, test, text } from "./support/test.js";
 
@@ -18,7 +19,7 @@ test("a fair takes families, a question and a name without an account, through t
 }) => {
     test.slow();
     const [host, zara, ben, cai] = await Promise.all(
-        ["Host", "Zara", "Ben", "Cai"].map((name) => server.person(name)),
+        ["Host", "Zara", "Ben", "Cai"].map((name) => server.person(name, { confirmed: true })),
     );
     const group = await createGroup(host, [zara, ben, cai]);
     const organizer = await phone(host, `/event-form?groupId=${group.id}`);
@@ -72,8 +73,18 @@ test("a fair takes families, a question and a name without an account, through t
         await expect(text(page, /^You are going, with 1$/)).toBeVisible();
     });
 
+    await test.step("a couple answers and replies from the mail, signed out", async () => {
+        const { links } = await openMailbox(server.dataDir).next(cai.email, /Summer fair/);
+        const { pathname, search } = new URL(links.find((link) => link.endsWith("=going")));
+        const page = await phone(null, pathname + search);
+        await button(page, "More plus-ones").click();
+        await button(page, "Join the waitlist").click();
+        await choice(page, "None").click();
+        await button(page, "Save replies").click();
+        await expect(button(page, "Dietary needs: None")).toBeVisible();
+    });
+
     await test.step("a name waits like anyone, and moves up past a party that does not fit", async () => {
-        await rsvp(cai, event, { status: "going", plus_ones: 1 });
         await field(organizer, "Search, or add a name").fill("Old Tom");
         await button(organizer, "Add Old Tom").click();
         await expect(text(organizer, "No account · 2nd on the waitlist")).toBeVisible();
@@ -116,7 +127,7 @@ test("a fair takes families, a question and a name without an account, through t
         "Zara,,Going,Yes,12,Yes,3,3,Vegetarian",
         "Ben,,Going,No,0,No,0,0,",
         "Old Tom,,Going,No,0,Yes,0,1,None",
-        "Cai,,Waitlist,No,0,No,1,0,",
+        "Cai,,Waitlist,No,0,No,1,0,None",
     ]);
 });
 

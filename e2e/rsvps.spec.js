@@ -22,7 +22,7 @@ test("a full event says so, and whoever waits moves up and is told when a place 
     server,
     phone,
 }) => {
-    const { ann, cai, eve, path } = await weeklyGame(server);
+    const { host, ann, cai, eve, path } = await weeklyGame(server);
     const [leaver, next, late] = [await phone(ann, path), await phone(cai, path), await phone(eve)];
 
     await choice(late, "Needs your answer 1").click();
@@ -31,11 +31,14 @@ test("a full event says so, and whoever waits moves up and is told when a place 
     await button(late, "Going").click();
     await expect(text(late, "You are 3rd on the waitlist")).toBeVisible();
 
+    const notices = await phone(host, "/notifications");
+    await expect(text(notices, "2 going, 3 joined the waitlist.")).toBeVisible();
     await button(leaver, "Not going").click();
     await button(leaver, "Give it up").click();
     await expect(text(next, "A place came free")).toBeVisible();
     await expect(text(next, /^You are going$/)).toBeVisible();
     await expect(text(late, "You are 2nd on the waitlist")).toBeVisible();
+    await expect(text(notices, "1 going, 3 joined the waitlist, 1 dropped out, 1 moved up.")).toBeVisible();
 });
 
 test("an edit says what it will do, and attendees are told of the new location", async ({
@@ -62,6 +65,7 @@ test("an edit says what it will do, and attendees are told of the new location",
     await button(editor, "Yes, cancel it").click();
     await expect(text(player, "This event was cancelled")).toBeVisible();
     await expect(button(player, "Going")).toBeHidden();
+    await expect(text(player, /Pay the organizer|4 of 4 going/)).toHaveCount(0);
     expect((await host.get(`/events/${event.id}`)).status).toBe("cancelled");
 });
 
@@ -145,6 +149,25 @@ test("a member sees names but no payments, and after the deadline can only drop 
     await button(page, "See everyone").click();
     await expect(text(page, /^Ben$/)).toBeVisible();
     await expect(text(page, /paid/i)).toHaveCount(0);
+});
+
+test("the list offers no nudge after the deadline, and does not promise to keep an organizer out", async ({
+    server,
+    phone,
+}) => {
+    const { host, admin, event, path } = await weeklyGame(server);
+    await answer(admin, event, "maybe");
+    await host.patch(path, { rsvp_closes_at: inHours(-1) });
+    const page = await phone(host, `${path}/attendees`);
+
+    await choice(page, "No answer 1").click();
+    await expect(text(page, "Move the deadline if you want to ask again.")).toBeVisible();
+    await expect(button(page, /^Nudge/)).toBeHidden();
+
+    await choice(page, "Maybe 1").click();
+    await button(page, /^Admin/).click();
+    await button(page, /Remove their answer/).click();
+    await expect(text(page, /^They stay an organizer, and can answer again\.$/)).toBeVisible();
 });
 
 test("a duplicate is a week on with no answers, and a retry after a lost reply makes only one", async ({

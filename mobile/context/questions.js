@@ -1,11 +1,14 @@
 import { create } from "zustand";
 import { openQuestions } from "../../contract/questions";
 import { INTERESTED } from "../../contract/rsvps";
+import { onSessionEnd } from "./session";
 
 /** The questions that QuestionsHost shows. They outlive the buttons that led to them, which a card drops. */
 export const useQuestions = create(() => ({ asked: null }));
 
 export const closeQuestions = () => useQuestions.setState({ asked: null });
+
+onSessionEnd(closeQuestions);
 
 /** Shows the event's questions with this person's replies. Saving calls `send({ replies })`. */
 export const showQuestions = (event, send) => useQuestions.setState({ asked: { event, send } });

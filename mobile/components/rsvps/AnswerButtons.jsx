@@ -7,7 +7,7 @@ import { Row } from "../Row";
 import { AnswerRow } from "./AnswerRow";
 import { comingAs, hasParty, offersPlusOnes, plusOnesOf, stepperLimit } from "./party";
 import { PartyStepper } from "./PartyStepper";
-import { describeShortage, describeStanding, isFull, openAnswers, placesLeft } from "./standing";
+import { couldComeWithFewer, describeShortage, describeStanding, openAnswers, placesLeft } from "./standing";
 import { StandingRow } from "./StandingRow";
 import { warningFor } from "./warnings";
 
@@ -61,7 +61,7 @@ export function AnswerButtons({ event, send, isInCard }) {
             onChange={hasParty(event) ? (plus_ones) => answer({ plus_ones }) : plan}
         />
     );
-    const offer = status === "waitlist" && !isFull(event) && (
+    const offer = couldComeWithFewer(event) && (
         <Button
             label={comingAs(placesLeft(event))}
             size="small"

@@ -70,15 +70,18 @@ function describeHeadStart({ rsvp_opens_at, tz, can_manage }, now) {
 
 const AFTER_THE_END = { going: "You had a place.", waitlist: "No place came free for you." };
 
+export const couldComeWithFewer = (event) =>
+    event.my_rsvp?.status === "waitlist" && !isFull(event) && placesLeft(event) < partySize(event.my_rsvp);
+
 function describeWaiting(event) {
     const { position } = event.my_rsvp;
     return {
         icon: "hourglass-outline",
         tone: "waiting",
         title: `You are ${ordinal(position)} on the waitlist`,
-        note: isFull(event)
-            ? "We will tell you when a place is yours."
-            : `${describePlacesLeft(event)} free, too few for all ${partySize(event.my_rsvp)} of you. You keep your position.`,
+        note: couldComeWithFewer(event)
+            ? `${describePlacesLeft(event)} free, too few for all ${partySize(event.my_rsvp)} of you. You keep your position.`
+            : "We will tell you when a place is yours.",
     };
 }
 
@@ -109,7 +112,9 @@ export function describeStanding(event, now, size = 1) {
     if (mine === "going") {
         const { plus_ones } = event.my_rsvp;
         const title = plus_ones > 0 ? `You are going, with ${plus_ones}` : "You are going";
-        return { icon: "checkmark-circle-outline", tone: "going", title, note: limit };
+        const noRoom =
+            isFull(event) && plus_ones < event.max_plus_ones && "It is full, so you cannot bring more.";
+        return { icon: "checkmark-circle-outline", tone: "going", title, note: limit || noRoom };
     }
     return {
         icon: "help-circle-outline",
