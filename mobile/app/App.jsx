@@ -6,7 +6,6 @@ import { SafeAreaProvider } from "react-native-safe-area-context";
 import { DialogHost } from "../components/DialogHost";
 import { KeyboardProvider } from "../components/keyboard";
 import { lazyPart } from "../components/lazyPart";
-import { QuestionsHost } from "../components/rsvps/QuestionsHost";
 import { useSession } from "../context/session";
 import { useScheme } from "../hooks/colors";
 import { COLORS } from "../theme";
@@ -23,6 +22,7 @@ SplashScreen.preventAutoHideAsync();
 lookAheadOfLink();
 resumeSignOuts();
 
+const QuestionsHost = lazyPart("QuestionsHost");
 const ToastHost = lazyPart("RootToastHost");
 const WebUpdates = lazyPart("WebUpdates");
 

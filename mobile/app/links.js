@@ -1,8 +1,7 @@
 import { getStateFromPath } from "@react-navigation/native";
-import * as Linking from "expo-linking";
 import { withoutSentenceEnd } from "../../contract/links";
 import { readInviteAhead } from "../hooks/invites";
-import { serverUrl } from "../utils/serverUrl";
+import { launchingLink, linkPrefixes } from "./launch";
 import { SCREENS, TABS } from "./routes";
 
 const pathsOf = (screens) =>
@@ -10,13 +9,13 @@ const pathsOf = (screens) =>
 
 /** Opens the server's own links and turnout:// ones, cold or running, with Home underneath. */
 export const createLinking = () => ({
-    prefixes: [Linking.createURL("/"), "turnout://", serverUrl()],
+    prefixes: linkPrefixes(),
     getStateFromPath: (path, config) => getStateFromPath(withoutSentenceEnd(path), config),
     config: { initialRouteName: "Main", screens: { Main: { screens: pathsOf(TABS) }, ...pathsOf(SCREENS) } },
 });
 
 /** Asks about the invite that opened the app, if one did, while the navigator is still starting. */
 export async function lookAheadOfLink() {
-    const code = withoutSentenceEnd((await Linking.getInitialURL()) ?? "").match(/\/invite\/([\w-]+)$/)?.[1];
+    const code = withoutSentenceEnd(await launchingLink()).match(/\/invite\/([\w-]+)$/)?.[1];
     if (code) readInviteAhead(code);
 }

@@ -1,5 +1,4 @@
 import { MINUTE } from "../../contract/time";
-import { restart } from "./restart";
 
 const LAST_RELOAD = "turnout.reloaded";
 const RETRY_MILLISECONDS = 3000;
@@ -19,7 +18,7 @@ function reloadWhenIdle() {
         return false;
     }
     sessionStorage.setItem(LAST_RELOAD, Date.now());
-    restart();
+    location.reload();
     return true;
 }
 

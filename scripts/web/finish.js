@@ -27,7 +27,9 @@ export async function finishExport(folder, build) {
 
     const preloads = fonts.needed.map((url) => `<link rel="preload" href="${url}" as="font" crossorigin>`);
     const head = `<meta name="build" content="${build}">${preloads.join("")}</head>`;
-    write("/index.html", read("/index.html").replaceAll(exportedStyles, styles).replace("</head>", head));
+    // Without its indents, because a link's page is sent uncompressed.
+    const page = read("/index.html").replace(/^ +/gm, "");
+    write("/index.html", page.replaceAll(exportedStyles, styles).replace("</head>", head));
     write("/build.json", JSON.stringify({ build }));
 
     for (const script of find(/^\/_expo\/.*\.js$/)) write(script, COMPILE_EARLY + read(script));

@@ -66,7 +66,8 @@ export async function writeFonts(output, firstScript) {
     }
 
     const icons = usedIcons();
-    const inFirstScript = quotedIn(firstScript);
+    // Only a guess at what is needed first. An icon that it misses comes a moment later.
+    const inFirstScript = quotedIn(firstScript.match(/\b(icon|name):[^,}]*|"[a-z-]+-outline"/g).join());
     const rangesOf = (named) => named.map(([, code]) => [code, code]);
     await addFont("ionicons", require.resolve(`${IONICONS}/Fonts/Ionicons.ttf`), "block", {
         rest: rangesOf(icons.filter(([name]) => !inFirstScript.has(name))),

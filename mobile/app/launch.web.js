@@ -1,0 +1,3 @@
+export const launchingLink = async () => location.pathname;
+
+export const linkPrefixes = () => [location.origin];
