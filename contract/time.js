@@ -4,15 +4,8 @@ export const MINUTE = 60_000;
 export const HOUR = 60 * MINUTE;
 export const DAY = 24 * HOUR;
 
-let latest = {};
-
 /** Times are ISO strings in UTC everywhere: in the database, the rules and the API. */
-export function currentTime() {
-    const now = Date.now();
-    // Writing one out is slow, and a busy server asks many times in each millisecond.
-    if (latest.now !== now) latest = { now, time: new Date(now).toISOString() };
-    return latest.time;
-}
+export const currentTime = () => new Date().toISOString();
 
 export const shifted = (time, milliseconds) => new Date(Date.parse(time) + milliseconds).toISOString();
 

@@ -7,7 +7,7 @@ import { preparedFor } from "../../platform/db/prepared.js";
  */
 
 const TABLES = ["event_hosts", "event_guests", "rsvps"];
-const ROWS_AT_ONCE = 500;
+const ROWS_AT_ONCE = 200;
 
 const copiedBy = new WeakMap();
 

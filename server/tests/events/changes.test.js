@@ -75,7 +75,7 @@ test("the host hears when an admin moves and cancels their event, and a pending 
 });
 
 test("a crowd's event that is postponed stays among each person's coming events", async (t) => {
-    const [host, ...crowd] = await server.people(531);
+    const [host, ...crowd] = await server.people(231);
     const event = await createEvent(host, { visibility: "open" });
     await Promise.all(crowd.map((person) => answer(person, event)));
     await host.patch(`/events/${event.id}`, { starts_at: inHours(100), ends_at: inHours(101) });
