@@ -38,7 +38,9 @@ export function preparedForEach(build) {
     );
     return async (db, values, ids) => {
         if (ids.length === 1 || !isPostgres(db)) {
-            return Promise.all(ids.map(async (oneId) => (await selectOne(db, { ...values, oneId }))[0]));
+            const rows = [];
+            for (const oneId of ids) rows.push((await selectOne(db, { oneId, ...values }))[0]);
+            return rows;
         }
         const rows = await selectAll(db, { ...values, ids: JSON.stringify(ids) });
         const byPlace = new Map(rows.map((row) => [row.list_place, row]));
