@@ -105,7 +105,7 @@ export function AccountForm({ submitLabel, inviteCode, hasAccount, onSignedIn })
                     onChange={(next) => choose({ mode: next })}
                 />
             ) : (
-                <Banner tone="accent" icon="lock-closed-outline" message={INVITE_ONLY} />
+                !wasLost && <Banner tone="accent" icon="lock-closed-outline" message={INVITE_ONLY} />
             )}
             {isNew && <NameField {...field} />}
             <EmailField {...field} />

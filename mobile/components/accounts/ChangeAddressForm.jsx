@@ -83,7 +83,7 @@ function ProofForm({ email, oldEmail, proof, onDone, children }) {
                 <CodeField
                     name={proof}
                     label="Code for your old address"
-                    hint={`${readableAddress(oldEmail)} gets a code of its own.`}
+                    hint={`A second code, for ${readableAddress(oldEmail)}.`}
                     {...field}
                 />
             )}

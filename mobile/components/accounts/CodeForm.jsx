@@ -46,7 +46,7 @@ export function CodeForm({ details, setsPassword, hasCode, submitLabel, verify, 
     const field = { control: form.control, onSubmitEditing: submit };
     return (
         <>
-            {!hasCode && <CodeNote key={resends} email={details.email} />}
+            <CodeNote key={resends} email={details.email} hasCode={hasCode} />
             <CodeField autoFocus {...field} />
             {needsName && <NameField autoFocus {...field} />}
             {setsPassword && <PasswordField isNew label="New password" {...field} />}

@@ -9,7 +9,7 @@ import { Text } from "../Text";
 const SECOND_LOOKS = [2000, 15_000];
 
 /** Says what became of the code that was asked for `email`. */
-export function CodeNote({ email }) {
+export function CodeNote({ email, hasCode }) {
     const { sends_mail, isMailWorking, reload } = useHealth();
     const lookAgain = useEffectEvent(reload);
     useEffect(() => {
@@ -18,6 +18,7 @@ export function CodeNote({ email }) {
     }, []);
 
     const address = readableAddress(email);
+    if (hasCode) return <Text tone="muted">Enter the six digits for {address}.</Text>;
     if (isMailWorking) {
         return (
             <Text tone="muted">

@@ -56,8 +56,8 @@ export function ThreadView({ threadId }) {
                     {messages.items ? (
                         <Empty
                             icon="chatbubbles-outline"
-                            title="No messages yet"
-                            message="Write the first one."
+                            title={thread.blocked ? "Their messages are hidden" : "No messages yet"}
+                            message={thread.can_send && "Write the first one."}
                         />
                     ) : (
                         <Pending resource={messages} />

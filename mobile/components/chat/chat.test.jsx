@@ -2,7 +2,7 @@ import NetInfo from "@react-native-community/netinfo";
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { Linking } from "react-native";
 import { createGroup } from "../../../server/testing/scenes";
-import { useReadMarks } from "../../context/outbox";
+import { queueMessage, useReadMarks } from "../../context/outbox";
 import { endSession } from "../../context/session";
 import { openApp, person, press, type } from "../../testing/app";
 import { fakeSocket } from "../../testing/fakeSocket";
@@ -104,6 +104,14 @@ test("what was seen with no network is marked read once it is back, and no more 
 
     setNetwork(true);
     await waitFor(() => expect(socket.sent).toMatchObject([{ name: "thread:read", payload: { seq: 2 } }]));
+});
+
+test("the inbox previews the latest of a thread's unsent messages", async () => {
+    const me = await person();
+    const group = await createGroup(me);
+    await openApp(me, "/inbox");
+    for (const body of ["One", "Two"]) queueMessage(group.id, body);
+    expect(await screen.findByText("Sending: Two")).toBeOnTheScreen();
 });
 
 test("a live message shows once and is marked read, and only its web address is a link", async () => {
