@@ -36,10 +36,15 @@ export const NEWS_MOVES = {
             audience: flag ? "group" : "invited",
             starts_at: inHours(30 + number),
         };
-        const { id, title } = await createEvent(owner, { ...details, capacity: 1 });
+        const { id, title } = await createEvent(owner, {
+            ...details,
+            capacity: 1,
+            repeat: number % 2 ? { every: "week", count: 3 } : undefined,
+        });
         events.push({ id, title, path: `/events/${id}` });
     },
-    retitle: ({ owner, event }) => owner.patch(event.path, { title: fresh(), location: fresh() }),
+    retitle: ({ owner, event, flag }) =>
+        owner.patch(`${event.path}?following=${flag}`, { title: fresh(), location: fresh() }),
     reschedule: ({ owner, event, number }) =>
         owner.patch(event.path, { starts_at: inHours(20 + 30 * number), ends_at: inHours(200) }),
     resize: ({ owner, event, number }) => owner.patch(event.path, { capacity: number + 1 }),
@@ -49,7 +54,7 @@ export const NEWS_MOVES = {
             visibility: visibilityFor(flag),
             audience: number % 2 ? "group" : "invited",
         }),
-    cancel: ({ owner, event }) => owner.post(`${event.path}/cancel`),
+    cancel: ({ owner, event, flag }) => owner.post(`${event.path}/cancel?following=${flag}`),
     deleteItem: ({ owner, item }) => owner.delete(item.path),
     sendUpdate: ({ owner, item }) => owner.post(`${item.path}/updates`, { body: fresh() }),
     nudge: ({ owner, event }) => owner.post(`${event.path}/nudge`),
@@ -85,6 +90,7 @@ export const NEWS_MOVES = {
             say(app.socket, await actor.post("/threads/direct", { user_id: owner.id }))
         );
     },
+    block: ({ owner, actor, flag }) => actor[flag ? "put" : "delete"](`/me/blocks/${owner.id}`),
     readNotices: ({ actor }) => actor.post("/notices/read"),
     switchReminders: ({ actor, flag }) => actor.patch("/me/notify-prefs", { reminder_1h: flag }),
 

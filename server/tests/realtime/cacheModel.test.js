@@ -102,7 +102,12 @@ async function makeWorld() {
     ];
     const places = { capacity: 1, max_plus_ones: 1, fee_cents: 500, currency: "GBP" };
     const events = [
-        await createEvent(owner, { ...places, group_id: groups[0].id, starts_at: inHours(40) }),
+        await createEvent(owner, {
+            ...places,
+            group_id: groups[0].id,
+            starts_at: inHours(40),
+            repeat: { every: "week", count: 3 },
+        }),
         await createEvent(owner, {
             ...places,
             group_id: groups[1].id,
