@@ -6,8 +6,10 @@ import { join } from "node:path";
 import { json } from "node:stream/consumers";
 import { test } from "node:test";
 import { buildCommunity } from "../server/testing/community.js";
-import { openMailbox } from "../server/testing/mailbox.js";
-import { freePort, NEW_SITE, runTurnout, SECRET, startTurnout } from "./support/turnout.js";
+import { eventually, openMailbox } from "../server/testing/mailbox.js";
+import { startSmtpServer } from "../server/testing/smtp.js";
+import { succeeds } from "./support/commands.js";
+import { afterwards, freePort, NEW_SITE, runTurnout, SECRET, startTurnout } from "./support/turnout.js";
 
 for (const [kind, newSite] of Object.entries(NEW_SITE)) {
     test(`on ${kind}, SIGTERM lets a request finish, ends the sockets and exits cleanly`, async (t) => {
@@ -43,6 +45,19 @@ test("a request that never finishes does not keep the server from stopping", asy
     assert.deepEqual([code, error.code], [0, "ECONNRESET"]);
 });
 
+test("a mail server that hangs does not keep the server from stopping cleanly, and the mail is kept", async (t) => {
+    let isHanging = false;
+    const smtp = await startSmtpServer(() => new Promise(() => (isHanging = true)));
+    afterwards(t, smtp.stop);
+    const site = { ...(await NEW_SITE.SQLite(t)), ...smtp.variables };
+    const server = await startTurnout(t, site);
+    await server.stranger.post("/auth/code", { email: "someone@example.org" });
+    await eventually(() => isHanging, "the mail to be on the wire");
+
+    assert.equal((await server.stop()).code, 0);
+    assert.match(await succeeds(["doctor"], site), /It holds 1 mail/);
+});
+
 test("a taken port or a bad setting gives one clear line", async (t) => {
     const site = await NEW_SITE.SQLite(t);
     const { port } = await startTurnout(t, await NEW_SITE.SQLite(t));
@@ -63,7 +78,7 @@ test("a taken port or a bad setting gives one clear line", async (t) => {
 });
 
 test("a mistyped command shows the usage and starts nothing", async () => {
-    for (const args of [["bakup", "file"], ["backup"], ["toString", "file"]]) {
+    for (const args of [["bakup", "file"], ["backup"], ["toString", "file"], ["suspend"], ["--port=80"]]) {
         const { code, output } = await runTurnout(args, {});
         assert.deepEqual([code, output.split("\n")[0]], [2, "Usage:"]);
     }

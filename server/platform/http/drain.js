@@ -6,7 +6,7 @@ const GRACE_MILLISECONDS = 8000;
 /** Adds `app.closing`, a signal, and makes sure that no connection can hold the closing server open. */
 export function drainOnClose(app) {
     const closing = new AbortController();
-    // Every job and mail lane listens.
+    // Every job and mail sender listens.
     setMaxListeners(0, closing.signal);
     app.decorate("closing", closing.signal);
 
