@@ -7,8 +7,9 @@ import { barredFromEvent, hasAnswered, isMemberOf, seesEvent, whether } from "..
 import { selectEventStanding } from "../../access/standing.js";
 import { inBatches } from "../../platform/db/batches.js";
 import { sql } from "../../platform/db/kysely.js";
-import { isListed, preparedForEach, selectRowsOf } from "../../platform/db/lists.js";
+import { isListed, preparedForEach } from "../../platform/db/lists.js";
 import { prepared } from "../../platform/db/prepared.js";
+import { preparedInsert } from "../../platform/db/preparedInsert.js";
 import { countMove, countMoves, storeCounts, takeTicket } from "../events/counts.js";
 import { mailReaches } from "../mail/reach.js";
 import { fillFreePlaces } from "./waitlist.js";
@@ -24,12 +25,8 @@ const NEW_ROW = ["event_id", "user_id", "has_account", "event_ends_at", ...ANSWE
 
 const AS_INSERTED = Object.fromEntries(ANSWER.map((column) => [column, sql.ref(`excluded.${column}`)]));
 
-const upsertAnswers = prepared((db, { rows }) =>
-    db
-        .insertInto("rsvps")
-        .columns(NEW_ROW)
-        .expression(selectRowsOf(db, rows, "rsvps", NEW_ROW))
-        .onConflict((conflict) => conflict.columns(["event_id", "user_id"]).doUpdateSet(AS_INSERTED)),
+const upsertAnswers = preparedInsert("rsvps", NEW_ROW, (insert) =>
+    insert.onConflict((conflict) => conflict.columns(["event_id", "user_id"]).doUpdateSet(AS_INSERTED)),
 );
 
 const selectRsvp = prepared((db, { eventId, userId }) =>
@@ -101,7 +98,7 @@ export function takeAnswer(tx, event, decided, given) {
 /** Stores each `{ rsvp, previous }` and moves the queue. Returns the parties that then moved up. */
 export async function storeAnswers(tx, event, answers) {
     const rows = answers.map(({ rsvp }) => rsvp);
-    await upsertAnswers(tx.db, { rows: JSON.stringify(rows) });
+    await upsertAnswers(tx.db, rows);
     await storeCounts(tx, event, rows);
     // A newcomer frees nothing, so a rush does not search the queue for a party that fits the last place.
     const mayFree = answers.some(({ previous }) => ["going", "waitlist"].includes(previous?.status));

@@ -31,12 +31,13 @@ export async function answerTogether(tx, eventId, answers) {
 
     const statuses = [];
     const undecided = [];
-    for (const [index, { userId, byLink, ...change }] of answers.entries()) {
-        const { barred, invite_code, has_answered, ...answerer } = answerers[index];
+    for (const [index, change] of answers.entries()) {
+        const { userId, byLink } = change;
+        const { barred, invite_code, has_answered } = answerers[index];
         if (barred) await returnByInvite(tx, eventScope(eventId), userId);
         if (invite_code) await acceptByAnswering(tx, eventId, userId);
         const previous = has_answered ? await findRsvp(tx, eventId, userId) : undefined;
-        undecided.push({ person: { ...answerer, userId, previous, byLink }, change });
+        undecided.push({ person: { userId, previous, byLink, ...answerers[index] }, change });
 
         // First answers are stored together. A later one can move the queue, which the next must see.
         if (previous || index === answers.length - 1) {
@@ -78,7 +79,7 @@ async function changeAnswers(tx, event, answers) {
         const replies = change.replies
             ? withReplies(repliesSoFar, change.replies, questionsOf(event))
             : repliesSoFar;
-        if (decided) taken.push({ previous, rsvp: takeAnswer(tx, event, decided, { ...person, replies }) });
+        if (decided) taken.push({ previous, rsvp: takeAnswer(tx, event, decided, { replies, ...person }) });
         else if (replies !== repliesSoFar) await markPrivately(tx, event.id, userId, { replies });
     }
     if (taken.length === 0) return new Map();

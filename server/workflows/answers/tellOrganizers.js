@@ -27,11 +27,11 @@ const selectOrganizers = prepared(
 
 function plus(tally, move, people) {
     const { [move]: before = 0, ...others } = tally;
-    return before + people > 0 ? { ...others, [move]: before + people } : others;
+    return before + people > 0 ? { [move]: before + people, ...others } : others;
 }
 
 /** The organizer's tally, less the answer that is being replaced if that was counted in it. */
-function tallyWithout(previous, { user_id, tally, created_at }) {
+function tallyWithout(tally, previous, { user_id, created_at }) {
     const wasCounted = previous?.updated_at >= created_at && previous.answered_by !== user_id;
     return wasCounted ? plus(tally, previous.last_move, -partySize(previous)) : tally;
 }
@@ -40,7 +40,7 @@ function tallyWithout(previous, { user_id, tally, created_at }) {
 function fold(notice, answers, promoted) {
     const others = answers.filter(({ rsvp }) => rsvp.user_id !== notice.user_id);
     const earlier = others.reduce(
-        (tally, { previous }) => tallyWithout(previous, { ...notice, tally }),
+        (tally, { previous }) => tallyWithout(tally, previous, notice),
         notice.tally,
     );
     // An organizer is not told of an answer that they gave, but the one that it replaced stops counting.
@@ -64,10 +64,10 @@ export async function tellOrganizers(tx, event, answers, promoted) {
         since: shifted(tx.now, -FOLD_WINDOW),
     });
     for (const row of organizers) {
-        const notice = { ...row, tally: {}, ...JSON.parse(row.data) };
+        const notice = { tally: {}, ...row, ...JSON.parse(row.data) };
         const facts = fold(notice, answers, promoted);
         if (!facts) continue;
-        if (notice.id) await rewrite(tx, event, { ...notice, read: notice.read && !facts.isNews }, facts);
+        if (notice.id) await rewrite(tx, event, notice, facts);
         else await notify(tx, "rsvp", { event, ...facts, to: [notice.user_id] });
     }
 }
@@ -80,7 +80,7 @@ async function rewrite(tx, event, notice, facts) {
     await rewriteNotice(tx.db, {
         id,
         body,
-        read,
+        read: read && !facts.isNews,
         actor_id: actorId,
         named_id: namedId,
         data: JSON.stringify(data),
