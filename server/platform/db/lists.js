@@ -14,17 +14,6 @@ export const isListed = (db, column, json) => sql`${sql.ref(column)} in (
 export const entriesOf = (db, json) =>
     sql`${sql.raw(isPostgres(db) ? "json_each_text" : "json_each")}(${json}) entries`;
 
-/** A query whose rows are the JSON array's objects, with these columns of the table. It feeds an insert. */
-export function selectRowsOf(db, json, table, columns) {
-    if (!isPostgres(db)) {
-        const cells = columns.map((column) => sql`value ->> ${sql.lit(column)}`);
-        // Without a "where", SQLite takes an "on conflict" that follows for a join's "on".
-        return sql`select ${sql.join(cells)} from jsonb_each(${json}) where true`;
-    }
-    const cells = columns.map((column) => sql.ref(column));
-    return sql`select ${sql.join(cells)} from json_populate_recordset(null::${sql.table(table)}, ${json})`;
-}
-
 /**
  * Like `prepared`, for a query that finds one row for an id: `build(db, slots, id)`. Gives `(db, values, ids)`, which
  * resolves to each id's row, or undefined for it. PostgreSQL takes all the ids in one round trip.
