@@ -35,8 +35,6 @@ async function expectAccessible(page) {
 const goingTo = async (host, event) =>
     (await host.get(`${pathOf(event)}/attendees?status=going`)).items.map(({ display_name }) => display_name);
 
-test.afterEach(() => mock.restoreAll());
-
 test("anyone saves a fair's QR code, and on day 30 it takes a stranger to Going in 3 fields and 3 taps", async ({
     phone,
     server,

@@ -1,7 +1,7 @@
 import { sql } from "../platform/db/kysely.js";
 import { hasBlocked } from "./blocks.js";
 import { barredFromEvent, hasAnswered, isGuest, isMemberOf, seesEvent, wasRemovedFrom } from "./policy.js";
-import { answerers, guests, isAmong, members } from "./relations.js";
+import { guests, isAmong } from "./relations.js";
 
 export const isShareLink = sql`(invites.email is null and invites.user_id is null)`;
 
@@ -31,12 +31,15 @@ export const currentStatus = (now) => sql`case
     when invites.status in ('pending', 'declined') and ${isInTime(now)} then invites.status
     else 'expired' end`;
 
-/** For a row of `invites`: the invitee joined the group or answered the event by another way. */
-export const isAnsweredOtherwise = sql`(
-    ${isMemberOf(sql.ref("invites.target_id"), sql.ref("invites.user_id"))}
+const ITS_TARGET = sql.ref("invites.target_id");
+
+const hasJoinedOrAnswered = (user) => sql`(${isMemberOf(ITS_TARGET, user)}
     or exists (select 1 from rsvps join events on events.id = rsvps.event_id
-        where rsvps.event_id = invites.target_id and rsvps.user_id = invites.user_id
-            and ${seesEvent(sql.ref("invites.user_id"))} and not ${barredFromEvent(sql.ref("invites.user_id"))}))`;
+        where rsvps.event_id = ${ITS_TARGET} and rsvps.user_id = ${user}
+            and ${seesEvent(user)} and not ${barredFromEvent(user)}))`;
+
+/** For a row of `invites`: the invitee joined the group or answered the event by another way. */
+export const isAnsweredOtherwise = hasJoinedOrAnswered(sql.ref("invites.user_id"));
 
 /** For a row of `invites`: the account that it is for, or that has its address without having confirmed it. */
 export const INVITEE = sql`coalesce(invites.user_id, (select id from users holder where holder.email = invites.email))`;
@@ -44,10 +47,7 @@ export const INVITEE = sql`coalesce(invites.user_id, (select id from users holde
 export const isFromSomeoneBlocked = hasBlocked(INVITEE, sql.ref("invites.inviter_id"));
 
 /** For a row of `invites`: that account is a member or a guest, or has answered, so nobody waits for it. */
-export const hasComeAnyway = isAmong(
-    INVITEE,
-    ...[members, guests, answerers].map((relation) => relation(sql.ref("invites.target_id"))),
-);
+export const hasComeAnyway = sql`(${isAmong(INVITEE, guests(ITS_TARGET))} or ${hasJoinedOrAnswered(INVITEE)})`;
 
 /** For a row of `invites`: it is emailed, and lists leave it out. Leaving out the name would show whose address it is. */
 export const isAlsoInvitedByName = sql`(invites.email is not null and exists (select 1 from invites named

@@ -5,6 +5,7 @@ import { askOpenQuestions } from "../../context/questions";
 import { beginSession, useSession } from "../../context/session";
 import { signOut } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
+import { useChoice } from "../../hooks/choice";
 import { acceptInvite, answerInvite, declineInvite, signUpByInvite } from "../../hooks/invites";
 import { refresh } from "../../utils/cache";
 import { navigator } from "../../utils/navigation";
@@ -13,6 +14,7 @@ import { ContactChoice } from "../accounts/ContactChoice";
 import { Banner } from "../Banner";
 import { Button, TextButton } from "../Button";
 import { AnswerRow } from "../rsvps/AnswerRow";
+import { Pending } from "../States";
 import { NewcomerName, SignInUnderInvite } from "./InviteSignUp";
 
 /** The ways to say yes or no to an invite, signed in or not. `onEntered` runs once they are in. */
@@ -20,7 +22,6 @@ export function InviteAnswer({ invite, onEntered }) {
     const isSignedIn = useSession((session) => session.token !== null);
     const [name, setName] = useState("");
     const [hiddenContacts, setHiddenContacts] = useState({});
-    const [tapped, setTapped] = useState();
     const [problem, setProblem] = useState({});
     const { code } = invite;
 
@@ -39,11 +40,10 @@ export function InviteAnswer({ invite, onEntered }) {
         refresh("/invites/");
     }
 
-    const [enter, isEntering] = useAction(async (answer) => {
+    const [entering, enter] = useChoice(undefined, async ({ answer }) => {
         const fault =
             !useSession.getState().token && inviteSignUpInput.safeParse({ display_name: name }).error;
         setProblem({ name: fault ? fault.issues[0].message : undefined });
-        setTapped(answer?.status);
         if (!fault) await takeInvite(answer).catch(showRefusal);
     });
     const [decline, isDeclining] = useAction(() => declineInvite(invite).catch(showRefusal));
@@ -55,7 +55,16 @@ export function InviteAnswer({ invite, onEntered }) {
         refresh("/invites/");
     });
 
-    if (!isSignedIn && !invite.sign_up_email) return <SignInUnderInvite invite={invite} onSignedIn={enter} />;
+    if (!isSignedIn && !invite.sign_up_email) {
+        return (
+            <SignInUnderInvite
+                invite={invite}
+                onSignedIn={(answer) => enter({ answer, bySigningIn: true })}
+            />
+        );
+    }
+    // The item is about to open, and would take away any button from under the finger.
+    if (entering?.bySigningIn) return <Pending resource={{}} />;
     if (problem.account) {
         return (
             <>
@@ -79,13 +88,21 @@ export function InviteAnswer({ invite, onEntered }) {
             )}
             {invite.target_type === "event" ? (
                 <>
-                    <AnswerRow sending={isEntering && tapped} onPress={(status) => enter({ status })} />
-                    <TextButton label="Accept and see details" onPress={enter} />
+                    <AnswerRow
+                        sending={entering?.answer?.status}
+                        onPress={(status) => enter({ answer: { status } })}
+                    />
+                    <TextButton label="Accept and see details" onPress={() => enter({})} />
                 </>
             ) : (
                 <>
                     {isSignedIn && <ContactChoice value={hiddenContacts} onChange={setHiddenContacts} />}
-                    <Button size="large" label="Join the group" isBusy={isEntering} onPress={enter} />
+                    <Button
+                        size="large"
+                        label="Join the group"
+                        isBusy={Boolean(entering)}
+                        onPress={() => enter({})}
+                    />
                     {isSignedIn && invite.is_personal && invite.status === "pending" && (
                         <Button label="Decline" kind="outline" isBusy={isDeclining} onPress={decline} />
                     )}

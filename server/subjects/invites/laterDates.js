@@ -30,6 +30,6 @@ export async function passOnToNextDate(tx, endedId, nextId) {
         .where(isLiveForLaterDates(tx.now))
         .returning("user_id")
         .execute();
-    announceAccess(tx, eventScope(nextId), passed.map(({ user_id }) => user_id).filter(Boolean));
+    announceAccess(tx, eventScope(endedId), passed.map(({ user_id }) => user_id).filter(Boolean));
     announceChange(tx, eventScope(nextId), "invites", "organizers");
 }

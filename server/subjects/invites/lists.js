@@ -20,11 +20,13 @@ const NEWEST_FIRST = { by: { "invites.id": KEY.text }, descending: true };
 const selectInvitesTo = (db, target) =>
     db.selectFrom("invites").where("target_id", "=", target.id).where("invites.status", "<>", "withdrawn");
 
+/** Coming to one date does not take up an invite to those that follow. */
+const isSettled = sql`(invites.status = 'accepted' or (not with_following and ${hasComeAnyway}))`;
+
 /** How it turned out, also if they came by another way or have answered since. */
 const outcomeOf = (now) => sql`case
-    when exists (select 1 from rsvps
-        where event_id = invites.target_id and user_id = ${INVITEE} and rsvps.status = 'not_going') then 'declined'
-    when invites.status = 'accepted' or ${hasComeAnyway} then 'accepted'
+    when ${isSettled} then coalesce((select 'declined' from rsvps
+        where event_id = invites.target_id and user_id = ${INVITEE} and rsvps.status = 'not_going'), 'accepted')
     when invites.status = 'blocked' and ${isInTime(now)} then 'pending'
     when ${isPending(now)} and ${hasBounced(sql.ref("invites.email"))} then 'bounced'
     else ${currentStatus(now)} end`;
@@ -34,11 +36,11 @@ export async function listInvitees({ db, now }, target, { status, ...page }) {
     const invitees = selectInvitesTo(db, target)
         .leftJoin("users", (join) => join.onRef("users.id", "=", "user_id").on("invites.email", "is", null))
         .select(["invites.id", "invites.email", "display_name", "expires_at", "invites.status as stored"])
-        .select([outcomeOf(now).as("status"), whether(hasComeAnyway).as("has_come")])
+        .select([outcomeOf(now).as("status"), whether(isSettled).as("is_settled")])
         .where(sql`not ${isShareLink} and not ${isAlsoInvitedByName}`)
         .$if(Boolean(status), (all) => all.where(outcomeOf(now), "=", status));
     return mapPage(await pageThrough(invitees, NEWEST_FIRST, page), (invite) => {
-        const isOpen = invite.stored !== "accepted" && !invite.has_come;
+        const isOpen = !invite.is_settled;
         return {
             ...invite,
             can_withdraw: isOpen,

@@ -259,3 +259,14 @@ test("a link to later dates outlasts the first of them, but not their turning pr
     await host.patch(pathOf(third), { visibility: "private" });
     await assert.rejects(late.post(`/invites/${code}/accept`), EXPIRED);
 });
+
+test("an invite back to someone who paid and was removed is pending, and can be withdrawn", async () => {
+    const [host, guest] = await server.people(2);
+    const event = await createEvent(host, { visibility: "open", fee_cents: 500 });
+    await answer(guest, event);
+    await host.patch(`${pathOf(event)}/attendees/${guest.id}`, { paid: true });
+    await host.delete(`${pathOf(event)}/attendees/${guest.id}`);
+    await invite(host, event, { emails: [guest.email] });
+    const [{ status, can_withdraw }] = await inviteesOf(host, event);
+    assert.deepEqual([status, can_withdraw], ["pending", true]);
+});

@@ -12,7 +12,7 @@ import { beginInviting } from "./invite.js";
 import { issueInvites, lockToInvite, mailInvites, spendInvites } from "./issue.js";
 
 /** Where mail really leaves, an account that anyone could have made must not be able to send it to strangers. */
-const mayMailInvites = async (tx, { smtpUrl }, userId) =>
+export const mayMailInvites = async (tx, { smtpUrl }, userId) =>
     !smtpUrl || (await findUser(tx, userId)).email_confirmed;
 
 export async function requireMayMail(tx, settings, userId) {
