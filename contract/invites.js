@@ -117,6 +117,8 @@ export const openedInviteReply = invitePreviewReply.extend({
     sign_up_email: z.string().nullable().describe("The address of an emailed invite, if it has no account."),
 });
 
+export const ownInviteReply = z.object({ invite: openedInviteReply.nullable() });
+
 export const viewerReply = person.extend({
     as: z.enum(["host", "co_host", "organizer", "guest", "member"]).describe("Why they see the event."),
 });

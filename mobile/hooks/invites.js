@@ -1,7 +1,7 @@
 import { sessionReply } from "../../contract/accounts";
 import { eventReply } from "../../contract/events";
 import { groupReply } from "../../contract/groups";
-import { openedInviteReply } from "../../contract/invites";
+import { openedInviteReply, ownInviteReply } from "../../contract/invites";
 import { itemPath } from "../../contract/links";
 import { api } from "../utils/api";
 import { keepEvent, refresh } from "../utils/cache";
@@ -17,7 +17,7 @@ export const useInvitePreview = (code) => useResource(pathOf(code), openedInvite
 export const readInviteAhead = (code) => readAhead(pathOf(code), openedInviteReply);
 
 /** My own invite to an item that I do not see yet. */
-export const useOwnInvite = (item) => useResource(`${itemPath(item)}/my-invite`, openedInviteReply);
+export const useOwnInvite = (item) => useResource(`${itemPath(item)}/my-invite`, ownInviteReply);
 
 /** What an open item shows before sign-in. */
 export const useOpenItem = (item) =>

@@ -7,18 +7,24 @@ import { DEAD_ENDS } from "./wording";
 
 /** Stands in for an item, `{ type, id }`, whose `details` have not come. A notice may lead an invitee there. */
 export const InviteInstead = ({ item, details }) =>
-    details.error?.code === "not_found" ? <OwnInvite item={item} /> : <Pending resource={details} />;
+    details.error?.code === "not_found" ? (
+        <OwnInvite item={item} details={details} />
+    ) : (
+        <Pending resource={details} />
+    );
 
-function OwnInvite({ item }) {
+function OwnInvite({ item, details }) {
     const own = useOwnInvite(item);
     if (own.error?.code === "invite_expired") return <Empty {...DEAD_ENDS.invite_expired} />;
     if (!own.data) return <Pending resource={own} />;
+    const { invite } = own.data;
+    if (!invite) return <Pending resource={details} />;
     return (
         <>
             <Card>
-                <InvitePreview invite={own.data} eyebrow="Invite" />
+                <InvitePreview invite={invite} eyebrow="Invite" />
             </Card>
-            <InviteAnswer invite={own.data} />
+            <InviteAnswer invite={invite} />
         </>
     );
 }

@@ -14,6 +14,7 @@ import {
     inviteUrl,
     listedLinkReply,
     openedInviteReply,
+    ownInviteReply,
     shareLinkReply,
 } from "../../../contract/invites.js";
 import { answerInput } from "../../../contract/rsvps.js";
@@ -22,7 +23,6 @@ import { mapPage } from "../../platform/db/paging.js";
 import { limitGuesses } from "../../platform/http/guesses.js";
 import { idParams } from "../../platform/http/params.js";
 import { createOnce } from "../../subjects/creations/createOnce.js";
-import { viewEvent } from "../../subjects/eventViews/view.js";
 import { listInvitees, listShareLinks } from "../../subjects/invites/lists.js";
 import { previewInvite, previewOwnInvite, requireInvite, targetOf } from "../../subjects/invites/views.js";
 import { acceptInvite, declineInvite, signUpAndAccept } from "../../workflows/invites/accept.js";
@@ -84,8 +84,7 @@ export default async function inviteRoutes(app) {
 
     app.put("/invites/:code/rsvp", byCode(eventReply, answerInput), async ({ params, body, userId }) => {
         const { target_id } = await requireInvite(read(), params.code);
-        await write((tx) => answerInvite(tx, params.code, userId, body), { queue: target_id });
-        return viewEvent(read(), target_id, userId);
+        return write((tx) => answerInvite(tx, params.code, userId, body), { queue: target_id });
     });
 
     app.post("/invites/:code/decline", byCode(done), async ({ params, userId }) => {
@@ -141,7 +140,7 @@ function routesUnder(app, type) {
 
     app.get(
         `/${type}s/:id/my-invite`,
-        { schema: { params: idParams, response: { 200: openedInviteReply } } },
-        ({ params, userId }) => previewOwnInvite(read(), params.id, userId),
+        { schema: { params: idParams, response: { 200: ownInviteReply } } },
+        async ({ params, userId }) => ({ invite: await previewOwnInvite(read(), params.id, userId) }),
     );
 }

@@ -85,7 +85,8 @@ export async function previewOwnInvite(ctx, targetId, userId) {
     const invites = await listOwnInvites(ctx, targetId, userId);
     const live = invites.find(isLive);
     if (live) return previewInvite(ctx, live.code, userId);
-    throw new Refusal(invites[0]?.status === "expired" ? "invite_expired" : "not_found");
+    if (invites[0]?.status === "expired") throw new Refusal("invite_expired");
+    return null;
 }
 
 const selectPending = prepared((db, { userId, now }) =>

@@ -15,11 +15,11 @@ export const ROWS = [
     row("POST /invites", "organizes", (scene) => ({ ...onTarget(scene), user_ids: [scene.bystander.id] })),
     ...inBoth("GET /*/:id/invites", "organizes"),
     ...inBoth("GET /*/:id/share-links", "organizes"),
-    ...inBoth("GET /*/:id/my-invite", "signedIn", undefined, { isForInvitees: true }),
+    ...inBoth("GET /*/:id/my-invite", "signedIn"),
 
     row("GET /events/:id/hosts", "joined"),
-    row("PUT /events/:id/hosts/:user_id", "organizes", undefined, { except: { coHost: "forbidden" } }),
-    row("DELETE /events/:id/hosts/:user_id", "organizes", undefined, { except: { coHost: "forbidden" } }),
+    row("PUT /events/:id/hosts/:user_id", "organizes"),
+    row("DELETE /events/:id/hosts/:user_id", "organizes"),
 
     // A share link's code is all that these ask for.
     row("GET /invites/:code", "signedOut"),

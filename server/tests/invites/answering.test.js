@@ -119,7 +119,8 @@ test("an invite's notice leads to the invite, also after declining, and then say
     const group = await createGroup(owner);
     const code = await inviteByName(owner, group, invitee);
     await invitee.post(`/invites/${code}/decline`);
-    assert.equal((await invitee.get(`${pathOf(group)}/my-invite`)).code, code);
+    assert.equal((await invitee.get(`${pathOf(group)}/my-invite`)).invite.code, code);
+    assert.deepEqual(await (await server.person()).get(`${pathOf(group)}/my-invite`), { invite: null });
 
     await owner.delete(`${pathOf(group)}/invites/${(await inviteesOf(owner, group))[0].id}`);
     await assert.rejects(invitee.get(`${pathOf(group)}/my-invite`), EXPIRED);
