@@ -4,7 +4,10 @@ import { followItem } from "./items.js";
 import { isUnder, patchPath, thingsIn, withFields } from "./shapes.js";
 
 /** For what happens to every open app at the same moment: a restart of the server, or the end of an event. */
-const CROWD_SPREAD_MILLISECONDS = 4000;
+const CROWD_SPREAD_MILLISECONDS = 5000;
+
+/** Socket.IO's option. With its default of 5 s, apps would be slow to notice that a restart is over. */
+export const RECONNECTION = { reconnectionDelayMax: 2000 };
 
 const everything = () => true;
 

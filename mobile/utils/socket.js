@@ -3,6 +3,7 @@ import { io } from "socket.io-client";
 import { Refusal } from "../../contract/errors";
 import { useConnection } from "../context/connection";
 import { loseSession, useSession } from "../context/session";
+import { RECONNECTION } from "../live/news";
 import { onNetworkChange } from "./network";
 import { serverUrl } from "./serverUrl";
 
@@ -41,6 +42,7 @@ export function openSocket(token, hear) {
         transports: ["websocket", "polling"],
         tryAllTransports: true,
         forceNew: true,
+        ...RECONNECTION,
     });
     socket = opened;
     let retry;

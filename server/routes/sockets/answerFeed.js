@@ -1,3 +1,4 @@
+import { isDeepStrictEqual } from "node:util";
 import { LRUCache } from "lru-cache";
 import { eventScope } from "../../access/scopes.js";
 import { batchByKey } from "../../platform/sockets/batchByKey.js";
@@ -16,8 +17,9 @@ const LATELY_MILLISECONDS = 2000;
  * other only that answers changed. Each reads them for its own sockets, so an older count never overtakes a newer.
  */
 export function attachAnswerFeed(app, peers) {
+    const facesSent = new LRUCache({ max: 100 });
     const send = retryOnOutage(
-        (lists, eventId) => sendAnswers(app, eventId, new Set(lists.flat())),
+        (lists, eventId) => sendAnswers(app, eventId, new Set(lists.flat()), facesSent),
         app.closing,
     );
     const add = batchByKey(send, { restAfter, closing: app.closing });
@@ -31,13 +33,18 @@ export function attachAnswerFeed(app, peers) {
     peers.onTold("watching", ({ itemId }) => latelyAnswered.has(itemId) && add(itemId, []));
 }
 
-async function sendAnswers(app, eventId, changedIds) {
+async function sendAnswers(app, eventId, changedIds, facesSent) {
     const { io, store } = app;
     const event = eventScope(eventId);
     const candidates = await findCandidates(app, event, ["everyone"]);
     if (candidates.length === 0) return;
     const { counts, positions, firstGoing } = await readAttendance(store.read(), eventId);
     const common = { event_id: eventId, counts, ...spreadFor(candidates.length) };
+
+    // The faces are most of the news, and soon settle in a rush. A crowd is then only told that they stand.
+    const areSettled =
+        common.spread_ms && firstGoing.next && isDeepStrictEqual(firstGoing, facesSent.get(eventId));
+    const faces = areSettled ? {} : firstGoing;
 
     for await (const userIds of inSteps(candidates)) {
         const people = (await findStandings(app, event, userIds)).filter(isFollowing);
@@ -48,7 +55,7 @@ async function sendAnswers(app, eventId, changedIds) {
             ...common,
             position: positions.get(id),
             // An organizer's page also has payments and totals, so their app reads it.
-            first_going: standing === "joined" ? firstGoing : undefined,
+            first_going: standing === "joined" ? faces : undefined,
             ...(changedIds.has(id) && { my_rsvp: answers(id), reminders: reminders(id) }),
         });
         emitEachHere(
@@ -57,4 +64,5 @@ async function sendAnswers(app, eventId, changedIds) {
             people.map((person) => [person.id, newsFor(person)]),
         );
     }
+    facesSent.set(eventId, firstGoing);
 }

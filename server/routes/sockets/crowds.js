@@ -1,7 +1,7 @@
 /* How news is paced, so that a crowd of open apps cannot swamp the server. */
 
 const SHORTEST_REST_MILLISECONDS = 250;
-const LONGEST_REST_MILLISECONDS = 2000;
+const LONGEST_REST_MILLISECONDS = 4000;
 
 /** Between two pieces of news of one thing. In a burst, sending them takes about a tenth of the time. */
 export const restAfter = (took) =>

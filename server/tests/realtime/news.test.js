@@ -91,3 +91,15 @@ test("a transaction sends one piece for an item, with only the parts that each p
         [],
     ]);
 });
+
+test("a crowd is asked to spread its reads, and is sent the faces only when they change", async () => {
+    const [host, ...crowd] = await server.people(51);
+    const event = await createEvent(host, { visibility: "open" });
+    await answerInTurn(crowd, event);
+    const newsAfter = async (person, status) =>
+        (await newsOf(crowd, () => answer(person, event, status)))[20][0];
+
+    assert.equal((await newsAfter(host, "going")).spread_ms, 150);
+    assert.deepEqual((await newsAfter(host, "maybe")).first_going, {});
+    assert.equal((await newsAfter(crowd[0], "maybe")).first_going.items[0].user_id, crowd[1].id);
+});
