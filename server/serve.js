@@ -23,7 +23,7 @@ function explainListenError(error, { host, port }) {
 /** Makes sure that this server may use the data, and brings it up to this release. */
 async function prepareData(settings) {
     if (!settings.databaseUrl) {
-        const diskFault = await findDiskFault(settings.dataDir);
+        const diskFault = findDiskFault(settings.dataDir);
         if (diskFault) throw new Error(diskFault);
         lockForThisServer(settings.sqliteFile);
     }

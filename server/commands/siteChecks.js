@@ -24,7 +24,7 @@ export const checkDatabase = (settings) =>
 export async function checkDisk(settings) {
     if (!existsSync(settings.dataDir))
         return { warning: `The server makes ${settings.dataDir} at its first start.` };
-    const fault = await findDiskFault(settings.dataDir);
+    const fault = findDiskFault(settings.dataDir);
     if (fault) throw new Error(fault);
 
     const [free, needed] = [await freeBytes(settings.dataDir), roomNeeded(settings)];

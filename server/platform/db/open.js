@@ -26,7 +26,7 @@ async function explain({ message, code }, { databaseUrl, sqliteFile, dataDir }) 
     if (databaseUrl) {
         return `The database at DATABASE_URL ${failure} Check that PostgreSQL is running, and the address and password.`;
     }
-    const advice = (await findDiskFault(dataDir)) ?? "Check the file's owner, or restore a backup.";
+    const advice = findDiskFault(dataDir) ?? "Check the file's owner, or restore a backup.";
     return `The database at ${sqliteFile} ${failure} ${advice}`;
 }
 

@@ -22,19 +22,18 @@ export default async function healthRoutes(app) {
     const { settings, store } = app;
     let trial;
 
-    async function requireWorkingDisk({ userId }) {
+    function requireWorkingDisk({ userId }) {
         // Every open app asks for health, so apps share one trial a second. A monitor gets its own.
         const canShare = userId && performance.now() - trial?.at < 1000;
         if (!canShare) trial = { at: performance.now(), fault: findDiskFault(settings.dataDir) };
-        const fault = await trial.fault;
-        if (fault) throw new Refusal("unavailable", fault);
+        if (trial.fault) throw new Refusal("unavailable", trial.fault);
     }
 
     app.get(
         "/health",
         { config: { public: true }, schema: { response: { 200: healthReply } } },
         async (request) => {
-            if (!settings.databaseUrl) await requireWorkingDisk(request);
+            if (!settings.databaseUrl) requireWorkingDisk(request);
             const [anyAccount] = await selectIfAnyAccount(store.read().db, {});
             return {
                 status: "ok",
