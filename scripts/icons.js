@@ -15,7 +15,7 @@ for (const [name, size, drawing] of [
     ["assets/icon", 1024, ground(0) + mark("#fff", 1)],
     ["assets/icon-foreground", 1024, mark("#fff", 0.72)],
     ["assets/splash", 512, ground(240) + mark("#fff", 1)],
-    ["public/icons/tab-48", 48, ground(240) + mark("#fff", 1.2)],
+    ["assets/favicon", 48, ground(240) + mark("#fff", 1.2)],
     ["assets/notification", 96, mark("#fff", 1.5)],
     ["public/icons/rounded-192", 192, ground(240) + mark("#fff", 1)],
     ["public/icons/rounded-512", 512, ground(240) + mark("#fff", 1)],
@@ -26,6 +26,6 @@ for (const [name, size, drawing] of [
         Buffer.from(`<svg xmlns="http://www.w3.org/2000/svg" viewBox="0 0 1024 1024">${drawing}</svg>`),
     )
         .resize(size)
-        .png(name.startsWith("public") ? { colours: 16 } : {})
+        .png(/public|favicon/.test(name) ? { colours: 16 } : {})
         .toFile(join(ROOT, "mobile", `${name}.png`));
 }

@@ -6,7 +6,7 @@ function Stack(props) {
     const { state, descriptors, render } = useNavigationBuilder(StackRouter, props);
     return render(
         state.routes.map(({ key }, index) => (
-            <View key={key} className={index === state.index ? "flex-1" : "hidden"}>
+            <View key={key} role="main" className={index === state.index ? "flex-1" : "hidden"}>
                 {descriptors[key].render()}
             </View>
         )),

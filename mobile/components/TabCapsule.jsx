@@ -54,7 +54,7 @@ function CapsuleTab({ name, options: { icons, tabBarBadge }, isActive, onPress }
             label={tabBarBadge ? `${name}, ${tabBarBadge} unread` : name}
             aria-selected={isActive}
             onPress={onPress}
-            className={`h-11 flex-row items-center gap-1.5 rounded-full px-[11px] ${isActive ? "shrink bg-fill" : "bg-transparent"}`}
+            className={`h-11 flex-row items-center gap-1.5 rounded-full ${isActive ? "min-w-11 shrink-[1000] bg-fill px-[11px]" : "w-11 shrink justify-center bg-transparent"}`}
         >
             <Icon name={isActive ? icons.active : icons.idle} size={22} tone={isActive ? "white" : "muted"} />
             {isActive && (

@@ -7,7 +7,6 @@
         <meta name="theme-color" content="#ffffff" media="(prefers-color-scheme: light)" />
         <meta name="theme-color" content="#0a0a0a" media="(prefers-color-scheme: dark)" />
         <link rel="manifest" href="/manifest.webmanifest" />
-        <link rel="icon" href="/icons/tab-48.png" />
         <link rel="apple-touch-icon" href="/icons/square-180.png" />
         <style>
             html,

@@ -4,6 +4,7 @@ import { writeFile } from "node:fs/promises";
 import { join, sep } from "node:path";
 import { promisify } from "node:util";
 import { brotliCompress, gzip } from "node:zlib";
+import { ROOT } from "../fingerprint.js";
 import { writeFonts } from "./fonts.js";
 
 /** Chromium then compiles a script on another thread as it arrives, and not piece by piece as it runs. */
@@ -26,7 +27,9 @@ export async function finishExport(folder, build) {
     rmSync(join(folder, exportedStyles));
 
     const preloads = fonts.needed.map((url) => `<link rel="preload" href="${url}" as="font" crossorigin>`);
-    const head = `<meta name="build" content="${build}">${preloads.join("")}</head>`;
+    // Inline, because a browser asks for a tab's icon again on each change of screen.
+    const icon = `data:image/png;base64,${readFileSync(join(ROOT, "mobile/assets/favicon.png"), "base64")}`;
+    const head = `<meta name="build" content="${build}"><link rel="icon" href="${icon}">${preloads.join("")}</head>`;
     // Without its indents, because a link's page is sent uncompressed.
     const page = read("/index.html").replace(/^ +/gm, "");
     write("/index.html", page.replaceAll(exportedStyles, styles).replace("</head>", head));
