@@ -1,6 +1,7 @@
 import { randomUUID } from "node:crypto";
 import { answerToken } from "../../subjects/mail/answerTokens.js";
 import { inBoth, open, own } from "../routeRow.js";
+import { createEvent } from "../scenes.js";
 
 /** So that each organizer sends one at most, and the day's limit is not met. */
 const SAME_UPDATE = randomUUID();
@@ -8,10 +9,11 @@ const SAME_UPDATE = randomUUID();
 export async function furnish({ scope, organizer, bystander, settings }) {
     const update = await organizer.post(`/${scope.type}s/${scope.id}/updates`, { body: "The gate is shut" });
     const holder = { ...(await bystander.get("/me")), address_version: 0 };
-    return { update_id: update.id, answer_token: answerToken(settings, holder, scope.id) };
+    const event = scope.type === "event" ? scope : await createEvent(bystander);
+    return { update_id: update.id, answer_token: answerToken(settings, holder, event.id) };
 }
 
-const BY_ANSWER_LINK = { params: { token: "answer_token" }, on: "event" };
+const BY_ANSWER_LINK = { params: { token: "answer_token" } };
 
 export const ROWS = [
     open("GET /answers/:token", undefined, BY_ANSWER_LINK),

@@ -89,9 +89,21 @@ test("a token that is altered, or is used as a session, gives nothing", async ()
     await assert.rejects(server.clientWith(token).get("/me"), { code: "unauthorized" });
 });
 
+async function codeFor(email) {
+    await stranger.post("/auth/code", { email });
+    return (await mailTo({ email })).at(-1).code;
+}
+
+const changeAddress = async (person, from, email) =>
+    person.put("/me/email", { email, code: await codeFor(email), current_code: await codeFor(from) });
+
 const ENDINGS = {
     "they leave the group": ({ member, group }) => member.delete(`${pathOf(group)}/members/${member.id}`),
     "they delete their account": ({ member }) => member.delete("/me"),
+    async "their address changes, even back again"({ member }) {
+        await changeAddress(member, member.email, "moved@example.org");
+        await changeAddress(member, "moved@example.org", member.email);
+    },
     "they are suspended": ({ member }) =>
         server.app.store.write(({ db, now }) =>
             db.updateTable("users").set({ suspended_at: now }).where("id", "=", member.id).execute(),

@@ -26,7 +26,7 @@ const last = members.at(-1);
 
 async function createCrowd() {
     const group = await createGroup(owner, members);
-    return { group, event: await createEvent(owner, { group_id: group.id }) };
+    return { group, event: await createEvent(owner, { group_id: group.id, announce: false }) };
 }
 
 /** The ids of those with a notice of this type about the item, once for each notice. */

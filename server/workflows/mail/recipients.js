@@ -6,7 +6,7 @@ import { isListed } from "../../platform/db/lists.js";
 import { hasBounced } from "../../subjects/mail/reach.js";
 import { personKnownBy, surveyRecipients } from "../../subjects/notices/recipients.js";
 import { audienceOf } from "../../subjects/notices/types/index.js";
-import { countNudgedAddresses } from "../invites/byMail.js";
+import { mayMailInvites } from "../invites/byMail.js";
 
 /**
  * For each thing that an organizer can do: the `kind` of notice that it sends, and `facts` for that kind's audience,
@@ -70,8 +70,7 @@ export async function listRecipients(ctx, settings, scope, userId, { of, followi
         era,
         exceptId: userId,
     });
-    const mailsAddresses =
-        of === "nudge" ? await countNudgedAddresses(ctx, settings, scope.id, userId) : invites;
+    const mailsAddresses = of === "nudge" ? await mayMailInvites(ctx, settings, userId) : invites;
     const addresses = mailsAddresses ? await listInvitedAddresses(ctx, ids, invites(ctx.now)) : [];
     const bounced = addresses
         .filter(({ has_bounced }) => has_bounced)
