@@ -28,7 +28,7 @@ function edgesOf({ maxLength, minimum, maximum, maxItems, enum: choices = [] }, 
     if (maxLength) edges.push("é".repeat(maxLength), "é".repeat(maxLength + 1), "😀".repeat(maxLength));
     if (minimum !== undefined) edges.push(minimum, minimum - 1);
     if (maximum !== undefined) edges.push(maximum, maximum + 1);
-    if (maxItems) edges.push(Array(maxItems).fill(usual[0]), Array(maxItems + 1).fill(usual[0]));
+    if (maxItems) edges.push(Array(maxItems).fill(usual?.[0]), Array(maxItems + 1).fill(usual?.[0]));
     return edges;
 }
 
@@ -43,8 +43,9 @@ function oddValue(name, schema, usual, ids) {
     ];
     const special = [];
     if (fitting.length > 0) special.push(fc.constantFrom(...fitting));
+    if (schema.properties && usual) special.push(oddObject(schema, usual, ids));
     if (name === "cursor") special.push(cursor);
-    if (schema.items) special.push(fc.array(oddValue(name, schema.items, usual[0], ids), { maxLength: 3 }));
+    if (schema.items) special.push(fc.array(oddValue(name, schema.items, usual?.[0], ids), { maxLength: 3 }));
     return fc.oneof(...anything, ...special.map((arbitrary) => ({ arbitrary, weight: 3 })));
 }
 
