@@ -1,11 +1,12 @@
 import { Refusal } from "../../contract/errors.js";
 import { sql } from "../platform/db/kysely.js";
-import { isUnanswered } from "./invitations.js";
+import { isPending, isUnanswered } from "./invitations.js";
 import {
     barredFromEvent,
     hasAnswered,
     isGuest,
     isMemberOf,
+    joinedEvent,
     mayAskMembers,
     seesEvent,
     whether,
@@ -27,10 +28,19 @@ export const askedRelations = (eventId, invites) => [
 export const holdsInvite = (user, invites) =>
     sql`exists (select 1 from invites where target_id = events.id and user_id = ${user} and ${invites})`;
 
-/** For someone in one of those relations: their answer is wanted, and has not come. */
-export const owesAnswer = (user, invites) => sql`(
-    not ${hasAnswered(user)}
-    and ((${seesEvent(user)} and not ${barredFromEvent(user)}) or ${holdsInvite(user, invites)}))`;
+/** Their answer is wanted, and has not come. */
+export const owesAnswer = (user, invites) =>
+    sql`(not ${hasAnswered(user)} and (${joinedEvent(user)} or ${holdsInvite(user, invites)}))`;
+
+/**
+ * They were invited to the event as it is now, with answers open: to it, or to an earlier date and those that follow.
+ */
+export const isAskedByInvite = (user, now) => sql`exists (select 1 from invites
+    where invites.user_id = ${user} and ${isPending(now)} and invites.created_at >= events.updated_at
+        and (events.rsvp_opens_at is null or invites.created_at >= events.rsvp_opens_at)
+        and (invites.target_id = events.id or (invites.with_following and exists (select 1 from events earlier
+            where earlier.id = invites.target_id and earlier.series_id = events.series_id
+                and earlier.series_index < events.series_index))))`;
 
 /** Anyone may see an open event, but its organizers have a say only over those who are linked to it. */
 export async function requireOnList({ db, now }, eventId, userId) {

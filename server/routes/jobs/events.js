@@ -14,6 +14,7 @@ export default async function eventJobs(app) {
 
     const publishEvents = jobs.schedule(EVERY_MINUTE, (signal) => publishWhatIsDue(app, signal));
     app.decorate("publishEvents", publishEvents);
+    store.committed.on("inviteRunEnded", publishEvents);
 
     const copyEnds = jobs.schedule(EVERY_MINUTE, async (signal) => {
         while (!signal.aborted) {

@@ -47,7 +47,7 @@ const IN_CALENDAR = ["title", "description", "location", "starts_at", "ends_at",
 const EDITED_COLUMNS = [
     ...[...SHARED_DETAILS, ...TIME_FIELDS, "tz", "audience", "status", "search_text"],
     ...["series_id", "series_index", "own_fields", "waitlist_first"],
-    ...["scheduled_at", "round", "revision", "changes", "change_count", "ask_at", "updated_at"],
+    ...["scheduled_at", "round", "revision", "changes", "change_count", "asked_at", "ask_at", "updated_at"],
 ];
 
 const storeEdited = prepared((db, { id }) =>
@@ -66,6 +66,8 @@ export async function updateEvent(tx, previous, edits) {
         edited,
         derivedColumns(edited),
         differs("starts_at") && { scheduled_at: tx.now, round: previous.round + 1 },
+        // An opening that is set afterwards closes the answers, so people must hear when it comes.
+        !previous.rsvp_opens_at && edited.rsvp_opens_at > tx.now && { asked_at: null },
         (IN_CALENDAR.some(differs) || (differs("tz") && isAllDay(edited) !== isAllDay(previous))) && {
             revision: previous.revision + 1,
         },

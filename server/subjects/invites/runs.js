@@ -21,18 +21,26 @@ export async function startRun(tx, request, { reached, invited, skipped }) {
     return id;
 }
 
-export const advanceRun = ({ db }, run, { reached, invited, skipped }) =>
-    db
+export async function advanceRun(tx, run, { reached, invited, skipped }) {
+    await tx.db
         .updateTable("invite_runs")
         .set({ reached_user_id: reached, invited: run.invited + invited, skipped: run.skipped + skipped })
         .where("id", "=", run.id)
         .execute();
+    if (reached === null) tx.announce("inviteRunEnded");
+}
 
 export const findRun = ({ db }, id) =>
     db.selectFrom("invite_runs").selectAll().where("id", "=", id).executeTakeFirst();
 
 export const listUnfinishedRuns = ({ db }) =>
     db.selectFrom("invite_runs").selectAll().where("reached_user_id", "is not", null).execute();
+
+/** Whether a crowd is still being invited to any of these items. */
+export const isInvitingTo = async (ctx, items) =>
+    (await listUnfinishedRuns(ctx))
+        .map(({ request }) => JSON.parse(request).invitation.id)
+        .some((targetId) => items.some(({ id }) => id === targetId));
 
 /** A finished run is kept for a day, so that a repeated request still gets its totals. */
 const forgetOldRuns = ({ db, now }) =>

@@ -1,4 +1,4 @@
-import { holdsInvite, owesAnswer } from "../../access/asked.js";
+import { holdsInvite, isAskedByInvite, owesAnswer } from "../../access/asked.js";
 import { hasBlocked } from "../../access/blocks.js";
 import { isPending, isUnanswered, wasCalledOff } from "../../access/invitations.js";
 import { belongsToEvent, hasAnswered, isInterested, joinedEvent } from "../../access/policy.js";
@@ -56,11 +56,11 @@ export const AUDIENCES = {
             sql`(${isConcerned(user)} or ${holdsInvite(user, isPendingOrCalledOff(now))})`,
     },
 
-    /** Those to whom an event is news. An invite asks by itself. */
+    /** Those to whom it is news that they can answer, also if their invite came before the opening. */
     toAsk: {
-        relations: ({ id }) => [guests(id), groupMembers(id)],
-        admits: (user, { now }) =>
-            sql`${isSilent(user)} and not ${holdsInvite(user, isPending(now))} and not ${wasAskedEarly(user)}`,
+        relations: ({ id }) => [guests(id), groupMembers(id), invitees(id)],
+        admits: (user, { now }) => sql`${owesAnswer(user, isPending(now))}
+            and not ${isAskedByInvite(user, now)} and not ${wasAskedEarly(user)}`,
     },
 
     /** With those whose invite has lapsed by age, since a nudge renews it. */

@@ -2,7 +2,9 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import { HOUR } from "../../../contract/time.js";
 import { holdScheduledJobs } from "../../testing/heldJobs.js";
+import { invite, inviteByName } from "../../testing/invites.js";
 import { openMailbox } from "../../testing/mailbox.js";
+import { answerPathIn } from "../../testing/mailScene.js";
 import {
     answer,
     answerInTurn,
@@ -56,10 +58,11 @@ test("those whom a new event invites are not asked as well", async (t) => {
     const { players, post } = await club(t);
     const { group_id } = await post({ announce: false });
     await post({ invite: { group_id } });
+    await post({ invite: { group_id }, repeat: { every: "week", count: 3 } });
     assert.deepEqual(
         [await timesAsked(players, "invite"), await timesAsked(players)],
         [
-            [1, 1, 1],
+            [2, 2, 2],
             [0, 0, 0],
         ],
     );
@@ -92,6 +95,47 @@ test("if answers open later it asks then, but not those who are away, nor for a 
     assert.deepEqual(await timesAsked(players), [0, 0, 0]);
     await passHours(1);
     assert.deepEqual(await timesAsked(players), [0, 1, 1]);
+});
+
+test("those invited before the opening are asked at it, also when an edit brings it", async (t) => {
+    const { owner, players, post, passHours } = await club(t);
+    const events = [await post({ rsvp_opens_at: inHours(24) }), await post({ rsvp_opens_at: inHours(48) })];
+    for (const event of events) await invite(owner, event, { user_ids: [players[0].id] });
+    await passHours(24);
+    assert.deepEqual(await timesAsked(players), [1, 1, 1]);
+    await owner.patch(`/events/${events[1].id}`, { rsvp_opens_at: null });
+    assert.deepEqual(await timesAsked(players), [2, 2, 2]);
+});
+
+test("an invitee who cannot see the event yet is asked with no more than its preview", async (t) => {
+    const { owner, players, post, passHours } = await club(t);
+    const event = await post({ audience: "invited", location: "Mill Lane", rsvp_opens_at: inHours(24) });
+    const code = await inviteByName(owner, event, players[0]);
+    await players[1].post(`/invites/${await inviteByName(owner, event, players[1])}/decline`);
+    await passHours(24);
+    assert.deepEqual(await timesAsked(players), [1, 0, 0]);
+
+    const [{ id }] = await noticesOf(players[0], "new_event");
+    assert.equal((await players[0].get(`/notices/${id}`)).invite_code, code);
+    const mail = await openMailbox(server.dataDir).next(players[0].email, /Are you coming/);
+    assert.doesNotMatch(mail.text + mail.html, /Mill Lane/);
+    assert.equal(
+        (await server.stranger.post(answerPathIn(mail), { status: "going" })).my_rsvp.status,
+        "going",
+    );
+});
+
+test("a season that is given an opening midway asks at it, and last week's waiters first", async (t) => {
+    const { players, dates, pass, editFrom } = await season(server, t, { capacity: 2 });
+    await answerInTurn(players, dates[0]);
+    await answer(players[0], dates[1]);
+    await editFrom(dates[1], {
+        repeat: { every: "week", count: 4, opens_days_before: 6, waitlist_first: true },
+    });
+    await pass(10);
+    assert.deepEqual(await timesAsked(players), [1, 1, 2]);
+    await pass(1);
+    assert.deepEqual(await timesAsked(players), [1, 2, 2]);
 });
 
 test("the automatic nudge asks the silent once, 48 hours before the deadline, if places are free", async (t) => {

@@ -196,3 +196,12 @@ test("a crowd is invited a step at a time, each person once, and no further once
     assert.ok((await countRows("invites", cancelled.id)) <= STEP);
     assert.deepEqual(await listUnfinishedRuns(server.app.store.read()), []);
 });
+
+test("of a crowd that a new event both invites and asks, each person is told once", async () => {
+    const { host, members, group } = await crowdedGroup(2 * STEP + 10);
+    const user_ids = members.slice(0, 2 * STEP).map(({ id }) => id);
+    const event = await createEvent(host, { group_id: group.id, invite: { user_ids } });
+    await server.app.background.idle();
+    assert.equal(await countRows("invites", event.id), user_ids.length);
+    assert.equal(await countRows("notices", event.id), members.length);
+});

@@ -1,6 +1,7 @@
 import assert from "node:assert/strict";
 import { after, test } from "node:test";
 import { DAY } from "../../../contract/time.js";
+import { timesTold } from "../../testing/fullEvent.js";
 import {
     codeIn,
     invite,
@@ -96,4 +97,19 @@ test("where mail is sent, only a confirmed account sends or renews emailed invit
         smtp.received.map(({ to }) => to),
         ["guest@example.org", owner.email],
     );
+});
+
+test("a nudge for an open event passes over outsiders whose invite was declined or withdrawn", async () => {
+    const [host, pending, declined, withdrawn] = await server.people(4);
+    const invitees = [pending, declined, withdrawn];
+    await createGroup(host, invitees);
+    const club = await createGroup(host, [], { visibility: "open" });
+    const event = await createEvent(host, { group_id: club.id, visibility: "open" });
+    await inviteByName(host, event, pending);
+    await declined.post(`/invites/${await inviteByName(host, event, declined)}/decline`);
+    await host.delete(`/invites/${await inviteByName(host, event, withdrawn)}`);
+
+    assert.equal((await host.get(`${pathOf(event)}/recipients?of=nudge`)).told, 1);
+    await host.post(`${pathOf(event)}/nudge`);
+    assert.deepEqual(await timesTold(invitees, "nudge"), [1, 0, 0]);
 });

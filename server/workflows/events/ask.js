@@ -7,6 +7,7 @@ import { sql } from "../../platform/db/kysely.js";
 import { takeRound } from "../../subjects/events/asking.js";
 import { earliestFirst } from "../../subjects/events/events.js";
 import { findGroup } from "../../subjects/groups/groups.js";
+import { isInvitingTo } from "../../subjects/invites/runs.js";
 import { lockListed } from "../../subjects/locks/locks.js";
 import { notify } from "../../subjects/notices/notify.js";
 import { askAgain } from "../answers/nudge.js";
@@ -34,6 +35,8 @@ export async function askForEvents(tx, settings, eventIds) {
 
 /** Asks the people of those of these locked events whose answers have opened. Dates that open together ask once. */
 export async function askWhoIsDue(tx, events, group) {
+    // Until the last invite is made, it is not known whom an invite asks. The job then does the rest.
+    if (await isInvitingTo(tx, events)) return;
     // First, because after downtime it stands in for the other rounds.
     const opened = await takeDue(tx, events, group, "asked_at");
     await notify(tx, "new_event", { events: opened, exceptId: opened[0]?.host_id });

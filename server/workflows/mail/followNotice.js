@@ -9,6 +9,8 @@ const CONTENT = {
     poll: { table: "polls", noun: "poll" },
 };
 
+const TO_INVITEES = ["invite", "new_event", "nudge"];
+
 const ENDED_INVITES = {
     withdrawn: "This invite was withdrawn.",
     expired: "This invite has expired. Ask for a new one.",
@@ -37,7 +39,7 @@ async function findWay(ctx, notice) {
     const standing = await findStanding(ctx, scope, userId);
     if (standing?.joined) return {};
     const isAboutItem = target_type === scope.type;
-    const invite = ["invite", "nudge"].includes(type) && (await findLatestInvite(ctx, itemId, userId));
+    const invite = TO_INVITEES.includes(type) && (await findLatestInvite(ctx, itemId, userId));
     if (invite?.can_be_accepted) return { invite_code: invite.code };
     if (standing && isAboutItem) return {};
 

@@ -20,6 +20,7 @@ const ASKING = {
     isMutable: true,
     mail: {
         queue: "reminder",
+        reachesInvitees: true,
         hasAnswers: true,
         isStale: ({ item, now }) => Boolean(item.answer) || isPastDeadline(item, now),
         subject: ({ title }) => `Are you coming to ${title}?`,
