@@ -21,7 +21,8 @@ test("one sentence says who sees an event", () => {
 
 test("narrowing an event says who loses sight and who keeps it", () => {
     const kept = "The 4 people Going, Maybe or waiting will keep it.";
-    const outsiders = "It will leave Discover, and outsiders will lose sight of it. Its share links will stop working.";
+    const outsiders =
+        "It will leave Discover, and outsiders will lose sight of it. Its share links will stop working.";
     assert.equal(change(GROUP, INVITED), `7 members of Choir will lose sight of it. ${kept}`);
     assert.equal(change(GROUP, INVITED, 0), `Those who join Choir later will not see it. ${kept}`);
     assert.equal(change(OPEN, GROUP), `${outsiders} ${kept}`);

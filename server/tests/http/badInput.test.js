@@ -30,7 +30,11 @@ const world = await buildCommunity(server);
 const { owner, going, removed, group, event } = world;
 const season = await createEvent(owner, { repeat: { every: "week", count: 2 } });
 const feed = await owner.post("/me/calendar-feed");
-const answerLinkToken = answerToken(server.app.settings, await findUser(server.app.store.read(), owner.id), event.id);
+const answerLinkToken = answerToken(
+    server.app.settings,
+    await findUser(server.app.store.read(), owner.id),
+    event.id,
+);
 const updateIds = {
     groups: (await owner.post(`/groups/${group.id}/updates`, { body: "News" })).id,
     events: (await owner.post(`/events/${event.id}/updates`, { body: "News" })).id,
