@@ -1,6 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { invite, inviteByName, pathOf } from "../../testing/invites.js";
+import { eventWithMembers, mailReader } from "../../testing/mailScene.js";
 import {
     admit,
     answer,
@@ -43,6 +44,17 @@ test("a co-host is told once, runs that event, and gains nothing in its group", 
     assert.deepEqual([items.map(({ user_id }) => user_id), can_appoint], [[guest.id], false]);
 });
 
+test("a new co-host hears of it by mail too", async () => {
+    const {
+        host,
+        members: [member],
+        event,
+    } = await eventWithMembers(server, 1);
+    await host.put(hostPath(event, member));
+    const subjects = (await mailReader(server)(member)).map(({ subject }) => subject);
+    assert.deepEqual(subjects, ["You now co-host Friday football"]);
+});
+
 test("a co-host has answered or accepted, or is a member of a private group", async () => {
     const [owner, member, answerer, invitee, removed, stranger] = await server.people(6);
     const open = await createGroup(owner, [member, invitee], { visibility: "open" });
@@ -77,6 +89,10 @@ test("a dismissed co-host loses what only that gave them, and leaves no way in b
     await owner.delete(hostPath(event, member));
     await assert.rejects(member.get(pathOf(event)), NOT_FOUND);
     assert.deepEqual(await placesOf([waiter], event), ["going"]);
+    assert.match(
+        (await noticesOf(member, "change"))[0].body,
+        /removed you from Friday football.*off the list/,
+    );
     for (const code of codes)
         await assert.rejects(friend.post(`/invites/${code}/accept`), { code: "invite_expired" });
 });

@@ -1,6 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { holdScheduledJobs } from "../../testing/heldJobs.js";
+import { openMailbox } from "../../testing/mailbox.js";
 import { admit, answer } from "../../testing/scenes.js";
 import { bodiesOf, datesOf, season } from "../../testing/series.js";
 import { serverForThisFile } from "../../testing/suite.js";
@@ -52,6 +53,19 @@ test("an invite is to one date, or to it and those that follow, until a removal 
         [dates[1].id],
     );
     assert.equal((await owner.get(`/events/${dates[5].id}`)).counts.going, 0);
+});
+
+test("a removal from one date tells a season's guest of the later places that go with it", async (t) => {
+    const { owner, dates } = await season(server, t);
+    const regular = await server.person(undefined, { confirmed: true });
+    await admitFrom(owner, dates[0], regular);
+    for (const date of dates.slice(2)) await answer(regular, date);
+    await owner.delete(`/events/${dates[0].id}/attendees/${regular.id}`);
+
+    const told = "An organizer removed you from Football on 24, 31 January. You are off the list.";
+    assert.deepEqual(await bodiesOf(regular, "change"), [told]);
+    const mail = await openMailbox(server.dataDir).next(regular.email, /You were removed from Football/);
+    assert.match(mail.text, /24, 31 January/);
 });
 
 test("leaving the group ends an invite to the dates to come, and passes their hosting to the owner", async (t) => {

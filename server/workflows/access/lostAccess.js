@@ -26,7 +26,10 @@ export async function takeOutOfGroup(tx, group, userId) {
     return settleLostAccess(tx, coming, userId);
 }
 
-/** Takes away whatever links one person to an event, their answer too. Lock it with `lockForRemoval`. */
+/**
+ * Takes away whatever links one person to an event, their answer too. Lock it with `lockForRemoval`. Returns the
+ * later dates of its series at which they lost a place with it.
+ */
 export async function takeOutOfEvent(tx, event, userId) {
     const dates = [event, ...(await lockForRemoval(tx, event.id, userId))];
     await unlinkFromEvents(
@@ -36,8 +39,8 @@ export async function takeOutOfEvent(tx, event, userId) {
     );
     const rsvp = await findRsvp(tx, event.id, userId);
     if (rsvp) await dropAnswers(tx, event, [rsvp]);
-    await settleLostAccess(tx, dates, userId);
     for (const { id } of dates) announceAccess(tx, eventScope(id), [userId]);
+    return settleLostAccess(tx, dates, userId);
 }
 
 async function unlinkFromEvents(tx, eventIds, userId) {

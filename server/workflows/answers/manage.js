@@ -115,10 +115,10 @@ export async function removeAttendee(tx, eventId, userId, organizerId) {
         if (standing?.organizes) await requireSenior(tx, scope, organizerId);
         await recordRemoval(tx, scope, userId);
     }
-    await takeOutOfEvent(tx, event, userId);
-    if (answerBehind(rsvp?.status) === "going" && userId !== organizerId) {
-        await notify(tx, "removed_from_event", { event, status: rsvp.status, to: [userId] });
-    }
+    const later = await takeOutOfEvent(tx, event, userId);
+    const events = answerBehind(rsvp?.status) === "going" ? [event, ...later] : later;
+    const status = later.length === 0 ? rsvp?.status : undefined;
+    if (userId !== organizerId) await notify(tx, "removed_from_event", { events, status, to: [userId] });
     announceChange(tx, scope, "unanswered", "organizers");
 }
 

@@ -38,7 +38,8 @@ export async function dismissCoHost(tx, eventId, userId, organizerId) {
     await (userId === organizerId ? requireOrganizer : requireSenior)(tx, eventScope(eventId), organizerId);
     if (!(await deleteCoHost(tx, eventId, userId))) return;
 
-    await settleLostAccess(tx, [event], userId);
+    const lost = await settleLostAccess(tx, [event], userId);
+    if (userId !== organizerId) await notify(tx, "removed_from_event", { events: lost, to: [userId] });
     await expireInvitesFrom(tx, userId, sql`target_id = ${eventId}`);
     announceHosts(tx, eventId, userId);
 }

@@ -2,6 +2,7 @@ import { statusAt } from "../../../contract/events.js";
 import { holdsInvite } from "../../access/asked.js";
 import { currentStatus, pendingInviteCode, wasCalledOff } from "../../access/invitations.js";
 import { joinedEvent, joinedGroup, seesEvent, seesGroup, whether } from "../../access/policy.js";
+import { coHosts, isAmong, THIS_EVENT } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
 import { takesMail } from "../../subjects/mail/reach.js";
@@ -22,6 +23,7 @@ const selectEvent = prepared((db, { id, userId, now }) =>
             waitlistPosition.as("position"),
             whether(seesEvent(userId)).as("is_seen"),
             whether(joinedEvent(userId)).as("has_joined"),
+            whether(isAmong(userId, coHosts(THIS_EVENT))).as("is_co_host"),
             whether(holdsInvite(userId, wasCalledOff)).as("was_invited"),
             pendingInviteCode(id, userId, now).as("invite_code"),
         ])

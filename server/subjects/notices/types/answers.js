@@ -1,6 +1,6 @@
 import { INTERESTED, isPastDeadline } from "../../../../contract/rsvps.js";
 import { counted } from "../../../../contract/words.js";
-import { aboutEvent, NAME_SLOT, titleAndStart } from "./about.js";
+import { aboutEvent, NAME_SLOT, titleAndDates, titleAndStart } from "./about.js";
 
 /** Each move, as one person's and as a count's. */
 const MOVES = {
@@ -110,10 +110,10 @@ export const ANSWER_NOTICES = {
     removed_from_event: {
         type: "change",
         heading: "Removed",
-        words: ({ event, status }) => ({
+        words: ({ event, events, status }) => ({
             ...aboutEvent(
                 event,
-                `An organizer removed you from ${titleAndStart(event)}. ${LOST_BY_REMOVAL[status]}`,
+                `An organizer removed you from ${titleAndDates(events)}. ${LOST_BY_REMOVAL[status] ?? "You are off the list."}`,
             ),
             topics: ["standing"],
         }),

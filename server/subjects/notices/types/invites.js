@@ -23,5 +23,11 @@ export const INVITE_NOTICES = {
             ...aboutEvent(event, `made you a co-host of ${titleAndStart(event)}.`),
             actorId,
         }),
+        mail: {
+            queue: "notice",
+            isStale: ({ item }) => !item.is_co_host,
+            subject: ({ title }) => `You now co-host ${title}`,
+            action: "See the event",
+        },
     },
 };
