@@ -20,6 +20,7 @@ export default async function inviteService(app) {
         }
     });
     app.decorate("passInvitesOn", passOn);
+    store.committed.on("invitesCalledOff", passOn);
 
     const wake = jobs.schedule(EVERY_TEN_SECONDS, async (signal) => {
         while (!signal.aborted) {

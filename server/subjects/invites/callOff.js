@@ -37,4 +37,5 @@ export async function callOffInvites(tx, eventIds, note) {
             cause: JSON.stringify({ ids, note }),
         })),
     );
+    tx.announce("invitesCalledOff");
 }

@@ -5,6 +5,7 @@ import { INVITE_DAYS } from "../../../contract/invites.js";
 import { DAY, shifted } from "../../../contract/time.js";
 import { isAnsweredOtherwise, isFromSomeoneBlocked } from "../../access/invitations.js";
 import { whether } from "../../access/policy.js";
+import { inBatches } from "../../platform/db/batches.js";
 import { sql } from "../../platform/db/kysely.js";
 import { isListed } from "../../platform/db/lists.js";
 import { hasBounced, takesMail } from "../mail/reach.js";
@@ -48,6 +49,20 @@ export async function insertInvites(tx, invitation, invitees) {
         .where(isFromSomeoneBlocked)
         .execute();
     return ids;
+}
+
+/** Gives each invite that meets the condition a twin with a code of its own, for its date and no later one. */
+export async function copyInvitesForOneDate({ db }, condition) {
+    const invites = await db.selectFrom("invites").selectAll().where(condition).execute();
+    for (const batch of inBatches(invites)) {
+        const copies = batch.map((invite) => ({
+            ...invite,
+            id: newId(),
+            code: newCode(),
+            with_following: false,
+        }));
+        await db.insertInto("invites").values(copies).execute();
+    }
 }
 
 /** Those of the invites that their invitees may hear of, each with the `address` that its mail can go to, if any. */

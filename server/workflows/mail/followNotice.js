@@ -1,6 +1,7 @@
 import { Refusal } from "../../../contract/errors.js";
 import { eventScope, groupScope } from "../../access/scopes.js";
 import { findStanding } from "../../access/standing.js";
+import { findPassedOnInvite } from "../../subjects/invites/laterDates.js";
 import { findNotice } from "../../subjects/notices/views.js";
 import { findLatestInvite } from "./items.js";
 
@@ -42,6 +43,9 @@ async function findWay(ctx, notice) {
     const invite = TO_INVITEES.includes(type) && (await findLatestInvite(ctx, itemId, userId));
     if (invite?.can_be_accepted) return { invite_code: invite.code };
     if (standing && isAboutItem) return {};
+    const passedOn =
+        TO_INVITEES.includes(type) && event?.series_id && (await findPassedOnInvite(ctx, event, userId));
+    if (passedOn) return { invite_code: passedOn.code };
 
     if (item.deleted_at) return { why_gone: `This ${scope.type} was deleted.` };
     if (invite?.called_off || notice.kind === "cancelled") return { why_gone: "This event was cancelled." };
