@@ -82,11 +82,11 @@ export const endSeriesHostedBy = ({ db }, groupId, hostId) =>
         .where("extend_at", "is not", null)
         .execute();
 
-/** When a series is narrowed, only the guests who were invited keep its dates to come. */
-export const dropUninvitedSeriesGuests = ({ db }, seriesId) =>
+/** When these series, a list or a query of ids, turn private, only invited guests keep the dates to come. */
+export const dropUninvitedSeriesGuests = ({ db }, seriesIds) =>
     db
         .deleteFrom("series_guests")
-        .where("series_id", "=", seriesId)
+        .where("series_id", "in", seriesIds)
         .where("is_invited", "=", false)
         .execute();
 
@@ -102,11 +102,14 @@ export function bySeries(events) {
  * Call when the locked group `turnsTo` open or private. The dates that its series have yet to make then follow
  * the same rules as its events, and with `givesBack` return to all its members.
  */
-export function changeSeriesSight({ db }, group, { turnsTo, givesBack }) {
+export async function changeSeriesSight(tx, group, { turnsTo, givesBack }) {
     const update = (sight, condition) =>
-        db.updateTable("series").set(sight).where("group_id", "=", group.id).where(condition).execute();
+        tx.db.updateTable("series").set(sight).where("group_id", "=", group.id).where(condition).execute();
     if (turnsTo === "open")
         return update({ audience: "invited", kept_members_up_to: group.joins }, sql`audience = 'group'`);
+
+    const itsSeries = tx.db.selectFrom("series").select("id").where("group_id", "=", group.id);
+    await dropUninvitedSeriesGuests(tx, itsSeries);
     return update(
         { visibility: "private", audience: "group", kept_members_up_to: null },
         givesBack ? sql`(visibility = 'open' or kept_members_up_to is not null)` : sql`visibility = 'open'`,

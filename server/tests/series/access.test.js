@@ -137,6 +137,15 @@ test("a series turned private keeps none who came by a share link while it was o
     assert.deepEqual(await datesOf(passerBy, first), []);
 });
 
+test("nor does one whose group turns private", async (t) => {
+    const { owner, group, first, newest } = await endless(t, { groupDetails: OPEN, ...OPEN });
+    const passerBy = await server.person();
+    await admitFrom(owner, first, passerBy);
+    await owner.patch(`/groups/${group.id}`, { visibility: "private" });
+    await newest();
+    assert.equal((await datesOf(passerBy, first)).length, 0);
+});
+
 test("a series ends with its group, and people are told once", async (t) => {
     const { owner, players, group, first, dates, pass } = await endless(t);
     for (const date of dates.slice(0, 3)) await answer(players[0], date);

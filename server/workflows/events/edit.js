@@ -80,7 +80,7 @@ async function planEdits(tx, { series, event, later }, edits, { following, repea
     const { visibility, audience } = { ...series, ...changes };
     const hasNewSight = visibility !== series.visibility || audience !== series.audience;
     if (series.visibility === "open" && visibility === "private")
-        await dropUninvitedSeriesGuests(tx, series.id);
+        await dropUninvitedSeriesGuests(tx, [series.id]);
     await updateSeries(tx, series, {
         ...changes,
         ...priority,
