@@ -9,14 +9,15 @@ import { getsMailOf } from "./silence.js";
 import { typeOf } from "./types/index.js";
 
 /** Organizers know someone whom they have only emailed by that address, and must not learn whose it is. */
-const invitedAddress = (eventId) => sql`(select min(invites.email) from invites, events
-    where invites.target_id = ${eventId} and invites.user_id = users.id
-        and events.id = invites.target_id and not ${belongsToEvent(sql.ref("users.id"))})`;
+const invitedAddress = (db, eventIds) => sql`(select min(invites.email) from invites
+    where ${isListed(db, "invites.target_id", eventIds)} and invites.user_id = users.id
+        and not exists (select 1 from events
+            where ${isListed(db, "events.id", eventIds)} and ${belongsToEvent(sql.ref("users.id"))}))`;
 
-const selectWithoutMail = prepared((db, { userIds, type, kind, targetId }) =>
+const selectWithoutMail = prepared((db, { userIds, targetIds, type, kind, targetId }) =>
     db
         .selectFrom("users")
-        .select([...PERSON_COLUMNS, invitedAddress(targetId).as("invited_address")])
+        .select([...PERSON_COLUMNS, invitedAddress(db, targetIds).as("invited_address")])
         .where(isListed(db, "users.id", userIds))
         .where(sql`not ${getsMailOf({ type, kind, targetId })}`)
         .orderBy("users.id"),
@@ -29,7 +30,7 @@ export const personKnownBy = (address) => ({ user_id: null, display_name: addres
  * It goes the way that the notice would, and pauses between steps, so it cannot run inside a write.
  */
 export async function surveyRecipients(ctx, kind, crowd) {
-    const notice = { type: typeOf(kind), kind, targetId: crowd.ids[0] };
+    const notice = { type: typeOf(kind), kind, targetId: crowd.ids[0], targetIds: JSON.stringify(crowd.ids) };
     const survey = { told: 0, withoutMail: [] };
     for await (const people of walkThrough(ctx, crowd)) {
         survey.told += people.length;

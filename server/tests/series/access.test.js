@@ -182,3 +182,13 @@ test("a co-host changes what follows only if they co-host it all", async (t) => 
     await assert.rejects(editFrom(dates[2], { repeat: { every: "week" } }, helper), forbidden);
     assert.equal((await editFrom(dates[2], { location: "Park" }, helper)).location, "Park");
 });
+
+test("the count for the dates that follow does not say whose an invited address is", async (t) => {
+    const { owner, first, dates } = await season(server, t);
+    const stranger = await server.person("Secret Name", { confirmed: true });
+    await stranger.patch("/me/notify-prefs", { change: false });
+    await owner.post("/invites", { target_type: "event", target_id: dates[2].id, emails: [stranger.email] });
+
+    const { items } = await owner.get(`/events/${first.id}/recipients?of=cancellation&following=true`);
+    assert.deepEqual(items, [{ user_id: null, display_name: stranger.email, avatar_url: null }]);
+});
