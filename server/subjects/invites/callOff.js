@@ -1,4 +1,4 @@
-import { wasCalledOff } from "../../access/invitations.js";
+import { isFromSomeoneBlocked, wasCalledOff } from "../../access/invitations.js";
 import { eventScope } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
 import { queueMails } from "../mail/queue.js";
@@ -25,6 +25,7 @@ export async function callOffInvites(tx, eventIds, note) {
         const mailed = await invites
             .select("email")
             .where(sql`user_id is null and email is not null and ${wasCalledOff}`)
+            .where(sql`not ${isFromSomeoneBlocked}`)
             .execute();
         for (const { email } of mailed)
             eventIdsByAddress.set(email, [...(eventIdsByAddress.get(email) ?? []), id]);

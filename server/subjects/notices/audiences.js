@@ -1,13 +1,18 @@
 import { holdsInvite, isAskedByInvite, owesAnswer } from "../../access/asked.js";
 import { hasBlocked } from "../../access/blocks.js";
-import { isPending, isUnanswered, wasCalledOff } from "../../access/invitations.js";
+import { isFromSomeoneBlocked, isPending, isUnanswered, wasCalledOff } from "../../access/invitations.js";
 import { belongsToEvent, hasAnswered, isInterested, joinedEvent } from "../../access/policy.js";
 import { answerers, groupMembers, guests, hosts, isAmong, THIS_EVENT } from "../../access/relations.js";
 import { readsEra, SCOPES } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
 import { lockThread } from "../chat/threads.js";
 
-const isPendingOrCalledOff = (now) => sql`(${wasCalledOff} or ${isPending(now)})`;
+/** An invite that was sent before its inviter was blocked must not carry their words afterwards. */
+const unlessBlocked = (invites) => sql`(${invites} and not ${isFromSomeoneBlocked})`;
+
+const isPendingOrCalledOff = (now) => unlessBlocked(sql`(${wasCalledOff} or ${isPending(now)})`);
+
+const takesNudge = (now) => unlessBlocked(isUnanswered(now));
 
 const isStillInterested = (user) => sql`(${isInterested(user)} and ${belongsToEvent(user)})`;
 
@@ -66,14 +71,14 @@ export const AUDIENCES = {
     /** With those whose invite has lapsed by age, since a nudge renews it. */
     unanswered: {
         relations: ({ id }) => [guests(id), groupMembers(id), invitees(id)],
-        admits: (user, { now }) => owesAnswer(user, isUnanswered(now)),
+        admits: (user, { now }) => owesAnswer(user, takesNudge(now)),
     },
 
     /** For an organizer who may not call on the group's members. */
     unansweredGuests: {
         relations: ({ id }) => [guests(id), invitees(id)],
-        admits: (user, { now }) => sql`${owesAnswer(user, isUnanswered(now))}
-            and (${isAmong(user, guests(THIS_EVENT))} or ${holdsInvite(user, isUnanswered(now))})`,
+        admits: (user, { now }) => sql`${owesAnswer(user, takesNudge(now))}
+            and (${isAmong(user, guests(THIS_EVENT))} or ${holdsInvite(user, takesNudge(now))})`,
     },
 
     organizers: {

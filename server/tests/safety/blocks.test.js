@@ -105,6 +105,21 @@ test("a blocked person's invites do not arrive, and earlier ones go", async () =
     assert.deepEqual([(await ann.get("/home")).invites, await noticesOf(ann, "invite")], [[], []]);
 });
 
+test("an invite from before the block brings no nudge and no word of a cancellation", async () => {
+    const { owner, ann, pest } = await scene();
+    const { id } = await createEvent(pest, { invite: { user_ids: [ann.id, owner.id] } });
+    await ann.put(`/me/blocks/${pest.id}`);
+    await pest.post(`/events/${id}/nudge`);
+    await pest.post(`/events/${id}/cancel`, { note: "You will be sorry" });
+    await delivered();
+
+    const heardBy = async (person) =>
+        (await person.get("/notices")).items
+            .filter(({ target_id }) => target_id === id)
+            .map(({ type }) => type);
+    assert.deepEqual([await heardBy(ann), await heardBy(owner)], [[], ["change", "nudge", "invite"]]);
+});
+
 test("someone who wrote and left can be blocked, and a stranger's id is as an unknown one", async () => {
     const { owner, pest, group, pests } = await scene();
     await say(pests, group);
