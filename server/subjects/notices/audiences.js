@@ -92,6 +92,12 @@ export const AUDIENCES = {
         admits: (user, { type, era }) => readsEra(type, user, era),
     },
 
+    /** For an organizer who may not call on the group's members. */
+    readersWhoCame: {
+        relations: ({ id }) => [...hosts(id), answerers(id), guests(id)],
+        admits: (user, { type, era }) => readsEra(type, user, era),
+    },
+
     /** The readers of a thread who have neither an unread notice of it, nor read as far as message `seq`. */
     untold: {
         needsOnlyLatest: true,

@@ -2,6 +2,7 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import { pathOf } from "../../testing/invites.js";
 import { openMailbox } from "../../testing/mailbox.js";
+import { createPoll, createTaskList } from "../../testing/pollsAndTasks.js";
 import { admit, answer, createEvent, createGroup, inHours, noticesOf } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
 
@@ -71,6 +72,22 @@ test("a group can leave creating events to its organizers", async () => {
     assert.equal((await member.get(pathOf(group))).can_create_events, false);
     await assert.rejects(createEvent(member, { group_id: group.id }), { code: "forbidden" });
     assert.equal((await createEvent(owner, { group_id: group.id })).group_id, group.id);
+});
+
+test("a member's poll calls on no stranger in an open group, and its notices and their tasks' go with them", async () => {
+    const [owner, spammer, curious, bystander] = await server.people(4);
+    const group = await createGroup(owner, [spammer, curious, bystander], { visibility: "open" });
+    const event = await createEvent(spammer, { group_id: group.id, visibility: "open" });
+    await answer(curious, event);
+    await createPoll(spammer, event, { question: "Cheap watches?" });
+    const list = await createTaskList(spammer, event);
+    await spammer.post(`/task-lists/${list.id}/tasks`, { title: "Buy watches", assignee_id: curious.id });
+    const spamOf = async (person) =>
+        (await person.get("/notices")).items.filter(({ body }) => body.includes("watches")).length;
+    assert.deepEqual([await spamOf(bystander), await spamOf(curious)], [0, 2]);
+
+    await owner.delete(`${pathOf(group)}/members/${spammer.id}?delete_content=true`);
+    assert.equal(await spamOf(curious), 0);
 });
 
 test("a contact field can be hidden from one group, from the moment of joining", async () => {

@@ -60,15 +60,15 @@ export async function removeMember(tx, groupId, userId, { delete_content }, orga
 async function deleteContentOf(tx, group, userId, organizerId) {
     await deleteEventsHostedBy(tx, group.id, userId, organizerId);
     await deleteMessagesOf(tx, group.id, userId);
-    // What they sent to members about the group's events, such as an invite.
+    // What they sent to members about the group's events, such as an invite, a poll or a task.
+    const eventIds = eventIdsIn(tx, group.id);
     await deleteNotices(
         tx,
-        sql`user_id in (${members(group.id)}) and actor_id = ${userId} and target_id in ${eventIdsIn(tx, group.id)}`,
+        sql`user_id in (${members(group.id)}) and actor_id = ${userId} and (target_id in ${eventIds}
+            or target_id in (select id from polls where scope_id in ${eventIds})
+            or target_id in (select id from task_lists where scope_id in ${eventIds}))`,
     );
-    const kept = await eventIdsIn(tx, group.id)
-        .where("host_id", "=", userId)
-        .where("deleted_at", "is", null)
-        .execute();
+    const kept = await eventIds.where("host_id", "=", userId).where("deleted_at", "is", null).execute();
     return { events_kept: kept.length };
 }
 

@@ -13,11 +13,11 @@ import { castVote } from "../../subjects/polls/votes.js";
 export const createPoll = (tx, { client_id, ...details }, userId) =>
     createOnce(tx, { kind: "poll", userId, clientId: client_id }, async () => {
         const scope = scopeOf(details);
-        const { era, title } = await requireOrganizer(tx, scope, userId);
+        const { era, title, may_ask_members: mayAskMembers } = await requireOrganizer(tx, scope, userId);
         const problems = closingProblems(details, tx.now);
         if (problems) throw Refusal.invalid(problems);
         const poll = await insertPoll(tx, { ...details, era, created_by: userId });
-        await notify(tx, "poll", { poll, scope, scopeTitle: title, exceptId: userId });
+        await notify(tx, "poll", { poll, scope, scopeTitle: title, mayAskMembers, exceptId: userId });
         announceChange(tx, scope, "polls");
         return poll.id;
     });

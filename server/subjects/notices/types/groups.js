@@ -38,7 +38,8 @@ export const GROUP_NOTICES = {
         label: "New polls",
         heading: "Poll",
         isMutable: true,
-        audience: "readers",
+        audience: ({ scope, mayAskMembers }) =>
+            scope.type === "group" || mayAskMembers ? "readers" : "readersWhoCame",
         words: ({ poll, scopeTitle }) => ({
             target: { type: "poll", id: poll.id },
             title: scopeTitle,
