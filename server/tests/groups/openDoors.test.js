@@ -111,6 +111,21 @@ test("a contact field can be hidden from one group, from the moment of joining",
     assert.deepEqual(await seenIn(other), [sharer.email, "020 7946 0000"]);
 });
 
+test("where only organizers create events, a member cannot add dates by repeating an earlier one", async () => {
+    const [owner, member] = await server.people(2);
+    const group = await createGroup(owner, [member]);
+    const weekly = (count) => ({ repeat: { every: "week", count } });
+    const single = await createEvent(member, { group_id: group.id });
+    const first = await createEvent(member, { group_id: group.id, ...weekly(3) });
+    await owner.patch(pathOf(group), { members_create_events: false });
+
+    for (const event of [single, first]) {
+        await assert.rejects(member.patch(pathOf(event), weekly(10)), { code: "forbidden" });
+    }
+    assert.equal((await member.patch(pathOf(first), weekly(2))).series.count, 2);
+    assert.equal((await owner.patch(pathOf(single), weekly(10))).series.count, 10);
+});
+
 test("someone whose removal takes their places is told once, also by mail", async () => {
     const [owner, idle, payer] = [
         ...(await server.people(2)),

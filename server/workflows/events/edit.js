@@ -2,7 +2,7 @@ import { Refusal } from "../../../contract/errors.js";
 import { changedDetails } from "../../../contract/events.js";
 import { describeDate } from "../../../contract/time.js";
 import { eventScope } from "../../access/scopes.js";
-import { requireSenior } from "../../access/standing.js";
+import { requireEventCreator, requireSenior } from "../../access/standing.js";
 import { copyEnd } from "../../subjects/events/endCopies.js";
 import { checkDetails, updateEvent } from "../../subjects/events/events.js";
 import { dropUninvitedSeriesGuests, pick, updateSeries } from "../../subjects/events/series.js";
@@ -58,6 +58,7 @@ export async function editEvent(
     let dates = edited;
     if (repeat && series) dates = [...edited, ...(await makeDates(tx, series, group))];
     if (repeat && !event.series_id) dates = await startSeries(tx, edited[0], repeat, group);
+    if (group && dates.length > edited.length) await requireEventCreator(tx, group.id, editorId);
     if (invite)
         await invitePeople(
             tx,
