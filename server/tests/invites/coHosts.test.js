@@ -125,3 +125,16 @@ test("an organizer lists by name exactly those who see a private event", async (
         );
     }
 });
+
+test("a co-host who is removed leaves no invite behind", async () => {
+    const [host, coHost] = await server.people(2);
+    const accomplice = await server.person(undefined, { confirmed: true });
+    const event = await createEvent(host);
+    await admit(host, event, [coHost]);
+    await host.put(hostPath(event, coHost));
+    await invite(coHost, event, { emails: [accomplice.email] });
+    const [{ code }] = (await accomplice.get("/home")).invites;
+
+    await host.delete(`${pathOf(event)}/attendees/${coHost.id}`);
+    await assert.rejects(accomplice.post(`/invites/${code}/accept`), { code: "invite_expired" });
+});

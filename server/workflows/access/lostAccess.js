@@ -2,6 +2,7 @@ import { statusAt } from "../../../contract/events.js";
 import { INTERESTED } from "../../../contract/rsvps.js";
 import { isShareLink } from "../../access/invitations.js";
 import { eventScope } from "../../access/scopes.js";
+import { sql } from "../../platform/db/kysely.js";
 import { eventIdsIn, passHosting } from "../../subjects/events/events.js";
 import { dropGuestAndCoHost } from "../../subjects/events/guests.js";
 import { dropSeriesGuest, lockForRemoval } from "../../subjects/events/seriesGuests.js";
@@ -32,11 +33,9 @@ export async function takeOutOfGroup(tx, group, userId) {
  */
 export async function takeOutOfEvent(tx, event, userId) {
     const dates = [event, ...(await lockForRemoval(tx, event.id, userId))];
-    await unlinkFromEvents(
-        tx,
-        dates.map(({ id }) => id),
-        userId,
-    );
+    const dateIds = dates.map(({ id }) => id);
+    await unlinkFromEvents(tx, dateIds, userId);
+    await expireInvitesFrom(tx, userId, sql`target_id in (${sql.join(dateIds)})`);
     const rsvp = await findRsvp(tx, event.id, userId);
     if (rsvp) await dropAnswers(tx, event, [rsvp]);
     for (const { id } of dates) announceAccess(tx, eventScope(id), [userId]);
