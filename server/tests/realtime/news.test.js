@@ -2,9 +2,9 @@ import assert from "node:assert/strict";
 import { once } from "node:events";
 import { test } from "node:test";
 import { holdScheduledJobs } from "../../testing/heldJobs.js";
-import { invite } from "../../testing/invites.js";
+import { invite, pathOf } from "../../testing/invites.js";
 import { createTaskList } from "../../testing/pollsAndTasks.js";
-import { answer, answerInTurn, createEvent, createGroup } from "../../testing/scenes.js";
+import { admit, answer, answerInTurn, createEvent, createGroup } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
 
 holdScheduledJobs();
@@ -74,6 +74,22 @@ test("whoever loses sight of an event is told only that, and only once", async (
         loss,
     ]);
     assert.deepEqual(await edit({ title: "More secret" }), [[], []]);
+});
+
+test("outsiders are told that they have lost a group that turns private, and its open events", async () => {
+    const [owner, visitor, passerBy] = await server.people(3);
+    const group = await owner.post("/groups", { name: "Runners", visibility: "open" });
+    const event = await createEvent(owner, { group_id: group.id, visibility: "open" });
+    for (const item of [group, event]) await visitor.get(pathOf(item));
+    await admit(owner, event, [passerBy]);
+
+    const news = await newsOf([visitor, passerBy], () =>
+        owner.patch(pathOf(group), { visibility: "private" }),
+    );
+    assert.deepEqual(
+        news.map((pieces) => pieces.map(({ type, access }) => `${type} ${access}`).sort()),
+        [["event lost", "group lost"], ["event lost"]],
+    );
 });
 
 test("a transaction sends one piece for an item, with only the parts that each person may see", async () => {

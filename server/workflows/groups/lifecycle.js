@@ -1,3 +1,4 @@
+import { guests } from "../../access/relations.js";
 import { eventScope, groupScope } from "../../access/scopes.js";
 import { requireSenior } from "../../access/standing.js";
 import { createOnce } from "../../subjects/creations/createOnce.js";
@@ -57,12 +58,26 @@ async function openUp(tx, group) {
 async function closeUp(tx, group) {
     const coming = (await lockComingEvents(tx, group.id)).filter(({ visibility }) => visibility === "open");
     const open = eventIdsIn(tx, group.id).where("visibility", "=", "open");
+    await announceToOutsiders(tx, group, coming);
     await dropRequests(tx, group.id);
     await expireShareLinks(tx, [group.id]);
     await expireShareLinks(tx, open);
     await narrowEvents(tx, open, FOR_ALL_MEMBERS);
     await settleLostAccess(tx, coming);
     for (const { id } of coming) announceChange(tx, eventScope(id));
+}
+
+/** Call before they lose sight. News of access also reaches whoever has only looked, with no need to name them. */
+async function announceToOutsiders(tx, group, events) {
+    announceAccess(tx, groupScope(group.id), []);
+    for (const { id } of events) {
+        const { rows } = await guests(id).execute(tx.db);
+        announceAccess(
+            tx,
+            eventScope(id),
+            rows.map(({ user_id }) => user_id),
+        );
+    }
 }
 
 async function giveEventsBack(tx, group) {
