@@ -9,6 +9,9 @@ import { findDiskFault } from "./platform/disk.js";
 /** Longer than requests are given to finish. Past it, a database or a mail server is not answering. */
 const STOP_MILLISECONDS = 20_000;
 
+/** After a restart all open apps connect at once, and Node lets only 511 connections wait. */
+const BACKLOG = 4096;
+
 function explainListenError(error, { host, port }) {
     const noSuchHost = `HOST ${host} is not an address of this machine.`;
     const explanations = {
@@ -42,7 +45,7 @@ export async function serve(givenSettings) {
     const settings = prepareDataDir(givenSettings);
     await prepareData(settings);
     const app = await buildApp(settings);
-    await app.listen({ port: settings.port, host: settings.host }).catch((error) => {
+    await app.listen({ port: settings.port, host: settings.host, backlog: BACKLOG }).catch((error) => {
         throw explainListenError(error, settings);
     });
 
