@@ -49,8 +49,8 @@ test("after SMTP was down for an hour, what still holds arrives once", async (t)
     assert.deepEqual(
         smtp.received.map(({ to, subject }) => [to, subject]).sort(),
         addresses(3).flatMap((address) => [
-            [address, "Cancelled: Friday football"],
             [address, "Ann invited you to Five-a-side"],
+            [address, "Cancelled: Friday football"],
         ]),
     );
 });
