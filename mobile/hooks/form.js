@@ -40,7 +40,7 @@ export function useSubmit(form, save) {
     return [() => run(), isBusy];
 }
 
-export const DISCARDING = {
+const DISCARDING = {
     title: "Discard your changes?",
     message: "What you typed has not been saved.",
     confirmLabel: "Discard",

@@ -1,18 +1,31 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
-import useSWR from "swr";
+import { useEffect } from "react";
+import { AppState } from "react-native";
+import { create } from "zustand";
 import { confirm } from "../context/dialog";
 import { refresh } from "../utils/cache";
 import { permission } from "../utils/notifications/permission";
 
-const KEY = "notification-permission";
 const HAS_ASKED = "turnout.askedToNotify";
 
-/** "granted", "askable" or "denied". Like all else, it is read again on a return from the system's settings. */
-export const useNotificationPermission = () => useSWR(KEY, permission.read, { dedupingInterval: 0 }).data;
+const usePermission = create(() => ({}));
+
+const readPermission = async () => usePermission.setState({ state: await permission.read() });
+
+/** "granted", "askable" or "denied". It is read again on a return from the system's settings. */
+export function useNotificationPermission() {
+    useEffect(() => {
+        readPermission();
+        const returning = AppState.addEventListener("change", readPermission);
+        return () => returning.remove();
+    }, []);
+    return usePermission(({ state }) => state);
+}
 
 export async function requestPermission() {
     await permission.request();
-    await refresh(KEY, "/reminders");
+    await readPermission();
+    await refresh("/reminders");
 }
 
 /** Gives the reason before the system's own question, which iOS puts only once. After a no, buttons remain. */

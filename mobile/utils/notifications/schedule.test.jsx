@@ -64,12 +64,15 @@ test("a promotion schedules both reminders", async () => {
     await expectScheduled(event, []);
 
     await answer(host, event, "not_going");
-    await serverSays("notice:new", await latestNotice(me));
+    const { counts, my_rsvp } = await me.get(`/events/${event.id}`);
+    const reminders = (await me.get("/reminders")).items;
+    await serverSays("rsvp:changed", { event_id: event.id, counts, my_rsvp, reminders });
     await expectScheduled(event, [24, 1]);
 });
 
 test("a toggle takes its reminder off the phone and puts it back, and sign-out clears all", async () => {
     const { event } = await goingScene("/profile");
+    await press(/^Notifications/);
     const toggle = await screen.findByRole("switch", { name: "Reminders a day before" });
     fireEvent.press(toggle);
     await expectScheduled(event, [1]);
