@@ -9,15 +9,18 @@ export const findQuestions = async ({ db }, eventId) =>
     );
 
 /**
- * The `questions` column for the questions that were sent, given what the column holds now. One that is sent
- * again without its id is known by its label, and keeps its replies.
+ * The `questions` column for the questions that were sent for these stored events. One that any of them asks
+ * already is known by its label, also without its id, and keeps its replies.
  */
-export function storedQuestions(sent, stored = null) {
+export function storedQuestions(sent, events) {
     if (sent.length === 0) return null;
-    const unclaimed = questionsOf({ questions: stored }).filter(
-        ({ id }) => !sent.some((each) => each.id === id),
-    );
-    const idFor = (label) => unclaimed.find((each) => each.label === label)?.id ?? randomUUID();
+    const asked = events.flatMap(questionsOf);
+    const taken = new Set(sent.map(({ id }) => id));
+    function idFor(label) {
+        const id = asked.find((each) => each.label === label && !taken.has(each.id))?.id ?? randomUUID();
+        taken.add(id);
+        return id;
+    }
     return JSON.stringify(
         sent.map(({ id, label, options }) => ({
             id: id ?? idFor(label),

@@ -237,3 +237,26 @@ test("Home shows a series' next date, and the others within 14 days that are ope
     await owner.post(`/events/${dates[2].id}/cancel?following=true`);
     assert.deepEqual(await shown(), ["01-17T19:00"]);
 });
+
+test("a question that later dates ask already keeps their replies when an earlier date adds it", async (t) => {
+    const { players, dates, editFrom } = await season(server, t);
+    const questions = [{ label: "Shirt size" }];
+    const replies = { [(await editFrom(dates[2], { questions })).questions[0].id]: "M" };
+    await players[0].put(`/events/${dates[2].id}/rsvp`, { status: "going", replies });
+    await editFrom(dates[0], { questions });
+    assert.deepEqual((await players[0].get(`/events/${dates[2].id}`)).my_rsvp.replies, replies);
+});
+
+test("an opening that is sent in `repeat` is the series' own, while the rest stays with one date", async (t) => {
+    const { owner, first } = await season(server, t, { repeat: { count: 2 } });
+    const repeat = { every: "week", count: 3, opens_days_before: 6 };
+    await owner.patch(`/events/${first.id}`, { repeat, location: "North pitch" });
+    assert.deepEqual(
+        (await datesOf(owner, first)).map(({ rsvp_opens_at, location }) => [rsvp_opens_at, location]),
+        [
+            ["2030-01-04T19:00:00.000Z", "North pitch"],
+            ["2030-01-11T19:00:00.000Z", "Mill Lane"],
+            ["2030-01-18T19:00:00.000Z", "Mill Lane"],
+        ],
+    );
+});

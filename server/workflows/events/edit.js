@@ -36,7 +36,7 @@ export async function editEvent(
 
     const switchesAskingOn = details.announce || details.auto_nudge;
     const edits = {
-        ...asColumns(details, { repeat, previous: event }),
+        ...asColumns(details, { repeat, previous: event, later: locked.later }),
         ...(await limitsOnAsking(tx, group, [event.host_id, switchesAskingOn ? editorId : event.host_id])),
     };
     const dropped = repeat && series ? await setSeriesEnd(tx, locked, repeat) : [];
@@ -71,12 +71,12 @@ export async function editEvent(
 
 /** Changes the series, where the edit reaches it, and gives `[date, its edits]` for each date that it may reach. */
 async function planEdits(tx, { series, event, later }, edits, { following, repeat }) {
-    const alone = [event, editsForOneDate(event, edits)];
-    if (!series) return [alone];
+    if (!series) return [[event, editsForOneDate(event, edits)]];
 
-    const { changes, dates } = following
-        ? editsForFollowing(series, event, later, edits)
-        : { changes: {}, dates: [alone, ...later.map((date) => [date, {}])] };
+    // What `repeat` says is for the series, also when the rest is for this date alone.
+    const shared = following ? edits : asColumns({}, { repeat, previous: event });
+    const { changes, dates } = editsForFollowing(series, event, later, shared);
+    if (!following) dates[0][1] = editsForOneDate({ ...event, ...dates[0][1] }, edits);
     const priority = pick(repeat ?? {}, ["waitlist_first"]);
     const { visibility, audience } = { ...series, ...changes };
     const hasNewSight = visibility !== series.visibility || audience !== series.audience;
