@@ -12,7 +12,7 @@ import {
 } from "./fields.js";
 import { LIMITS } from "./limits.js";
 import { MOST_PLUS_ONES } from "./parties.js";
-import { questionsInput, questionsReply, repliesInput, REPLY_FIELDS } from "./questions.js";
+import { repliesInput, REPLY_FIELDS } from "./questions.js";
 
 export const RSVP_STATUSES = ["going", "waitlist", "maybe", "not_going"];
 
@@ -43,13 +43,6 @@ export const answerInput = z.object({
 export const freePlaces = (capacity, going) => (capacity === null ? Infinity : capacity - going);
 
 export const isPastDeadline = (event, now) => event.rsvp_closes_at !== null && event.rsvp_closes_at <= now;
-
-/** An event's fields that say what an answer can hold, as they are sent and as they are shown. */
-export const PARTY_INPUT_FIELDS = {
-    max_plus_ones: wholeNumber(0, MOST_PLUS_ONES).optional(),
-    questions: questionsInput.optional(),
-};
-export const PARTY_REPLY_FIELDS = { max_plus_ones: z.number(), questions: questionsReply };
 
 export const countsReply = z.object({
     going: z.number(),

@@ -7,10 +7,9 @@ import {
     seenChangesInput,
 } from "../../../contract/events.js";
 import { done, pageOf } from "../../../contract/fields.js";
-import { eventScope, groupScope } from "../../access/scopes.js";
+import { groupScope } from "../../access/scopes.js";
 import { requireSight } from "../../access/standing.js";
 import { idParams } from "../../platform/http/params.js";
-import { markChangesSeen } from "../../subjects/events/changes.js";
 import {
     datesQuery,
     eventsQuery,
@@ -20,11 +19,11 @@ import {
     myEventsQuery,
 } from "../../subjects/eventViews/lists.js";
 import { viewEvent } from "../../subjects/eventViews/view.js";
-import { announceChange } from "../../subjects/news/announce.js";
 import { cancelEvent } from "../../workflows/events/cancel.js";
 import { createEvent } from "../../workflows/events/create.js";
 import { deleteEvent } from "../../workflows/events/delete.js";
 import { editEvent } from "../../workflows/events/edit.js";
+import { seeChanges } from "../../workflows/events/seeChanges.js";
 
 const oneEvent = { 200: eventReply };
 const manyEvents = { 200: pageOf(eventReply) };
@@ -99,8 +98,7 @@ export default async function eventRoutes(app) {
         { schema: { params: idParams, body: seenChangesInput, response: oneEvent } },
         ({ params, body, userId }) =>
             write(async (tx) => {
-                await markChangesSeen(tx, params.id, userId, body.up_to);
-                announceChange(tx, eventScope(params.id), "details", [userId]);
+                await seeChanges(tx, params.id, userId, body.up_to);
                 return viewEvent(tx, params.id, userId);
             }),
     );

@@ -1,6 +1,5 @@
 import { describeAmount } from "../../../contract/money.js";
 import { describeSpan, zoneCity } from "../../../contract/time.js";
-import { sql } from "../../platform/db/kysely.js";
 
 /*
  * `events.changes` is a JSON list of `{ detail, was, at, number }`, oldest first. An answer holds the last number
@@ -57,13 +56,3 @@ export function changesSince(seen, event) {
         return { ...unseen.at(-1), was: unseen[0].was };
     });
 }
-
-export const markChangesSeen = ({ db }, eventId, userId, number) =>
-    db
-        .updateTable("rsvps")
-        .set({ seen_changes: number })
-        .where("event_id", "=", eventId)
-        .where("user_id", "=", userId)
-        .where("seen_changes", "<", number)
-        .where(sql`(select change_count from events where id = ${eventId}) >= ${number}`)
-        .execute();

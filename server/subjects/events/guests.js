@@ -65,10 +65,3 @@ export async function dropGuestAndCoHost({ db }, eventIds, userId) {
         await db.deleteFrom(table).where("user_id", "=", userId).where("event_id", "in", eventIds).execute();
     }
 }
-
-/** Their rows hold a copy of the event's end, which finds someone's coming events without their past ones. */
-export async function copyEndToGuests({ db }, { id, ends_at }) {
-    for (const table of GUESTS_AND_CO_HOSTS) {
-        await db.updateTable(table).set({ event_ends_at: ends_at }).where("event_id", "=", id).execute();
-    }
-}

@@ -156,3 +156,14 @@ export const markAnswer = ({ db }, eventId, userId, marks) =>
         .where("user_id", "=", userId)
         .returningAll()
         .execute();
+
+/** They have seen the event's changes up to the one with this number. */
+export const markChangesSeen = ({ db }, eventId, userId, number) =>
+    db
+        .updateTable("rsvps")
+        .set({ seen_changes: number })
+        .where("event_id", "=", eventId)
+        .where("user_id", "=", userId)
+        .where("seen_changes", "<", number)
+        .where(sql`(select change_count from events where id = ${eventId}) >= ${number}`)
+        .execute();

@@ -1,15 +1,9 @@
-import { v7 as newId } from "uuid";
 import { groupOrganizers, isAmong } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { KEY, mapPage, pageThrough } from "../../platform/db/paging.js";
 import { contains, searchTextOf } from "../../platform/db/search.js";
+import { createName, deleteName } from "../accounts/names.js";
 import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
-
-/*
- * Someone with no account is a row of `users` that has `listed_in`: the group that remembers the name, or else its
- * event. So they queue, pay and are exported as anyone else. Their id stands in for an address, which no sign-in,
- * code or invite can match.
- */
 
 const BY_NAME = { by: { "users.search_text": KEY.text, "users.id": KEY.text } };
 
@@ -34,36 +28,18 @@ export async function listRememberedNames({ db }, eventId, organizerId, { q, ...
 }
 
 /** The id under which this name joins the event. A remembered name keeps its id, and so its record. */
-export async function idForName({ db, now }, event, display_name) {
-    const search_text = searchTextOf(display_name);
-    const remembered = await fromNamesNotOn(db, event.id)
+export async function idForName(tx, event, display_name) {
+    const remembered = await fromNamesNotOn(tx.db, event.id)
         .select("users.id")
-        .where("users.search_text", "=", search_text)
+        .where("users.search_text", "=", searchTextOf(display_name))
         .where("users.display_name", "=", display_name)
         .orderBy("users.id")
         .executeTakeFirst();
-    if (remembered) return remembered.id;
-
-    const id = newId();
-    await db
-        .insertInto("users")
-        .values({
-            id,
-            email: id,
-            display_name,
-            search_text,
-            listed_in: event.group_id ?? event.id,
-            created_at: now,
-        })
-        .execute();
-    return id;
+    return remembered?.id ?? createName(tx, display_name, event.group_id ?? event.id);
 }
 
 /** A name is kept only while it is on some list, so removing a mistyped one leaves no trace of it. */
-export const forgetNameIfUnlisted = ({ db }, id) =>
-    db
-        .deleteFrom("users")
-        .where("id", "=", id)
-        .where("listed_in", "is not", null)
-        .where(sql`not exists (select 1 from rsvps where user_id = users.id)`)
-        .execute();
+export async function forgetNameIfUnlisted(tx, id) {
+    const listings = tx.db.selectFrom("rsvps").select("event_id").where("user_id", "=", id);
+    if (!(await listings.limit(1).executeTakeFirst())) await deleteName(tx, id);
+}
