@@ -1,6 +1,7 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
 import { MINUTE } from "../../../contract/time.js";
+import { addName, rowOf } from "../../testing/fullEvent.js";
 import { invite, pathOf } from "../../testing/invites.js";
 import { mailSettled, tryDueMail } from "../../testing/mailbox.js";
 import { eventWithMembers, startWithSmtp } from "../../testing/mailScene.js";
@@ -106,4 +107,20 @@ test("an invite whose sender has deleted their account is still a sentence", asy
     const mail = (await release()).find(({ to }) => to === "new@example.org");
     assert.match(mail.subject, /invited.* to Five-a-side$/);
     assert.doesNotMatch(mail.subject + mail.text, new RegExp(`null|undefined|${member.name}`));
+});
+
+test("no mail tells of a name's place or a role that has since been taken back", async (t) => {
+    const { host, member, event, edit, release } = await whileDeferred(t);
+    await edit({ capacity: 1 });
+    const names = [];
+    for (const name of ["Tom", "Una", "Val"]) names.push(await addName(host, event, name));
+    await edit({ capacity: 2 });
+    await host.patch(rowOf(event, names[0]), { status: "not_going" });
+    await host.delete(rowOf(event, names[1]));
+    for (const role of ["admin", "member"])
+        await host.patch(`/groups/${event.group_id}/members/${member.id}`, { role });
+
+    const [mail, ...more] = await release();
+    assert.match(mail.text, /Val now has a place/);
+    assert.deepEqual(more, []);
 });

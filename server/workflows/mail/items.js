@@ -35,6 +35,11 @@ const selectGroup = prepared((db, { id, userId }) =>
         .selectFrom("groups")
         .selectAll()
         .select(["name as title", "name as group_name"])
+        .select(
+            sql`(select role from group_members where group_id = groups.id and user_id = ${userId})`.as(
+                "role",
+            ),
+        )
         .select([whether(seesGroup(userId)).as("is_seen"), whether(joinedGroup(userId)).as("has_joined")])
         .where("id", "=", id),
 );

@@ -60,12 +60,13 @@ function urlFor(item, mail, settings) {
 }
 
 async function findItemsStillDue(ctx, mail, context) {
-    const { target_type: type, user_id } = context.notice;
+    const { target_type: type, user_id, actor_id } = context.notice;
     const items = [];
     for (const id of targetIdsOf(context.notice)) {
         const item = await findItem(ctx, { type, id }, user_id);
         const isDue = item && (isCurrent(item, mail) || mail.outlivesItem);
-        if (isDue && !mail.isStale?.({ ...context, item })) items.push(item);
+        const actorsItem = mail.isAboutActor && (await findItem(ctx, { type, id }, actor_id));
+        if (isDue && !mail.isStale?.({ ...context, item, actorsItem })) items.push(item);
     }
     return items;
 }

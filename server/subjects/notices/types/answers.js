@@ -80,7 +80,8 @@ export const ANSWER_NOTICES = {
         }),
         mail: {
             queue: "notice",
-            isStale: ({ notice }) => !notice.actor_name,
+            isAboutActor: true,
+            isStale: ({ actorsItem }) => actorsItem.answer !== "going",
             subject: ({ title }) => `Someone has moved up at ${title}`,
             action: "See the event",
         },

@@ -82,8 +82,14 @@ export const GROUP_NOTICES = {
             ...aboutGroup(group, `made you ${NEW_ROLES[role]} of ${group.name}.`),
             actorId,
             topics: ["role"],
+            data: { role },
         }),
-        mail: { queue: "notice", subject: ({ title }) => `Your role in ${title}`, action: "See the group" },
+        mail: {
+            queue: "notice",
+            isStale: ({ item, notice }) => item.role !== notice.data.role,
+            subject: ({ title }) => `Your role in ${title}`,
+            action: "See the group",
+        },
     },
 
     hosting_passed: {

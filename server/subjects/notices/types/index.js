@@ -21,7 +21,8 @@ import { UPDATE_NOTICES } from "./updates.js";
  *
  * A mail is worded as it leaves. Its context is `{ notice, item, items, topics, now }`: the event or group as it
  * is then, with the reader's `answer`, and the topics that no newer notice has covered. Unless it
- * `outlivesItem`, it goes only while the item is on and the reader sees it.
+ * `outlivesItem`, it goes only while the item is on and the reader sees it. If it `isAboutActor`, `isStale` also
+ * gets `actorsItem`: the item with that person's answer.
  */
 export const NOTICE_KINDS = {
     ...REMINDER_NOTICES,
