@@ -34,6 +34,18 @@ export const wasRemoved = async ({ db }, targetId, userId) =>
             .executeTakeFirst(),
     );
 
+/** Whether they were removed from any of its dates that end after `since`. */
+export const wasRemovedFromSeries = ({ db }, seriesId, userId, since) =>
+    db
+        .selectFrom("removals")
+        .innerJoin("events", "events.id", "removals.target_id")
+        .select("events.id")
+        .where("removals.user_id", "=", userId)
+        .where("events.series_id", "=", seriesId)
+        .where("events.ends_at", ">", since)
+        .executeTakeFirst()
+        .then(Boolean);
+
 export async function listRemovals({ db }, targetId, page) {
     const query = db
         .selectFrom("removals")

@@ -1,4 +1,6 @@
 import { Refusal } from "../../../contract/errors.js";
+import { INVITE_DAYS } from "../../../contract/invites.js";
+import { DAY, shifted } from "../../../contract/time.js";
 import { eventScope } from "../../access/scopes.js";
 import { addGuest } from "../../subjects/events/guests.js";
 import { addSeriesGuest } from "../../subjects/events/seriesGuests.js";
@@ -14,7 +16,7 @@ import {
     targetOf,
 } from "../../subjects/invites/views.js";
 import { lockEvent, lockScope, lockUser } from "../../subjects/locks/locks.js";
-import { liftRemoval, wasRemoved } from "../../subjects/removals/removals.js";
+import { liftRemoval, wasRemoved, wasRemovedFromSeries } from "../../subjects/removals/removals.js";
 import { confirmByInvite, signUpByInvite } from "../addresses/confirmAddress.js";
 
 async function lockInvite(tx, code, userId) {
@@ -41,7 +43,10 @@ export async function acceptInvite(tx, code, userId, hiddenContacts) {
     requireAddressee(invite, user);
 
     if (invite.email === user.email) await confirmByInvite(tx, user);
-    if (!invite.email && !hasJoined && (await isKeptOut(tx, item, userId))) throw new Refusal("removed");
+    if (!invite.email && (await isKeptOut(tx, invite, item, userId))) {
+        if (hasJoined) return invite;
+        throw new Refusal("removed");
+    }
     await admit(tx, invite, item, userId);
     if (hiddenContacts && invite.target_type === "group")
         await hideContacts(tx, item.id, userId, hiddenContacts);
@@ -82,8 +87,13 @@ export async function declineInvite(tx, code, userId) {
     if (isPersonal(invite)) await answerInvites(tx, invite, userId, "declined");
 }
 
-const isKeptOut = async (tx, { id, group_id }, userId) =>
-    (await wasRemoved(tx, id, userId)) || (Boolean(group_id) && (await wasRemoved(tx, group_id, userId)));
+async function isKeptOut(tx, invite, { id, group_id, series_id }, userId) {
+    if (await wasRemoved(tx, id, userId)) return true;
+    if (group_id && (await wasRemoved(tx, group_id, userId))) return true;
+    if (!invite.with_following || isPersonal(invite)) return false;
+    // Such a link moves on from date to date, and a removal from any that it has covered ends it.
+    return wasRemovedFromSeries(tx, series_id, userId, shifted(invite.expires_at, -INVITE_DAYS * DAY));
+}
 
 /** Someone who was removed gets back in by a pending emailed invite, and by nothing else. */
 export async function returnByInvite(tx, target, userId) {
