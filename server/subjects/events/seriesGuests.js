@@ -3,6 +3,9 @@ import { lockRows } from "../locks/locks.js";
 import { addGuest } from "./guests.js";
 import { isLaterDate } from "./series.js";
 
+/** A share link to an open date may be posted anywhere, so it gives no private one. */
+const comesWith = (isInvited) => sql`(${isInvited} or events.visibility = 'open')`;
+
 /** Makes them a guest of the dates that follow the locked event in its series, also of those not yet made. */
 export async function addSeriesGuest(tx, event, userId, { isInvited = true } = {}) {
     if (!event.series_id) return;
@@ -15,7 +18,12 @@ export async function addSeriesGuest(tx, event, userId, { isInvited = true } = {
                 .doUpdateSet({ is_invited: sql`series_guests.is_invited or excluded.is_invited` }),
         )
         .execute();
-    const later = await tx.db.selectFrom("events").select("id").where(isLaterDate(event, tx.now)).execute();
+    const later = await tx.db
+        .selectFrom("events")
+        .select("id")
+        .where(isLaterDate(event, tx.now))
+        .where(comesWith(sql.lit(isInvited)))
+        .execute();
     for (const { id } of later) await addGuest(tx, id, userId, { isInvited });
 }
 
@@ -38,7 +46,8 @@ export const carryGuestsTo = ({ db }, eventIds) =>
                 .selectFrom("events")
                 .innerJoin("series_guests", "series_guests.series_id", "events.series_id")
                 .select(["events.id", "events.ends_at", "user_id", "is_invited"])
-                .where("events.id", "in", eventIds),
+                .where("events.id", "in", eventIds)
+                .where(comesWith(sql.ref("is_invited"))),
         )
         .execute();
 

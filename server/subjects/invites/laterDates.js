@@ -1,4 +1,5 @@
-import { isPending, wasCalledOff } from "../../access/invitations.js";
+import { isPending, isShareLink, wasCalledOff } from "../../access/invitations.js";
+import { isSeniorOrganizer } from "../../access/policy.js";
 import { eventScope } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
 import { lockListed } from "../locks/locks.js";
@@ -25,8 +26,23 @@ export async function listOvertakenDates({ db, now }) {
     return rows;
 }
 
+/** A share link does not go from an open date to a private one, nor to one that its maker does not organize. */
+const expireLinksThatStayBehind = ({ db }, endedId, nextId) =>
+    db
+        .updateTable("invites")
+        .set({ status: "expired" })
+        .where(sql`target_id = ${endedId} and status = 'pending' and ${isShareLink}`)
+        .where(
+            sql`not exists (select 1 from events, events ended
+                where events.id = ${nextId} and ended.id = ${endedId}
+                    and (events.visibility = 'open' or ended.visibility = 'private')
+                    and ${isSeniorOrganizer(sql.ref("invites.inviter_id"))})`,
+        )
+        .execute();
+
 export async function passOnToNextDate(tx, endedId, nextId) {
     await lockListed(tx, "events", [endedId, nextId]);
+    await expireLinksThatStayBehind(tx, endedId, nextId);
     // Whoever was invited to a date that is off must still be found there, to be told of it.
     await copyInvitesForOneDate(
         tx,

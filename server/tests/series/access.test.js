@@ -166,6 +166,36 @@ test("nor does one whose group turns private", async (t) => {
     assert.equal((await datesOf(passerBy, first)).length, 0);
 });
 
+test("an open date's share link neither gives nor shows a private date", async (t) => {
+    const { owner, first, dates, pass } = await season(server, t, { groupDetails: OPEN, ...OPEN });
+    await owner.patch(`/events/${dates[1].id}`, { visibility: "private", audience: "invited" });
+    const passerBy = await server.person();
+    const accept = await admitFrom(owner, first, passerBy);
+    assert.equal(await sees(passerBy, dates[1]), false);
+
+    await pass(10);
+    await server.app.passInvitesOn();
+    await assert.rejects((await server.person()).post(accept), { code: "invite_expired" });
+});
+
+test("nor when the open date is called off", async (t) => {
+    const { owner, first } = await season(server, t, { group_id: null });
+    await owner.patch(`/events/${first.id}`, OPEN);
+    const accept = await admitFrom(owner, first, await server.person());
+    await owner.post(`/events/${first.id}/cancel`);
+    await server.app.passInvitesOn();
+    await assert.rejects((await server.person()).post(accept), { code: "invite_expired" });
+});
+
+test("nor the dates that a private series has yet to make", async (t) => {
+    const { owner, first, newest } = await endless(t, { group_id: null });
+    await owner.patch(`/events/${first.id}`, OPEN);
+    const passerBy = await server.person();
+    await admitFrom(owner, first, passerBy);
+    await newest();
+    assert.equal((await datesOf(passerBy, first)).length, 1);
+});
+
 test("a series ends with its group, and people are told once", async (t) => {
     const { owner, players, group, first, dates, pass } = await endless(t);
     for (const date of dates.slice(0, 3)) await answer(players[0], date);
