@@ -160,3 +160,22 @@ test("each count of people to be told equals the notices and mails that then exi
     await fc.assert(fc.asyncProperty(crowds, check), { seed: 16, numRuns: 10, endOnFailure: true });
     assert.ok(totals.told > 150 && totals.without_mail > 50, JSON.stringify(totals));
 });
+
+test("a member whose new event would ask the group is given the count, and no other member is", async () => {
+    const {
+        host,
+        members: [member],
+        group,
+    } = await eventWithMembers(server, 3);
+    const count = (of) => member.get(`${pathOf(group)}/recipients?of=${of}`);
+    assert.equal((await count("new_event")).told, 3);
+    await assert.rejects(count("update"), { code: "forbidden" });
+
+    for (const setting of [
+        { members_create_events: false },
+        { members_create_events: true, visibility: "open" },
+    ]) {
+        await host.patch(pathOf(group), setting);
+        await assert.rejects(count("new_event"), { code: "forbidden" });
+    }
+});

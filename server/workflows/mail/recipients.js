@@ -1,8 +1,9 @@
 import { hasComeAnyway, isPending, isUnanswered } from "../../access/invitations.js";
 import { organizesEvent, whether } from "../../access/policy.js";
-import { requireOrganizer } from "../../access/standing.js";
+import { requireEventCreator, requireOrganizer, requireSight } from "../../access/standing.js";
 import { sql } from "../../platform/db/kysely.js";
 import { isListed } from "../../platform/db/lists.js";
+import { findGroup } from "../../subjects/groups/groups.js";
 import { hasBounced } from "../../subjects/mail/reach.js";
 import { personKnownBy, surveyRecipients } from "../../subjects/notices/recipients.js";
 import { audienceOf } from "../../subjects/notices/types/index.js";
@@ -52,9 +53,18 @@ const listInvitedAddresses = ({ db }, eventIds, invites) =>
         .orderBy("email")
         .execute();
 
+/** In a private group any member's new event asks the others. All else takes an organizer. */
+async function requireSender(ctx, scope, userId, of) {
+    const isNewEvent = scope.type === "group" && NOTICES.group[of].kind === "new_event";
+    const group = isNewEvent && (await findGroup(ctx, scope.id));
+    if (group?.visibility !== "private") return requireOrganizer(ctx, scope, userId);
+    await requireEventCreator(ctx, scope.id, userId);
+    return requireSight(ctx, scope, userId);
+}
+
 /** How many would be told if this organizer did it now, and a page of those who would get no mail. */
 export async function listRecipients(ctx, settings, scope, userId, { of, following, cursor = 0, limit }) {
-    const { era, may_ask_members: mayAskMembers } = await requireOrganizer(ctx, scope, userId);
+    const { era, may_ask_members: mayAskMembers } = await requireSender(ctx, scope, userId, of);
     const {
         kind,
         facts,
