@@ -1,5 +1,5 @@
 import { isShareLink, wasCalledOff } from "../../access/invitations.js";
-import { organizesEvent, organizesGroup } from "../../access/policy.js";
+import { isSeniorOrganizer, organizesEvent, organizesGroup } from "../../access/policy.js";
 import { sql } from "../../platform/db/kysely.js";
 import { announceAccess, announceChange } from "../news/announce.js";
 import { targetOf } from "./views.js";
@@ -52,5 +52,6 @@ export const expireInvitesFrom = (tx, inviterId, ...conditions) =>
         sql`inviter_id = ${inviterId}`,
         ...conditions,
         sql`not exists (select 1 from groups where groups.id = target_id and ${organizesGroup(inviterId)})`,
-        sql`not exists (select 1 from events where events.id = target_id and ${organizesEvent(inviterId)})`,
+        sql`not exists (select 1 from events where events.id = target_id and ${organizesEvent(inviterId)}
+            and (not with_following or ${isSeniorOrganizer(inviterId)}))`,
     );

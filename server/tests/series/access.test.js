@@ -242,3 +242,32 @@ test("the count for the dates that follow does not say whose an invited address 
     const { items } = await owner.get(`/events/${first.id}/recipients?of=cancellation&following=true`);
     assert.deepEqual(items, [{ user_id: null, display_name: stranger.email, avatar_url: null }]);
 });
+
+test("a co-host of one date cannot remove the co-host of a later one", async (t) => {
+    const {
+        owner,
+        players: [helper],
+        first,
+        dates,
+    } = await season(server, t);
+    const regular = await server.person();
+    await admitFrom(owner, first, regular);
+    await owner.put(`/events/${first.id}/hosts/${helper.id}`);
+    await owner.put(`/events/${dates[2].id}/hosts/${regular.id}`);
+    await assert.rejects(helper.delete(`/events/${first.id}/attendees/${regular.id}`), { code: "forbidden" });
+});
+
+test("an admin's link to all dates ends with their role, even if they still co-host the first", async (t) => {
+    const {
+        owner,
+        players: [admin],
+        group,
+        first,
+    } = await season(server, t);
+    const setRole = (role) => owner.patch(`/groups/${group.id}/members/${admin.id}`, { role });
+    await setRole("admin");
+    await owner.put(`/events/${first.id}/hosts/${admin.id}`);
+    const accept = await admitFrom(admin, first, await server.person());
+    await setRole("member");
+    await assert.rejects((await server.person()).post(accept), { code: "invite_expired" });
+});

@@ -99,7 +99,7 @@ async function answerFor(tx, event, { userId, previous, organizerId }, change) {
 /** Frees their place and keeps them out. The host and the group's organizers only lose their answer. */
 export async function removeAttendee(tx, eventId, userId, organizerId) {
     const scope = eventScope(eventId);
-    await lockForRemoval(tx, eventId, userId);
+    const laterDates = await lockForRemoval(tx, eventId, userId);
     const event = await lockAsOrganizer(tx, scope, organizerId);
     requireScheduled(event, tx.now);
     const rsvp = await findOnList(tx, eventId, userId);
@@ -111,8 +111,11 @@ export async function removeAttendee(tx, eventId, userId, organizerId) {
 
     const standing = await findStanding(tx, scope, userId);
     if (!standing?.is_senior) {
-        // Removing a co-host ends their co-hosting.
-        if (standing?.organizes) await requireSenior(tx, scope, organizerId);
+        // Removing a co-host ends their co-hosting, on the later dates too.
+        for (const { id } of [event, ...laterDates]) {
+            if ((await findStanding(tx, eventScope(id), userId))?.organizes)
+                await requireSenior(tx, scope, organizerId);
+        }
         await recordRemoval(tx, scope, userId);
     }
     const later = await takeOutOfEvent(tx, event, userId);
