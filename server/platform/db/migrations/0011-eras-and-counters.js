@@ -25,6 +25,10 @@ const RELATIONS = `
 
     -- False for those who keep the event at a narrowing only if they then mean to come.
     alter table event_guests add column is_invited boolean not null default true;
+    update event_guests set is_invited = false
+        where event_id in (select id from events where visibility = 'open')
+        and not exists (select 1 from invites i
+            where i.target_id = event_guests.event_id and i.user_id = event_guests.user_id and i.status = 'accepted');
 
     -- A share link ends when its maker stops being an organizer.
     update invites set status = 'expired'
