@@ -26,7 +26,7 @@ import { createOnce } from "../../subjects/creations/createOnce.js";
 import { listInvitees, listShareLinks } from "../../subjects/invites/lists.js";
 import { previewInvite, previewOwnInvite, requireInvite, targetOf } from "../../subjects/invites/views.js";
 import { acceptInvite, declineInvite, signUpAndAccept } from "../../workflows/invites/accept.js";
-import { inviteAddresses } from "../../workflows/invites/byMail.js";
+import { inviteAddresses, mayMailInvites } from "../../workflows/invites/byMail.js";
 import { invitePeople } from "../../workflows/invites/invite.js";
 import { makeShareLink, renewInvite, withdrawInvite } from "../../workflows/invites/manage.js";
 import { answerInvite } from "../../workflows/links/answerInvite.js";
@@ -110,7 +110,8 @@ function routesUnder(app, type) {
         { schema: { params: idParams, querystring: inviteesQuery, response: { 200: pageOf(inviteeReply) } } },
         async ({ params, query, userId }) => {
             await requireOrganizer(read(), targetIn(params), userId);
-            return listInvitees(read(), targetIn(params), query);
+            const mayMail = await mayMailInvites(read(), app.settings, userId);
+            return listInvitees(read(), targetIn(params), query, { mayMail });
         },
     );
 

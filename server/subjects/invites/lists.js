@@ -32,7 +32,7 @@ const outcomeOf = (now) => sql`case
     else ${currentStatus(now)} end`;
 
 /** An address is never paired with a name, since members choose whether to share theirs. */
-export async function listInvitees({ db, now }, target, { status, ...page }) {
+export async function listInvitees({ db, now }, target, { status, ...page }, { mayMail }) {
     const invitees = selectInvitesTo(db, target)
         .leftJoin("users", (join) => join.onRef("users.id", "=", "user_id").on("invites.email", "is", null))
         .select(["invites.id", "invites.email", "display_name", "expires_at", "invites.status as stored"])
@@ -41,11 +41,11 @@ export async function listInvitees({ db, now }, target, { status, ...page }) {
         .$if(Boolean(status), (all) => all.where(outcomeOf(now), "=", status));
     return mapPage(await pageThrough(invitees, NEWEST_FIRST, page), (invite) => {
         const isOpen = !invite.is_settled;
+        const canBeSent = !invite.email || (mayMail && invite.status !== "bounced");
         return {
             ...invite,
             can_withdraw: isOpen,
-            can_renew:
-                isOpen && invite.status !== "bounced" && isRenewable({ ...invite, status: invite.stored }),
+            can_renew: isOpen && canBeSent && isRenewable({ ...invite, status: invite.stored }),
         };
     });
 }

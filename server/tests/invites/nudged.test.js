@@ -90,6 +90,8 @@ test("where mail is sent, only a confirmed account sends or renews emailed invit
         host.post(`${pathOf(event)}/invites/${(await inviteesOf(host, event))[0].id}/renew`),
         UNCONFIRMED,
     );
+    const isOfferedRenewal = async (organizer) => (await inviteesOf(organizer, event))[0].can_renew;
+    assert.deepEqual(await Promise.all([host, owner].map(isOfferedRenewal)), [false, true]);
     await nudge(host, event);
     await mailSettled(mailingServer);
     assert.deepEqual(await outcomesOf(host, event), ["guest@example.org: expired"]);
