@@ -10,7 +10,7 @@ import { openStore } from "../../platform/db/store.js";
 
 async function open(t, postgresUrl = process.env.DATABASE_URL) {
     const { url, drop } = await createTestDatabase(postgresUrl);
-    const log = { error: t.mock.fn() };
+    const log = { error: t.mock.fn(), warn: t.mock.fn() };
     const store = await openStore({ databaseUrl: url, sqliteFile: IN_MEMORY }, log);
     t.after(() => store.close().then(drop));
     return { store, log };
@@ -140,5 +140,20 @@ for (const [what, wait] of Object.entries(FOREIGN_WAITS)) {
             rows.map(({ key }) => key),
             ["next"],
         );
+    });
+}
+
+// On SQLite writes take turns, so none can lose a race.
+if (process.env.DATABASE_URL) {
+    test("a write that loses a race is tried again, and that is logged", async (t) => {
+        const { store, log } = await open(t);
+        const claim = ({ db, now }) => setAllowance(db, { key: "contested", at: now });
+        const outcome = await store.write(async (tx) => {
+            if ((await selectAllowances(tx.db)).length > 0) return "found it taken";
+            await store.write(claim);
+            await claim(tx);
+            return "took it";
+        });
+        assert.deepEqual([outcome, log.warn.mock.callCount()], ["found it taken", 1]);
     });
 }

@@ -61,11 +61,13 @@ test("members are paged and searched by name", async () => {
         [...first.items, ...second.items].map(({ user_id }) => user_id).sort(),
         [owner, ...others, zoe].map(({ id }) => id).sort(),
     );
-    const found = await owner.get(`${path}?q=zoe ang`);
-    assert.deepEqual(
-        found.items.map(({ user_id }) => user_id),
-        [zoe.id],
-    );
+    for (const q of ["zoe ang", "Ångström Zoë"]) {
+        const found = await owner.get(`${path}?${new URLSearchParams({ q })}`);
+        assert.deepEqual(
+            found.items.map(({ user_id }) => user_id),
+            [zoe.id],
+        );
+    }
 });
 
 test("even the owner gets only the contact fields that a member chose to share", async () => {
