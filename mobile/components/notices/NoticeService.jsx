@@ -2,7 +2,7 @@ import { useEffect, useRef } from "react";
 import { AppState, Platform } from "react-native";
 import { useSession } from "../../context/session";
 import { openNotice, useReminderPlan } from "../../hooks/notices";
-import { offerNotificationsOnce } from "../../hooks/notificationPermission";
+import { offerNotificationsOnce, useNotificationPermission } from "../../hooks/notificationPermission";
 import { isWatchingThread } from "../../hooks/reading";
 import { useSocketEvent } from "../../hooks/socket";
 import { api } from "../../utils/api";
@@ -20,6 +20,8 @@ const quietly = (work) => work.catch(() => {});
 export function NoticeService() {
     const userId = useSession((session) => session.userId);
     const plan = useReminderPlan().data?.items;
+    // Nothing is scheduled without it, so the plan is followed again when it is given.
+    const permission = useNotificationPermission();
     const plannedEvents = useRef(null);
     const isRegistered = useRef(false);
 
@@ -30,7 +32,7 @@ export function NoticeService() {
         const before = plannedEvents.current;
         plannedEvents.current = new Set(plan.map(({ target_id }) => target_id));
         if (before && plan.some(({ target_id }) => !before.has(target_id))) offerNotificationsOnce();
-    }, [userId, plan]);
+    }, [userId, plan, permission]);
 
     useEffect(() => pushGateway.onReceive(showToast), []);
     useEffect(() => pushGateway.onOpen(openOnceReady), []);
