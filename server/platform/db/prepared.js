@@ -1,4 +1,6 @@
-class Slot {
+import { SqliteAdapter } from "./kysely.js";
+
+export class Slot {
     constructor(name) {
         this.name = name;
     }
@@ -16,10 +18,27 @@ const slots = new Proxy({}, { get: (_, name) => new Slot(name) });
 /** A name for the SQL of each prepared query. */
 export const statementNames = new Map();
 
-function compile(build, db) {
-    const compiled = build(db, slots).compile(db);
-    if (!statementNames.has(compiled.sql)) statementNames.set(compiled.sql, `query_${statementNames.size}`);
-    return compiled;
+const isSlot = (parameter) => parameter instanceof Slot;
+
+const fillInOrder = (parameters) => (values) =>
+    parameters.map((parameter) => (isSlot(parameter) ? parameter.fill(values) : parameter));
+
+/** On SQLite, slots are named parameters: the access rules repeat one id dozens of times, and it is bound once. */
+function fillByName(parameters) {
+    const constants = parameters.filter((parameter) => !isSlot(parameter));
+    const distinct = new Map(parameters.filter(isSlot).map((slot) => [slot.name, slot]));
+    return (values) => {
+        const named = {};
+        for (const slot of distinct.values()) named[slot.name] = slot.fill(values);
+        return { constants, named };
+    };
+}
+
+function compile(build, db, adapter) {
+    const { sql, query, queryId, parameters } = build(db, slots).compile(db);
+    if (!statementNames.has(sql)) statementNames.set(sql, `query_${statementNames.size}`);
+    const fill = (adapter instanceof SqliteAdapter ? fillByName : fillInOrder)(parameters);
+    return (values) => ({ sql, query, queryId, parameters: fill(values) });
 }
 
 /**
@@ -30,12 +49,8 @@ export function prepared(build) {
     const compiledFor = new WeakMap();
     return async (db, values) => {
         const { adapter } = db.getExecutor();
-        if (!compiledFor.has(adapter)) compiledFor.set(adapter, compile(build, db));
-        const query = compiledFor.get(adapter);
-        const parameters = query.parameters.map((value) =>
-            value instanceof Slot ? value.fill(values) : value,
-        );
-        return (await db.executeQuery({ ...query, parameters })).rows;
+        if (!compiledFor.has(adapter)) compiledFor.set(adapter, compile(build, db, adapter));
+        return (await db.executeQuery(compiledFor.get(adapter)(values))).rows;
     };
 }
 

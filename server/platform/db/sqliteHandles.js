@@ -1,7 +1,13 @@
 import { Kysely, SqliteAdapter, SqliteIntrospector, SqliteQueryCompiler } from "./kysely.js";
+import { Slot } from "./prepared.js";
 
-/** SQLite plans a statement again at every run if its limit is a bare parameter, which undoes the cache. */
-class CastLimitCompiler extends SqliteQueryCompiler {
+class QueryCompiler extends SqliteQueryCompiler {
+    appendValue(value) {
+        this.addParameter(value);
+        this.append(value instanceof Slot ? `@${value.name}` : "?");
+    }
+
+    // SQLite plans a statement again at every run if its limit is a bare parameter, which undoes the cache.
     visitLimit(node) {
         if (node.limit.kind !== "ValueNode") return super.visitLimit(node);
         this.append("limit cast(");
@@ -39,7 +45,7 @@ export function createHandle(run, beforeQuery = () => {}) {
         dialect: {
             createDriver: () => driver,
             createAdapter: () => adapter,
-            createQueryCompiler: () => new CastLimitCompiler(),
+            createQueryCompiler: () => new QueryCompiler(),
             createIntrospector: (db) => new SqliteIntrospector(db),
         },
     });

@@ -12,11 +12,21 @@ export function createRunner(connection) {
 
     return (sql, parameters) => {
         const { statement, toRow } = statements.memo(sql);
-        const values = parameters.map((value) => (typeof value === "boolean" ? Number(value) : value));
+        const values = toArguments(parameters);
         return toRow
-            ? { rows: statement.all(values).map(toRow) }
-            : { rows: [], numAffectedRows: BigInt(statement.run(values).changes) };
+            ? { rows: statement.all(...values).map(toRow) }
+            : { rows: [], numAffectedRows: BigInt(statement.run(...values).changes) };
     };
+}
+
+const bindable = (value) => (typeof value === "boolean" ? Number(value) : value);
+
+/** `parameters` is a list, or a prepared query's `{ constants, named }`. */
+function toArguments(parameters) {
+    if (Array.isArray(parameters)) return [parameters.map(bindable)];
+    const { constants, named } = parameters;
+    for (const name in named) named[name] = bindable(named[name]);
+    return [constants.map(bindable), named];
 }
 
 /** Filling in copies of one object is several times faster than the driver's own way of making rows. */

@@ -26,8 +26,8 @@ export default async function homeRoutes(app) {
                 next: events.next,
                 more_to_answer: events.more_to_answer,
                 groups: groups.map((group) => ({
-                    ...group,
                     unread: threads.find(({ id }) => id === group.id)?.unread ?? 0,
+                    ...group,
                 })),
                 invites,
                 unread: { notices, messages: threads.reduce((sum, { unread }) => sum + unread, 0), threads },

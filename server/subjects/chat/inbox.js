@@ -16,7 +16,8 @@ const DISCUSSION_LIFE = 30 * DAY;
 const myDiscussions = (user, since) => sql`
     select events.id, ${firstEraInEvent(user)} as first_era from events
     where ${joinedEvent(user)} and events.id in (
-        select id from threads where id in (${eventsLinkedTo(user, (end) => sql`${end} > ${since}`)})
+        select threads.id from (${eventsLinkedTo(user, (end) => sql`${end} > ${since}`)}) linked
+            join threads on threads.id = linked.id
         union all select threads.id from group_members mine join threads on threads.group_id = mine.group_id
             where mine.user_id = ${user} and threads.last_message_at > ${since})`;
 

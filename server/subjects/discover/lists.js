@@ -13,7 +13,7 @@ export function discoverEvents(ctx, userId, { q, ...page }) {
         .where(sql`events.visibility = 'open' and events.status = 'scheduled'`)
         .where("events.ends_at", ">", ctx.now)
         .$if(Boolean(q), (rows) => rows.where(contains("events.search_text", q)));
-    return pageOfEvents(ctx, events, { when: "upcoming", ...page });
+    return pageOfEvents(ctx, userId, events, { when: "upcoming", ...page });
 }
 
 // Ids grow with time and never change, so nothing is missed or repeated between pages.

@@ -7,9 +7,9 @@ import { earlyPartySize } from "../../access/earlyEntry.js";
 import { hasAnswered, joinedEvent, seesEvent } from "../../access/policy.js";
 import { eventsLinkedTo } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
-import { KEY, mapPage, pageThrough, toPage } from "../../platform/db/paging.js";
+import { KEY, pageThrough, toPage } from "../../platform/db/paging.js";
 import { prepared } from "../../platform/db/prepared.js";
-import { presentEvent, selectEventViews } from "./view.js";
+import { presentEvents, selectEventViews } from "./view.js";
 
 export const eventsQuery = pageQuery.extend({
     when: z.enum(["upcoming", "past"], "Choose upcoming or past.").default("upcoming"),
@@ -28,9 +28,9 @@ const BY_START = { by: { "events.starts_at": KEY.time, "events.id": KEY.text } }
 const endsIn = (when, now) => (end) => sql`${end} ${sql.raw(when === "past" ? "<=" : ">")} ${now}`;
 
 /** Pages a query built on `selectEventViews`: soonest first, or latest first for past events. */
-export async function pageOfEvents({ now }, query, { when, ...page }) {
-    const rows = await pageThrough(query, { ...BY_START, descending: when === "past" }, page);
-    return mapPage(rows, (row) => presentEvent(row, now));
+export async function pageOfEvents(ctx, userId, query, { when, ...page }) {
+    const { items, next } = await pageThrough(query, { ...BY_START, descending: when === "past" }, page);
+    return { items: await presentEvents(ctx, items, userId), next };
 }
 
 const SHOWN_AHEAD = 14 * DAY;
@@ -82,6 +82,7 @@ const MY_LISTS = {
 export const listMyEvents = (ctx, userId, query) =>
     pageOfEvents(
         ctx,
+        userId,
         selectEventViews(ctx.db, userId).where(MY_LISTS[query.when](viewpointOf(ctx, userId))),
         query,
     );
@@ -107,14 +108,18 @@ export async function listNextEvents(ctx, userId) {
     const page = toPage(await selectNextEvents(ctx.db, viewpoint), BY_START, HOME_EVENTS);
     const { starts_at, id } = page.items.at(-1) ?? {};
     const [beyond] = page.next ? await countToAnswerAfter(ctx.db, { ...viewpoint, starts_at, id }) : [];
-    return { ...mapPage(page, (row) => presentEvent(row, ctx.now)), more_to_answer: beyond?.count };
+    return {
+        items: await presentEvents(ctx, page.items, userId),
+        next: page.next,
+        more_to_answer: beyond?.count,
+    };
 }
 
 function listWhere(column, ctx, id, userId, query) {
     const events = selectEventViews(ctx.db, userId)
         .where(column, "=", id)
         .$if(Boolean(query.when), (all) => all.where(endsIn(query.when, ctx.now)(sql.ref("events.ends_at"))));
-    return pageOfEvents(ctx, events, query);
+    return pageOfEvents(ctx, userId, events, query);
 }
 
 export const listGroupEvents = (ctx, groupId, userId, query) =>

@@ -6,6 +6,11 @@ import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
 import { imageUrl } from "../accounts/people.js";
 
+const SHOWN_COLUMNS = [
+    ...["id", "name", "description", "visibility", "cover_id", "owner_id", "member_count", "created_at"],
+    ...["join_approval", "members_create_events"],
+].map((column) => `groups.${column}`);
+
 /** The groups that this person sees, with their role in each. Lists add conditions to it. */
 export const selectGroupViews = (db, userId) =>
     db
@@ -16,7 +21,7 @@ export const selectGroupViews = (db, userId) =>
                 .on("me.user_id", "=", userId)
                 .on(isOneOf("me.role", ROLES)),
         )
-        .selectAll("groups")
+        .select(SHOWN_COLUMNS)
         .select([
             "me.role as my_role",
             whether(mayCreateEvents(userId)).as("can_create_events"),
@@ -32,7 +37,17 @@ export const selectGroupViews = (db, userId) =>
         .where(seesGroup(userId));
 
 export const presentGroup = (row) => ({
-    ...row,
+    id: row.id,
+    name: row.name,
+    description: row.description,
+    visibility: row.visibility,
+    member_count: row.member_count,
+    created_at: row.created_at,
+    my_role: row.my_role,
+    join_approval: row.join_approval,
+    members_create_events: row.members_create_events,
+    request_count: row.request_count,
+    cover_id: row.cover_id,
     cover_url: imageUrl(row.cover_id),
     owner_id: row.my_role && row.owner_id,
     can_manage: ORGANIZER_ROLES.includes(row.my_role),
