@@ -1,5 +1,7 @@
 import AxeBuilder from "@axe-core/playwright";
 import { populate } from "../demo/community.js";
+import { findUser } from "../server/subjects/accounts/users.js";
+import { answerUrl } from "../server/subjects/mail/answerTokens.js";
 import { expect, test, text } from "./support/test.js";
 import { tourOf } from "./support/tour.js";
 
@@ -9,21 +11,22 @@ const LOOKS = [
 ];
 
 for (const look of LOOKS) {
-    test(`no screen has a serious fault of access, ${look.colorScheme}`, async ({ phone, server }, {
-        outputDir,
-    }) => {
+    test(`no screen has a fault of access, ${look.colorScheme}`, async ({ phone, server }, { outputDir }) => {
         test.setTimeout(900_000);
         const community = await populate((name) => server.person(name, { confirmed: true }));
+        const [notice] = (await community.waiting.get("/notices")).items;
+        const reader = await findUser(server.app.store.read(), community.waiting.id);
+        const answerLink = answerUrl(server.app.settings, reader, community.fair.id);
 
         const faults = [];
-        for (const [name, person, path, words, step] of tourOf(community)) {
+        for (const [name, person, path, words, step] of tourOf({ ...community, notice, answerLink })) {
             const page = await phone(person, path, { ...look, reducedMotion: "reduce" });
             await step?.(page);
             await expect.soft(text(page, words).first(), name).toBeVisible();
             await page.screenshot({ path: `${outputDir}/${name}.png` });
             const { violations } = await new AxeBuilder({ page }).analyze();
-            for (const { id, impact, nodes } of violations) {
-                if (["serious", "critical"].includes(impact)) faults.push(`${name}: ${id}: ${nodes[0].html}`);
+            for (const { id, nodes } of violations) {
+                faults.push(`${name}: ${id}: ${nodes[0].html}`);
             }
             await page.context().close();
         }

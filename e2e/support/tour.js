@@ -8,7 +8,20 @@ const press =
     };
 
 /** Every screen of the sample community, as `[name, person, path, words that show it is ready, step?]`. */
-export const tourOf = ({ organizer, waiting, secretary, club, game, kit, parents, fair, dinner, link }) => [
+export const tourOf = ({
+    organizer,
+    waiting,
+    secretary,
+    club,
+    game,
+    kit,
+    parents,
+    fair,
+    dinner,
+    link,
+    notice,
+    answerLink,
+}) => [
     ["sign-in", null, "/", "Your name"],
     ["invite", null, `/invite/${link.code}`, "invited by"],
     ["home", waiting, "/", "Seed swap"],
@@ -54,6 +67,9 @@ export const tourOf = ({ organizer, waiting, secretary, club, game, kit, parents
     ["group-form", organizer, `/group-form/${club.id}`, "Description"],
     ["chat", waiting, `/threads/${club.id}`, "Who has the ball"],
     ["polls", organizer, `/polls/event/${game.id}`, /^No/],
+    ["poll", waiting, "/notifications", "9 voters", press(/asks: When should we start/)],
+    ["notice", waiting, `/notifications/${notice.id}`, notice.title],
+    ["answer-link", null, answerLink, "Answering as"],
     ["poll-form", organizer, `/poll-form/event/${game.id}`, "Question"],
     ["tasks", organizer, `/tasks/event/${game.id}`, /^No/],
     ["task-list", waiting, `/task-lists/${kit.id}`, "Wash the bibs"],

@@ -1,6 +1,9 @@
 import { opensFor } from "../../contract/series";
+import { eventReply } from "../../contract/events";
 import { useConnection } from "../context/connection";
 import { askOpenQuestions } from "../context/questions";
+import { api } from "../utils/api";
+import { keepEvent } from "../utils/cache";
 import { haptics } from "../utils/haptics";
 import { toast } from "../utils/toast";
 import { useChoice } from "./choice";
@@ -9,6 +12,10 @@ import { useNow } from "./now";
 /** The server's time, which also ticks at each moment when the event's answers open or close. */
 export const useAnsweringTime = (event) =>
     useNow(opensFor(event), event.rsvp_opens_at, event.rsvp_closes_at, event.ends_at);
+
+/** The `send` of the answer's parts, for someone who is signed in. */
+export const answerSender = (event) => async (answer) =>
+    keepEvent(await api.put(`/events/${event.id}/rsvp`, answer, eventReply));
 
 /** An answer is never queued: by the time that it arrived, the place could be gone. */
 export function canAnswerNow() {

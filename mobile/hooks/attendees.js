@@ -1,10 +1,9 @@
-import { eventReply } from "../../contract/events";
 import { pageOf, person } from "../../contract/fields";
 import { firstGoingPath } from "../../contract/news";
 import { replyTotalsReply } from "../../contract/questions";
 import { attendeeReply, attendeesReply, unansweredReply } from "../../contract/rsvps";
 import { api, withQuery } from "../utils/api";
-import { cache, keepEvent, refresh, remember } from "../utils/cache";
+import { cache, refresh, remember } from "../utils/cache";
 import { usePagedList, useResource } from "./resource";
 
 const NAMES_OFFERED = 12;
@@ -16,10 +15,6 @@ const rowPath = (event, userId) => pathOf(event, `/attendees/${userId}`);
 const organizersPath = (event, rest, query = {}) =>
     event?.can_manage ? withQuery(pathOf(event, rest), query) : null;
 const readAgain = (event) => void refresh(pathOf(event));
-
-/** The `send` of the answer's parts, for someone who is signed in. */
-export const answerSender = (event) => async (answer) =>
-    keepEvent(await api.put(pathOf(event, "/rsvp"), answer, eventReply));
 
 export const useFirstGoing = (event) =>
     useResource(event.has_joined ? firstGoingPath(event.id) : null, attendeesReply);

@@ -14,3 +14,6 @@ export const inBoth = (route, ...rest) =>
     ["groups", "events"].map((items) => row(route.replace("*", items), ...rest));
 export const own = (route, body, options) => row(route, "signedIn", body, { isOwn: true, ...options });
 export const open = (route, body, options) => row(route, "signedOut", body, { isOwn: true, ...options });
+
+/** For the host and the group's organizers. */
+export const forSeniors = (route) => row(route, "organizes", undefined, { except: { coHost: "forbidden" } });

@@ -2,7 +2,7 @@ import { AnswerFrame, AnswerPage } from "../../components/answerLinks/AnswerPage
 import { TextButton } from "../../components/Button";
 import { Pending } from "../../components/States";
 import { useMe } from "../../hooks/account";
-import { answerSender } from "../../hooks/attendees";
+import { answerSender } from "../../hooks/answering";
 import { useEventDetails } from "../../hooks/events";
 
 /** What a reminder's "Can't make it" opens: the page of a mail's link, for whoever is signed in. */

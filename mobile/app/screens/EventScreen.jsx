@@ -22,7 +22,7 @@ import { ReportButton } from "../../components/safety/ReportButton";
 import { Screen } from "../../components/Screen";
 import { Text } from "../../components/Text";
 import { UpdateCard } from "../../components/updates/UpdateCard";
-import { answerSender } from "../../hooks/attendees";
+import { answerSender } from "../../hooks/answering";
 import { useEventDetails, useSeeingChanges } from "../../hooks/events";
 import { describeSeries } from "../../utils/eventWords";
 

@@ -7,7 +7,7 @@ import { readableAddress } from "../../../contract/address";
 import { Refusal } from "../../../contract/errors";
 import { requestCode, saveAddress } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
-import { useSubmit } from "../../hooks/form";
+import { useDraftForm, useSubmit } from "../../hooks/form";
 import { toast } from "../../utils/toast";
 import { Button, TextButton } from "../Button";
 import { FormError } from "../Form";
@@ -25,8 +25,8 @@ function proofFor({ email_confirmed, confirmed_by_invite, has_password }) {
 export function ChangeAddressForm({ me, onDone }) {
     const [proof, setProof] = useState(proofFor(me));
     const [email, setEmail] = useState(null);
-    const form = useForm({
-        defaultValues: { email: "" },
+    const form = useDraftForm("new-address", {
+        values: { email: "" },
         resolver: zodResolver(addressInput.pick({ email: true })),
     });
     const [submit, isBusy] = useSubmit(form, async (values) => {

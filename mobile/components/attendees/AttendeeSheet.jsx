@@ -144,8 +144,8 @@ function Replies({ event, attendee: { replies, asked_as } }) {
 }
 
 /** Someone with no account cannot reply for themselves. */
-function RepliesForName({ event: { questions }, attendee, edit, onDone }) {
-    const form = useRepliesForm(questions, attendee);
+function RepliesForName({ event, attendee, edit, onDone }) {
+    const form = useRepliesForm(event, attendee, attendee.user_id);
     const save = (replies) => edit({ replies }).then(() => onDone("Replies saved"));
-    return <RepliesForm form={form} questions={questions} rsvp={attendee} save={save} />;
+    return <RepliesForm form={form} questions={event.questions} rsvp={attendee} save={save} />;
 }

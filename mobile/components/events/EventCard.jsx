@@ -5,7 +5,7 @@ import { opensFor } from "../../../contract/series";
 import { describeMoment } from "../../../contract/time";
 import { counted } from "../../../contract/words";
 import { useSession } from "../../context/session";
-import { answerSender } from "../../hooks/attendees";
+import { answerSender } from "../../hooks/answering";
 import { useNow } from "../../hooks/now";
 import {
     describeGoing,

@@ -2,7 +2,7 @@ import { View } from "react-native";
 import { STATUS_LABELS } from "../../../contract/rsvps";
 import { keepAnswer, useKeptAnswer } from "../../context/keptAnswer";
 import { askOpenQuestions } from "../../context/questions";
-import { answerSender } from "../../hooks/attendees";
+import { answerSender } from "../../hooks/answering";
 import { EventFacts } from "../events/EventFacts";
 import { GroupLink } from "../events/GroupLink";
 import { LinkedText } from "../LinkedText";

@@ -1,4 +1,4 @@
-import { answerSender } from "../../hooks/attendees";
+import { answerSender } from "../../hooks/answering";
 import { NoMailNote } from "../accounts/NoMailNote";
 import { Footer } from "../Screen";
 import { AnswerButtons } from "./AnswerButtons";

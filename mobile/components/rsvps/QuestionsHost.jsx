@@ -15,7 +15,8 @@ export function QuestionsHost() {
 
 function QuestionsSheet({ event, send }) {
     const { title, questions, my_rsvp } = event;
-    const form = useRepliesForm(questions, my_rsvp);
+    // A mail's link names its holder, who may not be the one who is signed in.
+    const form = useRepliesForm(event, my_rsvp, event.display_name ?? "mine");
     const close = useCloseGuard(form, closeQuestions);
 
     async function save(replies) {

@@ -1,7 +1,7 @@
-import { useController, useForm } from "react-hook-form";
+import { useController } from "react-hook-form";
 import { View } from "react-native";
 import { QUESTION_LIMITS } from "../../../contract/questions";
-import { useSubmit } from "../../hooks/form";
+import { useDraftForm, useSubmit } from "../../hooks/form";
 import { Button } from "../Button";
 import { Pills } from "../Choices";
 import { Labelled } from "../Field";
@@ -19,12 +19,14 @@ function describeEarlierReply(question, rsvp) {
     return wording ? `The reply so far is “${reply}”, to “${wording}”.` : `The reply so far is “${reply}”.`;
 }
 
-/** The form of RepliesForm: a text for each of the questions, in their order. */
-export function useRepliesForm(questions, rsvp) {
+/** The form of RepliesForm: a text for each of the questions, in their order. `whose` keeps drafts apart. */
+export function useRepliesForm({ id, questions }, rsvp, whose) {
     const texts = questions.map(
         (question) => (fitsQuestion(question, rsvp) && rsvp.replies[question.id]) || "",
     );
-    return useForm({ defaultValues: { texts } });
+    return useDraftForm(`replies/${id}/${whose}/${questions.map((question) => question.id)}`, {
+        values: { texts },
+    });
 }
 
 /** `save` gets only the replies that were changed. */

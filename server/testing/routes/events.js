@@ -1,11 +1,11 @@
-import { row } from "../routeRow.js";
+import { forSeniors, row } from "../routeRow.js";
 
 export const ROWS = [
     row("GET /series/:id/events", "sees", undefined, { on: "event" }),
     row("PUT /events/:id/seen-changes", "sees", () => ({ up_to: 1 })),
 ];
 
-export const LAST_ROWS = [row("DELETE /events/:id", "organizes")];
+export const LAST_ROWS = [forSeniors("DELETE /events/:id")];
 
 /** A series of one date, which is seen by exactly those who see the event. */
 export async function furnish({ scope, organizer }) {

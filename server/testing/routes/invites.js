@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { inBoth, onTarget, own, row } from "../routeRow.js";
+import { forSeniors, inBoth, onTarget, own, row } from "../routeRow.js";
 
 const newAddress = () => `${randomUUID()}@example.org`;
 
@@ -18,8 +18,8 @@ export const ROWS = [
     ...inBoth("GET /*/:id/my-invite", "signedIn"),
 
     row("GET /events/:id/hosts", "joined"),
-    row("PUT /events/:id/hosts/:user_id", "organizes"),
-    row("DELETE /events/:id/hosts/:user_id", "organizes"),
+    forSeniors("PUT /events/:id/hosts/:user_id"),
+    forSeniors("DELETE /events/:id/hosts/:user_id"),
 
     // A share link's code is all that these ask for.
     row("GET /invites/:code", "signedOut"),
