@@ -18,6 +18,12 @@ export const recipientsQuery = (type) =>
             .stringbool("Send true or false.")
             .optional()
             .describe("For a date of a series: count the dates that follow too, and each person once."),
+        edited: z
+            .string("List the fields, with commas between them.")
+            .optional()
+            .describe(
+                "The fields that an edit changes, such as title,location. A later date that keeps its own is left out.",
+            ),
     });
 
 const personWithoutMail = person.extend({

@@ -8,8 +8,10 @@ import { usePagedList, useResource } from "./resource";
 export const useSendsMail = () => useHealth().sends_mail;
 
 /** Whom something would tell: `data` has the counts, and `items` those who get no mail. No scope reads nothing. */
-export function useRecipients(scope, { of, following }) {
-    const path = scope ? withQuery(`/${scope.type}s/${scope.id}/recipients`, { of, following }) : null;
+export function useRecipients(scope, { of, following, edited }) {
+    const path = scope
+        ? withQuery(`/${scope.type}s/${scope.id}/recipients`, { of, following, edited })
+        : null;
     const list = usePagedList(path, recipientsReply);
     const sendsMail = useSendsMail();
     if (sendsMail || !list.data) return list;

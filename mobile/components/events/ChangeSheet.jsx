@@ -29,12 +29,27 @@ function describeScope({ starts_at, tz, series }, following) {
 /**
  * The last step of an edit or a cancellation: which dates, who is told on this `occasion`, and a note for them.
  * `outcomes` says what happens to `one` date of a series, to it and those `following`, and `always`.
+ * For an edit, `edited` lists the fields of which people are told.
  */
-export function ChangeSheet({ title, event, occasion, outcomes, text, button, isOpen, onClose, onConfirm }) {
+export function ChangeSheet({
+    title,
+    event,
+    occasion,
+    edited,
+    outcomes,
+    text,
+    button,
+    isOpen,
+    onClose,
+    onConfirm,
+}) {
     const [following, setFollowing] = useState(false);
     const [note, setNote] = useState("");
     const scope = isOpen && occasion && { type: "event", id: event.id };
-    const recipients = useRecipients(scope, { of: occasion, following: following || undefined });
+    const recipients = useRecipients(scope, {
+        of: occasion,
+        ...(following && { following, edited: edited?.join() }),
+    });
     const sentence = recipients.data && describeTold(recipients.data, "told");
     return (
         <Sheet title={title} isOpen={isOpen} onClose={onClose}>

@@ -36,6 +36,17 @@ test("giving up a place that others wait for asks first, and keeping it sends no
     expect(await placesOf([ben], event)).toEqual(["going"]);
 });
 
+test("a party that could not return since the limit was lowered is asked before it gives up its places", async () => {
+    const { host, ann, path } = await fullGame({ capacity: 10, max_plus_ones: 2 });
+    await ann.put(`${path}/rsvp`, { plus_ones: 2 });
+    await host.patch(path, { max_plus_ones: 0 });
+    await openApp(ann, path);
+    await press("Maybe");
+    await shows(/now takes fewer plus-ones/);
+    await press("Keep it");
+    expect((await host.get(path)).counts.going).toBe(4);
+});
+
 test("an answer is never queued offline", async () => {
     const { ben, event, path } = await fullGame();
     await openApp(ben, path);

@@ -43,12 +43,20 @@ function warnOfResizing(event, added, canReturn) {
     return askingToKeep(`Give up ${counted(-added, "place")}?`, `You keep your own. ${reason}`, "Give it up");
 }
 
+/** A party keeps its size when the limit is lowered, but cannot grow back to it. */
+function warnOfLowerLimit({ my_rsvp, max_plus_ones }) {
+    const isOverLimit = my_rsvp.status === "going" && my_rsvp.plus_ones > max_plus_ones;
+    const reason = "This event now takes fewer plus-ones, so you could not have them all back.";
+    return isOverLimit ? askingToKeep("Change your answer?", reason, "Change it") : null;
+}
+
 /** What to ask, with `confirm`, before an answer that costs what cannot be had back at once. Otherwise null. */
 export function warningFor(event, { status, plus_ones }, now) {
     const mine = event.my_rsvp;
     if (!mine) return null;
     const canReturn = openAnswers(event, now).includes("going");
-    return status && status !== answerBehind(mine.status)
-        ? warnOfLeaving(event, canReturn)
-        : warnOfResizing(event, plus_ones === undefined ? 0 : plus_ones - mine.plus_ones, canReturn);
+    if (status && status !== answerBehind(mine.status))
+        return warnOfLeaving(event, canReturn) ?? warnOfLowerLimit(event);
+    const added = plus_ones === undefined ? 0 : plus_ones - mine.plus_ones;
+    return warnOfResizing(event, added, canReturn) ?? (added < 0 ? warnOfLowerLimit(event) : null);
 }

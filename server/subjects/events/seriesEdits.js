@@ -13,6 +13,9 @@ const withBundles = (fields) =>
 
 const ownFieldsOf = (event) => JSON.parse(event.own_fields ?? "[]");
 
+/** Whether an edit of these fields in its series would reach the date. */
+export const followsSeriesIn = (date, fields) => fields.some((field) => !ownFieldsOf(date).includes(field));
+
 const storedList = (fields) => (fields.length > 0 ? JSON.stringify([...new Set(fields)]) : null);
 
 const without = (object, keys) =>

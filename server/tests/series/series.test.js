@@ -260,3 +260,13 @@ test("an opening that is sent in `repeat` is the series' own, while the rest sta
         ],
     );
 });
+
+test("the count of people to be told leaves out a date that keeps its own value", async (t) => {
+    const { owner, players, dates } = await season(server, t);
+    await answer(players[0], dates[1]);
+    await answer(players[1], dates[2]);
+    await owner.patch(`/events/${dates[2].id}`, { location: "The hall" });
+    const told = async (edited) =>
+        (await owner.get(`/events/${dates[0].id}/recipients?of=change&following=true&edited=${edited}`)).told;
+    assert.deepEqual([await told("location"), await told("location,title")], [1, 2]);
+});

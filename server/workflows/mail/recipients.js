@@ -3,6 +3,7 @@ import { organizesEvent, whether } from "../../access/policy.js";
 import { requireEventCreator, requireOrganizer, requireSight } from "../../access/standing.js";
 import { sql } from "../../platform/db/kysely.js";
 import { isListed } from "../../platform/db/lists.js";
+import { followsSeriesIn } from "../../subjects/events/seriesEdits.js";
 import { findGroup } from "../../subjects/groups/groups.js";
 import { hasBounced } from "../../subjects/mail/reach.js";
 import { personKnownBy, surveyRecipients } from "../../subjects/notices/recipients.js";
@@ -30,16 +31,17 @@ const NOTICES = {
     },
 };
 
-/** This date and the scheduled ones after it, as far as this person organizes them. */
-async function idsFrom({ db, now }, eventId, userId) {
+/** This date and the scheduled ones after it, as far as this person organizes them and any `edited` fields reach. */
+async function idsFrom({ db, now }, eventId, userId, edited) {
     const later = await db
         .selectFrom(["events", "events as first"])
-        .select("events.id")
+        .select(["events.id", "events.own_fields"])
         .where("first.id", "=", eventId)
         .where(sql`events.series_id = first.series_id and events.series_index > first.series_index`)
         .where(sql`events.status = 'scheduled' and events.ends_at > ${now} and ${organizesEvent(userId)}`)
         .execute();
-    return [eventId, ...later.map(({ id }) => id)];
+    const reached = later.filter((date) => !edited || followsSeriesIn(date, edited.split(",")));
+    return [eventId, ...reached.map(({ id }) => id)];
 }
 
 /** The addresses with no account that hold such `invites` to any of the events, each with `has_bounced`. */
@@ -63,7 +65,13 @@ async function requireSender(ctx, scope, userId, of) {
 }
 
 /** How many would be told if this organizer did it now, and a page of those who would get no mail. */
-export async function listRecipients(ctx, settings, scope, userId, { of, following, cursor = 0, limit }) {
+export async function listRecipients(
+    ctx,
+    settings,
+    scope,
+    userId,
+    { of, following, edited, cursor = 0, limit },
+) {
     const { era, may_ask_members: mayAskMembers } = await requireSender(ctx, scope, userId, of);
     const {
         kind,
@@ -71,7 +79,7 @@ export async function listRecipients(ctx, settings, scope, userId, { of, followi
         invites,
         audience = audienceOf(kind, { ...facts, mayAskMembers }),
     } = NOTICES[scope.type][of];
-    const ids = following ? await idsFrom(ctx, scope.id, userId) : [scope.id];
+    const ids = following ? await idsFrom(ctx, scope.id, userId, edited) : [scope.id];
 
     const accounts = await surveyRecipients(ctx, kind, {
         audience,

@@ -19,6 +19,7 @@ export function EditFooter({ control, group, event, sheet, onAddNote, ...button 
     const edits = editsTo(event, details);
     const edited = { ...event, ...edits };
     const tellsPeople = changedDetails(event, edited).length > 0;
+    const isTold = (field) => changedDetails(event, { ...event, [field]: edits[field] }).length > 0;
     const recipients = useRecipients(tellsPeople && { type: "event", id: event.id }, { of: "change" });
     const warning = sentences(useSightChange(control, group, event), describeConsequences(event, edits, now));
     const text = hasTimes && readyText(edited, "This has changed:");
@@ -37,6 +38,7 @@ export function EditFooter({ control, group, event, sheet, onAddNote, ...button 
                 title="Save changes"
                 event={event}
                 occasion={tellsPeople && "change"}
+                edited={Object.keys(edits).filter(isTold)}
                 outcomes={{
                     one: "Only this date changes, and it keeps these values when the series is edited later.",
                     following:
