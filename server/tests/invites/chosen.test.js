@@ -5,7 +5,7 @@ import { DAY } from "../../../contract/time.js";
 import { eventScope } from "../../access/scopes.js";
 import { addMember } from "../../subjects/groups/membership.js";
 import { STEP } from "../../subjects/invites/chosen.js";
-import { listUnfinishedRuns } from "../../subjects/invites/runs.js";
+import { listUnfinishedRuns, startRun } from "../../subjects/invites/runs.js";
 import { lockGroup } from "../../subjects/locks/locks.js";
 import { invite, inviteByName, inviteesOf, outcomesOf, pathOf, pendingFor } from "../../testing/invites.js";
 import { mailSettled, openMailbox } from "../../testing/mailbox.js";
@@ -195,6 +195,20 @@ test("a crowd is invited a step at a time, each person once, and no further once
     await server.app.background.idle();
     assert.ok((await countRows("invites", cancelled.id)) <= STEP);
     assert.deepEqual(await listUnfinishedRuns(server.app.store.read()), []);
+});
+
+test("a crowd's invites do not wait behind others that keep failing", async (t) => {
+    const { store, log } = server.app;
+    const errors = t.mock.method(log, "error", () => {});
+    const { host, group } = await crowdedGroup(STEP + 10);
+    const event = await createEvent(host);
+    const broken = { invitation: null };
+    await store.write((tx) => startRun(tx, broken, { reached: "", invited: 0, skipped: 0 }));
+    t.after(() => store.write(({ db }) => db.deleteFrom("invite_runs").execute()));
+
+    const totals = await invite(host, event, { group_id: group.id });
+    assert.deepEqual(totals, { invited: STEP + 10, skipped: 0 });
+    assert.ok(errors.mock.callCount() > 0);
 });
 
 test("of a crowd that a new event both invites and asks, each person is told once", async () => {

@@ -4,6 +4,7 @@ import { setImmediate } from "node:timers/promises";
 import { DAY, HOUR, shifted } from "../../../contract/time.js";
 import { planVisits } from "../../subjects/events/reminderProgress.js";
 import { lockEvent } from "../../subjects/locks/locks.js";
+import { NOTICE_KINDS } from "../../subjects/notices/types/index.js";
 import { holdScheduledJobs } from "../../testing/heldJobs.js";
 import { answer, createEvent, inHours, noticesOf, stopClock } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";
@@ -93,6 +94,28 @@ test("one run reminds of events small and large, and leaves them alone until the
         );
     }
     assert.deepEqual(await planVisits(store.read()), []);
+});
+
+test("an event whose reminders keep failing holds up no other's", async (t) => {
+    stopClock(t, inHours(2000));
+    const host = await server.person();
+    const events = [];
+    for (const hours of [25, 25.1, 25.2]) events.push(await createEvent(host, { starts_at: inHours(hours) }));
+    for (const event of events) await answer(host, event);
+    const countReminded = () => Promise.all(events.map(async (event) => (await remindedAbout(event)).length));
+    const { words } = NOTICE_KINDS.reminder_24h;
+    const wording = t.mock.method(NOTICE_KINDS.reminder_24h, "words", (facts) => {
+        if (facts.event.id === events[1].id) throw new Error("No words");
+        return words(facts);
+    });
+
+    t.mock.timers.tick(1.2 * HOUR);
+    await assert.rejects(runReminderJob(store), /No words/);
+    assert.deepEqual(await countReminded(), [1, 0, 1]);
+
+    wording.mock.restore();
+    await runReminderJob(store);
+    assert.deepEqual(await countReminded(), [1, 1, 1]);
 });
 
 test("it runs at start-up, and then on every fifth minute of the clock", { timeout: 60_000 }, async (t) => {
