@@ -1,5 +1,5 @@
 import { spawn } from "node:child_process";
-import { randomUUID } from "node:crypto";
+import { randomInt, randomUUID } from "node:crypto";
 import { once } from "node:events";
 import { mkdtempSync, rmSync } from "node:fs";
 import { createServer } from "node:net";
@@ -33,10 +33,18 @@ export function tempFolder(t) {
     return folder;
 }
 
+// From 32,768 up, the system could give the port to another suite's socket while our server starts or restarts.
+let nextPort = randomInt(11_000, 30_000);
+
 export async function freePort() {
-    const probe = createServer().listen(0, "127.0.0.1");
-    await once(probe, "listening");
-    const { port } = probe.address();
+    const port = nextPort++;
+    const probe = createServer().listen(port, "127.0.0.1");
+    try {
+        await once(probe, "listening");
+    } catch (error) {
+        if (error.code === "EADDRINUSE") return freePort();
+        throw error;
+    }
     await once(probe.close(), "close");
     return port;
 }
