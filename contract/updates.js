@@ -1,7 +1,7 @@
 import * as z from "zod";
 import { clientId, lines, pageOf, timestamp } from "./fields.js";
 
-export const UPDATE_LENGTH = 2000;
+const UPDATE_LENGTH = 2000;
 
 export const UPDATES_A_DAY = 5;
 

@@ -4,14 +4,14 @@ import { counted } from "./words.js";
 
 /* What the forms say about who sees a group or an event, and about who gains or loses sight by a change. */
 
-export const eventReachReply = z.object({
+export const eventImpactReply = z.object({
     other_members: z
         .number()
         .describe("Members of its group who are not organizers, guests, Going, Maybe, waiting or removed."),
     keeps_members: z.boolean().describe("Those who were members when its group opened see it too."),
 });
 
-export const groupReachReply = z.object({
+export const groupImpactReply = z.object({
     open_events: z.number().describe("Among those that have not ended."),
     private_events: z.number().describe("Among those that have not ended."),
     kept_events: z.number().describe("Events that an opening kept from later joiners, past ones too."),
@@ -44,12 +44,12 @@ export function describeGroupChange(visibility, { open_events, private_events })
 const sightOf = ({ visibility, audience }, group) =>
     visibility === "open" ? "open" : group ? audience : "invited";
 
-/** `reach` is the stored event's, if there is one. */
-export function describeEventSight(event, group, reach) {
+/** `impact` is the stored event's, if there is one. */
+export function describeEventSight(event, group, impact) {
     const sight = sightOf(event, group);
     if (sight === "open") return "Anyone can find it, in Discover or by its link, and answer.";
     if (!group) return "Only you and the people you invite.";
-    if (sight === "invited" && reach?.keeps_members) {
+    if (sight === "invited" && impact?.keeps_members) {
         return `Its organizers, those who were in ${group.name} when it opened, and the people you invite.`;
     }
     if (sight === "invited")

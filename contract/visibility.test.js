@@ -41,8 +41,8 @@ test("the audience of an open event makes no difference", () => {
 });
 
 test("a group's change names the events that it touches", () => {
-    const reach = { open_events: 1, private_events: 3 };
-    assert.match(describeGroupChange("open", reach), /3 upcoming private events will stay hidden/);
-    assert.match(describeGroupChange("private", reach), /1 upcoming open event will turn private/);
-    assert.doesNotMatch(describeGroupChange("private", { ...reach, open_events: 0 }), /event/);
+    const impact = { open_events: 1, private_events: 3 };
+    assert.match(describeGroupChange("open", impact), /3 upcoming private events will stay hidden/);
+    assert.match(describeGroupChange("private", impact), /1 upcoming open event will turn private/);
+    assert.doesNotMatch(describeGroupChange("private", { ...impact, open_events: 0 }), /event/);
 });

@@ -1,4 +1,4 @@
-import { recordBounce } from "../server/subjects/mail/reach.js";
+import { recordBounce } from "../server/subjects/mail/bounces.js";
 import { otherThan } from "../server/testing/accounts.js";
 import { answer, createEvent, createGroup, shareLink } from "../server/testing/scenes.js";
 import { button, expect, field, signUpByCode, takeCode, test, text } from "./support/test.js";

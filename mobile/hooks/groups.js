@@ -1,6 +1,6 @@
 import { pageOf, person } from "../../contract/fields";
 import { groupReply, hiddenContactsReply, memberReply, removalReply } from "../../contract/groups";
-import { eventReachReply, groupReachReply } from "../../contract/visibility";
+import { eventImpactReply, groupImpactReply } from "../../contract/visibility";
 import { api, withQuery } from "../utils/api";
 import { held, refresh, remember } from "../utils/cache";
 import { savePicture } from "../utils/pictures";
@@ -34,9 +34,9 @@ export const useHiddenContacts = (id) => useResource(hiddenContactsPath(id), hid
 export const hideContacts = async (id, choice) =>
     remember(hiddenContactsPath(id), await api.patch(hiddenContactsPath(id), choice, hiddenContactsReply));
 
-export const useGroupReach = (id) => useResource(id ? `${pathOf(id)}/reach` : null, groupReachReply);
+export const useGroupImpact = (id) => useResource(id ? `${pathOf(id)}/reach` : null, groupImpactReply);
 
-export const useEventReach = (id) => useResource(id ? `/events/${id}/reach` : null, eventReachReply);
+export const useEventImpact = (id) => useResource(id ? `/events/${id}/reach` : null, eventImpactReply);
 
 export const useDiscovered = (kind, q) =>
     usePagedList(withQuery(`/discover/${kind}`, { q }), kind === "events" ? eventsReply : groupsReply);

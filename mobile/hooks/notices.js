@@ -45,7 +45,7 @@ export async function markAllRead() {
 export const useOpenedNotice = (id) => useResource(`/notices/${id}`, openedNoticeReply);
 
 /** The arguments of `navigate` for where a notice leads. One that leads nowhere has a page of its own. */
-export function destinationOf({ id, target_type, target_id, invite_code, why_gone }) {
+function destinationOf({ id, target_type, target_id, invite_code, why_gone }) {
     if (invite_code) return ["Invite", { code: invite_code }];
     const screen = !why_gone && SCREEN_OF[target_type];
     return screen ? [screen, { id: target_id }] : ["Notice", { id }];

@@ -17,7 +17,7 @@ export const isMember = (event, person) => Boolean(event.group?.roles.has(person
 
 export const isGuest = (event, person) => event.guests.has(person) || event.keptMembers.has(person);
 
-export const isComing = (event, person) => ["going", "maybe"].includes(event.answers.get(person));
+const isComing = (event, person) => ["going", "maybe"].includes(event.answers.get(person));
 
 export function isBarred(event, person) {
     if (organizesEvent(event, person)) return false;

@@ -13,7 +13,7 @@ import { Pending } from "../../components/States";
 import { VisibilityChoice } from "../../components/VisibilityChoice";
 import { confirm } from "../../context/dialog";
 import { useDiscardGuard, useDraftForm, useSubmit } from "../../hooks/form";
-import { createGroup, editGroup, saveCover, useGroupDetails, useGroupReach } from "../../hooks/groups";
+import { createGroup, editGroup, saveCover, useGroupDetails, useGroupImpact } from "../../hooks/groups";
 
 const BLANK = {
     name: "",
@@ -30,18 +30,18 @@ const formInput = groupInput.extend({ cover: z.any().optional(), restore_events:
 /** Edits the group `id`, or creates one. */
 export default function GroupFormScreen({ navigation, route: { params = {} } }) {
     const details = useGroupDetails(params.id);
-    const reach = useGroupReach(params.id);
-    if (!params.id || (details.data && reach.data)) {
-        return <GroupForm group={details.data} reach={reach.data} navigation={navigation} />;
+    const impact = useGroupImpact(params.id);
+    if (!params.id || (details.data && impact.data)) {
+        return <GroupForm group={details.data} impact={impact.data} navigation={navigation} />;
     }
     return (
         <Screen scrolls header={<Header title="Edit group" />}>
-            <Pending resource={details.data ? reach : details} />
+            <Pending resource={details.data ? impact : details} />
         </Screen>
     );
 }
 
-function GroupForm({ group, reach, navigation }) {
+function GroupForm({ group, impact, navigation }) {
     const form = useDraftForm(`group/${group?.id ?? "new"}`, {
         values: { ...BLANK, ...(group && groupInput.parse(group)) },
         resolver: zodResolver(formInput),
@@ -92,13 +92,13 @@ function GroupForm({ group, reach, navigation }) {
                 value={visibility.value}
                 onChange={visibility.onChange}
                 sentence={describeGroupSight(visibility.value, needsApproval)}
-                change={isTurning && describeGroupChange(visibility.value, reach)}
+                change={isTurning && describeGroupChange(visibility.value, impact)}
             />
-            {isTurning && visibility.value === "private" && reach.kept_events > 0 && (
+            {isTurning && visibility.value === "private" && impact.kept_events > 0 && (
                 <Switch
                     control={control}
                     name="restore_events"
-                    title={`Give ${counted(reach.kept_events, "event")} back to all members`}
+                    title={`Give ${counted(impact.kept_events, "event")} back to all members`}
                     note="They are from before the group opened. Those who joined since will not see what was written in them."
                 />
             )}

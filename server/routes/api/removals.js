@@ -1,5 +1,5 @@
 import { done, pageOf, pageQuery, person } from "../../../contract/fields.js";
-import { eventReachReply, groupReachReply } from "../../../contract/visibility.js";
+import { eventImpactReply, groupImpactReply } from "../../../contract/visibility.js";
 import { requireOrganizer } from "../../access/standing.js";
 import { measureEventImpact, measureGroupImpact } from "../../access/visibilityImpact.js";
 import { idParams, personParams } from "../../platform/http/params.js";
@@ -7,8 +7,8 @@ import { listRemovals } from "../../subjects/removals/removals.js";
 import { letBackIn } from "../../workflows/access/letBackIn.js";
 
 const IMPACT = {
-    group: { measure: measureGroupImpact, reply: groupReachReply },
-    event: { measure: measureEventImpact, reply: eventReachReply },
+    group: { measure: measureGroupImpact, reply: groupImpactReply },
+    event: { measure: measureEventImpact, reply: eventImpactReply },
 };
 
 export default async function accessRoutes(app) {

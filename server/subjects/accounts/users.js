@@ -4,7 +4,7 @@ import { groupScope } from "../../access/scopes.js";
 import { sql } from "../../platform/db/kysely.js";
 import { searchTextOf } from "../../platform/db/search.js";
 import { lockUser } from "../locks/locks.js";
-import { hasBounced } from "../mail/reach.js";
+import { hasBounced } from "../mail/bounces.js";
 import { announceChange, announceOwn } from "../news/announce.js";
 import { imageUrl } from "./people.js";
 
@@ -68,7 +68,7 @@ export async function updateProfile(tx, userId, changes) {
 }
 
 /** Their name, photo or shared contacts changed, so their groups' member lists did. */
-export async function announceProfile(tx, userId) {
+async function announceProfile(tx, userId) {
     const memberships = await tx.db
         .selectFrom("group_members")
         .select("group_id")

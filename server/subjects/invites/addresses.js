@@ -2,7 +2,7 @@ import { hasComeAnyway, INVITEE, isUnanswered } from "../../access/invitations.j
 import { whether } from "../../access/policy.js";
 import { sql } from "../../platform/db/kysely.js";
 import { isListed } from "../../platform/db/lists.js";
-import { hasBounced } from "../mail/reach.js";
+import { hasBounced } from "../mail/bounces.js";
 
 /* Emailed invites, which go to an address whether or not an account has it. */
 

@@ -10,7 +10,7 @@ import { nextAmong } from "../../access/stepwise.js";
 import { sql } from "../../platform/db/kysely.js";
 import { isListed } from "../../platform/db/lists.js";
 import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
-import { takesMail } from "../mail/reach.js";
+import { takesMail } from "../mail/bounces.js";
 import { hasSwitchedOff } from "../notices/silence.js";
 
 /*
@@ -32,7 +32,7 @@ const peopleOf = (eventId) => [
 ];
 
 /** A condition, with no row of its own to stand on: `needsInvite` for this invitation. */
-export function wouldBeInvited(user, invitation, now) {
+function wouldBeInvited(user, invitation, now) {
     if (!invitation.id) return sql`true`;
     const table = sql.table(SCOPES[invitation.type].table);
     return sql`exists (select 1 from ${table}

@@ -8,7 +8,7 @@ import { whether } from "../../access/policy.js";
 import { inBatches } from "../../platform/db/batches.js";
 import { sql } from "../../platform/db/kysely.js";
 import { isListed } from "../../platform/db/lists.js";
-import { hasBounced, takesMail } from "../mail/reach.js";
+import { hasBounced, takesMail } from "../mail/bounces.js";
 import { announceAccess, announceChange } from "../news/announce.js";
 import { isPersonal, targetOf } from "./views.js";
 

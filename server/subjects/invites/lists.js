@@ -11,7 +11,7 @@ import {
 import { whether } from "../../access/policy.js";
 import { sql } from "../../platform/db/kysely.js";
 import { KEY, mapPage, pageThrough } from "../../platform/db/paging.js";
-import { hasBounced } from "../mail/reach.js";
+import { hasBounced } from "../mail/bounces.js";
 
 /* What organizers see of the invites that have gone out. They never see a personal code. */
 

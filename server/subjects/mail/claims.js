@@ -1,7 +1,7 @@
 import { DAY, MINUTE, shifted } from "../../../contract/time.js";
 import { sql } from "../../platform/db/kysely.js";
 import { nextTryAfter } from "./backoff.js";
-import { hasBounced, recordBounce } from "./reach.js";
+import { hasBounced, recordBounce } from "./bounces.js";
 
 const BATCH_SIZE = 32;
 /** Longer than a batch can take before the transport's timeouts end it. */

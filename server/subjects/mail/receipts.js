@@ -1,7 +1,7 @@
 import { v7 as newId } from "uuid";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
-import { takesMail } from "./reach.js";
+import { takesMail } from "./bounces.js";
 
 const insertReceipt = prepared(
     (db, { id, eventId, userId, now }) => sql`insert into mails (id, address, kind, cause, due_at, created_at)

@@ -1,5 +1,5 @@
 import { sql } from "../../platform/db/kysely.js";
-import { takesMail } from "../mail/reach.js";
+import { takesMail } from "../mail/bounces.js";
 import { NOTICE_KINDS } from "./types/index.js";
 
 const MUTABLE_KINDS = Object.keys(NOTICE_KINDS).filter((kind) => NOTICE_KINDS[kind].isMutable);

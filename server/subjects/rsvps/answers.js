@@ -11,7 +11,7 @@ import { isListed, preparedForEach } from "../../platform/db/lists.js";
 import { prepared } from "../../platform/db/prepared.js";
 import { preparedInsert } from "../../platform/db/preparedInsert.js";
 import { countMove, countMoves, storeCounts, takeTicket } from "../events/counts.js";
-import { mailReaches } from "../mail/reach.js";
+import { mailReaches } from "../mail/bounces.js";
 import { fillFreePlaces } from "./waitlist.js";
 
 // Payment and check-in are not among these, so they survive a change of answer.

@@ -5,7 +5,7 @@ import { sql } from "../../platform/db/kysely.js";
 import { KEY, pageThrough } from "../../platform/db/paging.js";
 import { contains } from "../../platform/db/search.js";
 import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
-import { mailReaches } from "../mail/reach.js";
+import { mailReaches } from "../mail/bounces.js";
 import { owedCents, owesFee, sumOf } from "./payments.js";
 import { findQuestions } from "./questions.js";
 import { owesReply, presentReplies } from "./replies.js";

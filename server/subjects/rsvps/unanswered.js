@@ -7,7 +7,7 @@ import { KEY, pageThrough } from "../../platform/db/paging.js";
 import { contains } from "../../platform/db/search.js";
 import { PERSON_COLUMNS, presentPerson } from "../accounts/people.js";
 import { nextNudgeAt } from "../events/nudging.js";
-import { mailReaches } from "../mail/reach.js";
+import { mailReaches } from "../mail/bounces.js";
 import { flagColumns, readFlags } from "./attendees.js";
 
 const BY_NAME = { by: { "unanswered.name_order": KEY.text, "unanswered.key": KEY.text } };

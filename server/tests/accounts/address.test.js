@@ -1,6 +1,6 @@
 import assert from "node:assert/strict";
 import { test } from "node:test";
-import { recordBounce } from "../../subjects/mail/reach.js";
+import { recordBounce } from "../../subjects/mail/bounces.js";
 import { accountSteps, otherThan, PASSWORD } from "../../testing/accounts.js";
 import { createGroup } from "../../testing/scenes.js";
 import { serverForThisFile } from "../../testing/suite.js";

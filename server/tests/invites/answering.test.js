@@ -3,7 +3,7 @@ import { randomUUID } from "node:crypto";
 import { test } from "node:test";
 import { DAY, HOUR } from "../../../contract/time.js";
 import { inviteLetter } from "../../subjects/invites/letter.js";
-import { recordBounce } from "../../subjects/mail/reach.js";
+import { recordBounce } from "../../subjects/mail/bounces.js";
 import {
     codeIn,
     invite,

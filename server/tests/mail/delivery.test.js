@@ -125,7 +125,7 @@ test("senders that share a database claim each mail once, and again if its sende
     const { server } = await startWithSmtp(t);
     const { write } = server.app.store;
     stopClock(t);
-    // No lane takes this kind, so the claims below are the only ones.
+    // No sender takes this kind, so the claims below are the only ones.
     await write((tx) =>
         queueMails(
             tx,

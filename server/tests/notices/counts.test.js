@@ -2,7 +2,7 @@ import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
 import { test } from "node:test";
 import fc from "fast-check";
-import { recordBounce } from "../../subjects/mail/reach.js";
+import { recordBounce } from "../../subjects/mail/bounces.js";
 import { invite, pathOf } from "../../testing/invites.js";
 import { eventWithMembers, mailReader } from "../../testing/mailScene.js";
 import { admit, createEvent } from "../../testing/scenes.js";

@@ -1,7 +1,7 @@
 import { signIn } from "../../subjects/accounts/sessions.js";
 import { createUser, markConfirmed } from "../../subjects/accounts/users.js";
 import { giveInvitesTo } from "../../subjects/invites/answers.js";
-import { forgetBounce } from "../../subjects/mail/reach.js";
+import { forgetBounce } from "../../subjects/mail/bounces.js";
 import { announceOwn } from "../../subjects/news/announce.js";
 
 /** For someone who has entered the address's code: the account gets mail, and the invites sent to the address. */

@@ -5,7 +5,7 @@ import { joinedEvent, joinedGroup, seesEvent, seesGroup, whether } from "../../a
 import { coHosts, isAmong, THIS_EVENT } from "../../access/relations.js";
 import { sql } from "../../platform/db/kysely.js";
 import { prepared } from "../../platform/db/prepared.js";
-import { takesMail } from "../../subjects/mail/reach.js";
+import { takesMail } from "../../subjects/mail/bounces.js";
 import { waitlistPosition } from "../../subjects/rsvps/waitlist.js";
 
 /* What a mail can be about, as it is now and as the mail's reader stands with it. */

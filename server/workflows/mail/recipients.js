@@ -5,7 +5,7 @@ import { sql } from "../../platform/db/kysely.js";
 import { isListed } from "../../platform/db/lists.js";
 import { followsSeriesIn } from "../../subjects/events/seriesEdits.js";
 import { findGroup } from "../../subjects/groups/groups.js";
-import { hasBounced } from "../../subjects/mail/reach.js";
+import { hasBounced } from "../../subjects/mail/bounces.js";
 import { personKnownBy, surveyRecipients } from "../../subjects/notices/recipients.js";
 import { audienceOf } from "../../subjects/notices/types/index.js";
 import { mayMailInvites } from "../invites/byMail.js";

@@ -1,7 +1,7 @@
 import { useController, useWatch } from "react-hook-form";
 import { defaultAudience } from "../../../../contract/events";
 import { describeEventChange, describeEventSight } from "../../../../contract/visibility";
-import { useEventReach } from "../../../hooks/groups";
+import { useEventImpact } from "../../../hooks/groups";
 import { Segments } from "../../Choices";
 import { OptionRow } from "../../OptionRow";
 import { VisibilityChoice } from "../../VisibilityChoice";
@@ -19,8 +19,8 @@ export function useSight(control, group) {
 /** Who gains or loses sight of the `event` that is being edited, if anyone does. */
 export function useSightChange(control, group, event) {
     const sight = useSight(control, group);
-    const reach = useEventReach(event?.id).data;
-    return reach && (group || !event.group_id) && describeEventChange(event, sight, group, reach);
+    const impact = useEventImpact(event?.id).data;
+    return impact && (group || !event.group_id) && describeEventChange(event, sight, group, impact);
 }
 
 /** `event` is given in an edit. */
@@ -29,7 +29,7 @@ export function SightRow({ control, group, event }) {
     const audience = useController({ control, name: "audience" }).field;
     const sight = useSight(control, group);
     const change = useSightChange(control, group, event);
-    const reach = useEventReach(event?.id).data;
+    const impact = useEventImpact(event?.id).data;
     const isOpen = sight.visibility === "open";
     return (
         <OptionRow
@@ -42,7 +42,7 @@ export function SightRow({ control, group, event }) {
                 value={sight.visibility}
                 onChange={visibility.onChange}
                 canBeOpen={group?.visibility !== "private"}
-                sentence={!group?.isHidden && describeEventSight(sight, group, reach)}
+                sentence={!group?.isHidden && describeEventSight(sight, group, impact)}
                 change={change}
             >
                 {group && !isOpen && (
