@@ -1,4 +1,4 @@
-import { createEvent, createGroup, inHours } from "../server/testing/scenes.js";
+import { answer, createEvent, createGroup, inHours } from "../server/testing/scenes.js";
 import { button, expect, test, text } from "./support/test.js";
 
 test("Home scrolls on past its first 30 events, and ended ones are under Past events", async ({
@@ -38,4 +38,26 @@ test("the link in a nudge offers the invite to someone who has not accepted it y
 
     await button(page, /^Accept/).click();
     await expect(text(page, "Are you going?")).toBeVisible();
+});
+
+test("an answer on a card says when it got no place, and leads on to bringing others", async ({
+    server,
+    phone,
+}) => {
+    const [host, member] = await server.people(2);
+    const group = await createGroup(host, [member]);
+    await answer(host, await createEvent(host, { title: "Darts", group_id: group.id, capacity: 1 }));
+    await createEvent(host, { title: "Fair", visibility: "open", max_plus_ones: 2 });
+    const page = await phone(member);
+
+    await page.getByRole("radio", { name: /^Needs your answer/ }).click();
+    await button(page, "Going: Darts").click();
+    await expect(text(page, "Darts: You are 1st on the waitlist")).toBeVisible();
+
+    await page.getByRole("tab", { name: "Discover" }).click();
+    await button(page, "Join Fair").click();
+    await text(page, "Fair: You are going. Tap to bring others.").click();
+    await expect(text(page, "Just me")).toBeVisible();
+    await button(page, "More plus-ones").click();
+    await expect(text(page, "You are going, with 1")).toBeVisible();
 });

@@ -67,5 +67,5 @@ test("someone with no account goes from a link to the waitlist, and then finds t
     await page.getByRole("tab", { name: "Discover" }).click();
     await tap(page, "Join Seed swap");
     await page.getByRole("tab", { name: "Home" }).click();
-    await expect(button(page, /Seed swap.*Going/i)).toBeVisible();
+    await expect(button(page, /Seed swap.*Allotment shed.*Going/i)).toBeVisible();
 });

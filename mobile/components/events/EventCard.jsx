@@ -20,6 +20,7 @@ import { DateTile } from "../DateTile";
 import { Icon } from "../Icon";
 import { AnswerButtons } from "../rsvps/AnswerButtons";
 import { needsAnswer, placesLeft } from "../rsvps/standing";
+import { tellOutcome } from "../rsvps/tellOutcome";
 import { ShareBar } from "../ShareBar";
 import { Tap } from "../Tap";
 import { Text } from "../Text";
@@ -58,6 +59,14 @@ export function EventCard({ event, isInGroup, isInSeries }) {
         ? `Answers open ${describeMoment(opensFor(event), event.tz)}`
         : describePlaces(event);
     const leadsToSeries = event.series && !isInSeries && event.status !== "ended";
+
+    async function send(answer) {
+        const answered = await answerSender(event)(answer);
+        // Under "Needs your answer" the card goes, and a Going that got no place must not pass for one that did.
+        if (answer.status && answered?.my_rsvp?.status === "waitlist") tellOutcome(answered);
+        return answered;
+    }
+
     return (
         <Card className="gap-2.5">
             <Tap className="-m-4 gap-2.5 p-4" onPress={() => navigation.navigate("Event", { id: event.id })}>
@@ -78,7 +87,7 @@ export function EventCard({ event, isInGroup, isInSeries }) {
                 </View>
             )}
             {!opensLater && needsAnswer(event, userId, now) && (
-                <AnswerButtons event={event} send={answerSender(event)} isInCard />
+                <AnswerButtons event={event} send={send} isInCard />
             )}
         </Card>
     );
@@ -111,11 +120,12 @@ function Summary({ event, groupName }) {
                     <Text variant="heading" numberOfLines={2}>
                         {title}
                     </Text>
+                    {/* The location is last, so that a long one cannot cut off the fee. */}
                     <Text variant="small" tone="muted" numberOfLines={2}>
                         {dotted(
                             describeStart(event),
-                            location,
                             fee_cents > 0 && describeAmount(fee_cents, currency),
+                            location,
                         )}
                     </Text>
                     {event.status === "scheduled" && changes.length > 0 && (

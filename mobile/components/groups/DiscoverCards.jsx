@@ -2,11 +2,9 @@ import { useNavigation } from "@react-navigation/native";
 import { View } from "react-native";
 import { describeAmount } from "../../../contract/money";
 import { INTERESTED } from "../../../contract/rsvps";
-import { ordinal } from "../../../contract/words";
 import { answerSender, canAnswerNow, useAnswering } from "../../hooks/answering";
 import { useNow } from "../../hooks/now";
 import { describeGoing, describeStart, describeWaiting, dotted } from "../../utils/eventWords";
-import { toast } from "../../utils/toast";
 import { Avatar } from "../Avatar";
 import { Button } from "../Button";
 import { Card } from "../Card";
@@ -14,6 +12,7 @@ import { Chip } from "../Chip";
 import { DateTile } from "../DateTile";
 import { StandingChip } from "../events/EventCard";
 import { isFull, openAnswers } from "../rsvps/standing";
+import { tellOutcome } from "../rsvps/tellOutcome";
 import { Tap } from "../Tap";
 import { Text } from "../Text";
 import { JoinGroupButton } from "./JoinGroupButton";
@@ -96,10 +95,7 @@ function JoinEventButton({ event }) {
     const now = useNow();
     const [give, sending] = useAnswering(async (answer) => {
         const answered = await answerSender(event)(answer);
-        const { position } = answered.my_rsvp;
-        toast.success(
-            position ? `You are ${ordinal(position)} on the waitlist` : `You are going to ${event.title}`,
-        );
+        tellOutcome(answered);
         return answered;
     });
     if (event.is_removed) return <Chip label="You were removed" />;

@@ -1,7 +1,6 @@
 import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
 import { View } from "react-native";
-import { currentTime } from "../../../contract/time";
 import { counted } from "../../../contract/words";
 import { useMe } from "../../hooks/account";
 import { useAction } from "../../hooks/action";
@@ -13,7 +12,7 @@ import { sharedFieldsOf } from "../accounts/ContactChoice";
 import { Button, TextButton } from "../Button";
 import { Card } from "../Card";
 import { BareAnswerButtons } from "../rsvps/AnswerButtons";
-import { describeStanding } from "../rsvps/standing";
+import { tellOutcome } from "../rsvps/tellOutcome";
 import { InvitePreview } from "./InvitePreview";
 
 /** Any more would push the coming events off the screen. */
@@ -57,9 +56,7 @@ function EventAnswers({ invite }) {
 
     async function send(answer) {
         const event = await answerInvite(invite, answer);
-        // The card goes, and the event's own may be far down the list.
-        if (event && answer.status)
-            toast.news(`${event.title}: ${describeStanding(event, currentTime()).title}`, () => open(invite));
+        if (event && answer.status) tellOutcome(event);
         return event;
     }
     return (
