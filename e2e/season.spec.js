@@ -1,3 +1,5 @@
+import { readFile } from "node:fs/promises";
+import readExcelFile from "read-excel-file/node";
 import { describeDates } from "../contract/series.js";
 import { answer, createGroup } from "../server/testing/scenes.js";
 import { bodiesOf, datesOf } from "../server/testing/series.js";
@@ -79,4 +81,24 @@ test("a season is set up in one form, loses a week, moves to another pitch, and 
     await button(host, "Record").click();
     await expect(button(host, /^Ann, Owes £18,/)).toBeVisible();
     await expect(button(host, /^Ben, Paid £6,/)).toBeVisible();
+
+    await button(host, /^Ann, /).click();
+    await button(host, /^Mark paid/)
+        .first()
+        .click();
+    await expect(button(host, /^Mark paid/)).toHaveCount(2);
+    await button(host, "Close").click();
+    await expect(button(host, /^Ann, Owes £12, Paid £6,/)).toBeVisible();
+
+    const [file] = await Promise.all([
+        host.waitForEvent("download"),
+        button(host, "Export to Excel").click(),
+    ]);
+    const [{ data }] = await readExcelFile(await readFile(await file.path()));
+    expect(data.map((row) => [row[0], ...row.slice(-2)].join())).toEqual([
+        "Name,Paid (GBP),Owed (GBP)",
+        "Ann,6,12",
+        "Ben,6,0",
+        "Cai,0,0",
+    ]);
 });

@@ -54,7 +54,8 @@ export function RecordTable({ group, period, children }) {
     );
     const legend = (
         <Text variant="small" tone="muted" className="border-t border-line pt-3">
-            Waited: on the waitlist, and never had a place. Late out: gave up a place in the last 24 hours.
+            Waited: on the waitlist, and never had a place. Late out: gave up a place with under 24 hours to
+            go.
         </Text>
     );
     const empty = q ? (
@@ -114,23 +115,24 @@ function RecordLine({ line, onPress }) {
         <Tap
             label={[line.display_name, ...notes.map(({ words }) => words), ...counts].join(", ")}
             onPress={onPress}
-            className="min-h-14 flex-row items-center border-t border-line py-2"
+            className="min-h-14 flex-row flex-wrap content-center items-center justify-end border-t border-line py-2"
         >
-            <View className="flex-1">
+            {/* The counts move under a name that would be squeezed beside them. */}
+            <View className="shrink grow">
                 <Text variant="strong">{line.display_name}</Text>
-                <View className="flex-row flex-wrap gap-x-2">
-                    {notes.map(({ words, tone }) => (
-                        <Text key={words} variant="small" tone={tone} className="shrink">
-                            {words}
-                        </Text>
-                    ))}
-                </View>
+                {notes.map(({ words, tone }) => (
+                    <Text key={words} variant="small" tone={tone} className="shrink">
+                        {words}
+                    </Text>
+                ))}
             </View>
-            {Object.keys(HEADINGS).map((name) => (
-                <Cell key={name} tone={line[name] > 0 ? "ink" : "muted"}>
-                    {line[name]}
-                </Cell>
-            ))}
+            <View className="flex-row">
+                {Object.keys(HEADINGS).map((name) => (
+                    <Cell key={name} tone={line[name] > 0 ? "ink" : "muted"}>
+                        {line[name]}
+                    </Cell>
+                ))}
+            </View>
         </Tap>
     );
 }
