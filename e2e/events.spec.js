@@ -115,6 +115,7 @@ test("a committee is picked in the form, its copy offers the same people, and th
     await done("Invite");
     await done("Who can see it");
     await expect(text(page, "1 person will be invited.")).toBeInViewport();
+    await expect(text(page, "Nobody will be asked")).toBeHidden();
     await button(page, "Time zone: London").click();
     await field(page, "Search by city or country").fill("India Delhi");
     await button(page, /^Kolkata/).click();

@@ -67,7 +67,7 @@ export default function EventScreen({ navigation, route: { params } }) {
                 <Text role="heading" aria-level={1} variant="title">
                     {event.title}
                 </Text>
-                <ChangeMark event={event} detail="title" />
+                <ChangeMark event={event} detail="title" className="" />
             </View>
             {event.has_joined && (
                 <UpdateCard scope={{ type: "event", id: event.id }} canManage={event.can_manage} />

@@ -20,7 +20,7 @@ export function GroupLink({ event }) {
             role="link"
             label={event.group_name}
             onPress={() => navigation.navigate("Group", { id: event.group_id })}
-            className="min-h-11 shrink flex-row items-center gap-0.5"
+            className="min-h-11 max-w-full shrink flex-row items-center gap-0.5"
         >
             {name}
             <Icon name="chevron-forward" size={14} tone="accent" />

@@ -19,7 +19,7 @@ export function GroupIntro({ group, corner, onInvite, children }) {
                 {corner}
             </Cover>
             <View className="flex-row flex-wrap items-center gap-3">
-                <View className="grow basis-52 gap-1.5">
+                <View className="shrink grow gap-1.5">
                     <Text role="heading" aria-level={1} variant="title">
                         {group.name}
                     </Text>
@@ -39,8 +39,13 @@ export function GroupIntro({ group, corner, onInvite, children }) {
                         onPress={onInvite}
                     />
                 )}
-                {!group.my_role && <JoinGroupButton group={group} />}
             </View>
+            {Boolean(group.has_requested) && (
+                <Text variant="small" tone="muted">
+                    You have asked to join. An organizer will decide.
+                </Text>
+            )}
+            {!group.my_role && <JoinGroupButton group={group} />}
             {Boolean(group.description) && <Description text={group.description} />}
             {children}
         </View>

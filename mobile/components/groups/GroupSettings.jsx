@@ -16,9 +16,14 @@ const NAME_AN_OWNER = {
     icon: "key-outline",
 };
 
-const leaving = ({ name, visibility }) => ({
-    title: `Leave ${name}?`,
-    message: `You lose your places at its private events, and events that you host pass to the owner. ${visibility === "open" ? "You can join again." : "Coming back takes an invite."}`,
+function describeWayBack({ visibility, join_approval }) {
+    if (visibility !== "open") return "Coming back takes an invite.";
+    return join_approval ? "Coming back takes an organizer's approval." : "You can join again.";
+}
+
+const leaving = (group) => ({
+    title: `Leave ${group.name}?`,
+    message: `You lose your places at its private events, and events that you host pass to the owner. ${describeWayBack(group)}`,
     confirmLabel: "Leave",
     icon: "exit-outline",
     tone: "danger",

@@ -83,6 +83,7 @@ export function InviteAnswer({ invite, onEntered }) {
                     address={invite.sign_up_email}
                     value={name}
                     onChangeText={setName}
+                    onSubmitEditing={() => invite.target_type === "group" && enter({})}
                     error={problem.name}
                 />
             )}

@@ -55,6 +55,7 @@ export function AnswerButtons({ event, send, isInCard }) {
 
     const stepper = hasStepper && (
         <PartyStepper
+            isMine
             value={plusOnes}
             max={most}
             disabled={Boolean(sending?.status)}

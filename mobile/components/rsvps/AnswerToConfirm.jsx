@@ -47,7 +47,12 @@ export function AnswerToConfirm({ event, proposed, send }) {
     const fitMatters = isSameStatus || status === "going";
     const note = warningFor(event, answer, now)?.message ?? (fitMatters && standing.note);
     const stepper = hasStepper && (
-        <PartyStepper value={plusOnes} max={most} onChange={(plus_ones) => pick({ status, plus_ones })} />
+        <PartyStepper
+            isMine
+            value={plusOnes}
+            max={most}
+            onChange={(plus_ones) => pick({ status, plus_ones })}
+        />
     );
     return (
         <View className="gap-2.5">

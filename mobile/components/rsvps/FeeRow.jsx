@@ -10,7 +10,7 @@ function describeMyPayment(event) {
         return `You have paid ${amount(mine.paid_cents)}${owed > 0 ? `; ${amount(owed)} to go` : ""}`;
     if (status !== "scheduled") return owed > 0 && "No payment is recorded";
     if (owed > 0 && mine.plus_ones > 0) return `${amount(owed)} to pay for ${partySize(mine)}`;
-    return owed > 0 ? "Pay the organizer directly" : "Payable to the organizer";
+    return owed > 0 && !event.can_manage ? "Pay the organizer directly" : "Payable to the organizer";
 }
 
 /** The fee among an event's facts, with what this person has paid and owes. Nothing for a free event. */

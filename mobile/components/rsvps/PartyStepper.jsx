@@ -1,5 +1,7 @@
 import { Stepper } from "../Stepper";
 
-export function PartyStepper({ value, ...range }) {
-    return <Stepper noun="plus-ones" value={value} text={`+${value}`} {...range} />;
+/** One that `isMine` may stand with no label, where "+0" would mean nothing. */
+export function PartyStepper({ isMine, ...stepper }) {
+    const text = isMine && stepper.value === 0 ? "Just me" : `+${stepper.value}`;
+    return <Stepper noun="plus-ones" text={text} {...stepper} />;
 }

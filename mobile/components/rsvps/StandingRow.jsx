@@ -10,10 +10,12 @@ import { Text } from "../Text";
 export function StandingRow({ standing: { icon, tone, title, note }, stepper, offer }) {
     useAnnouncement(title);
     return (
-        <View className="min-h-11 flex-row flex-wrap items-center justify-between gap-2">
+        <View
+            className={`min-h-11 flex-row flex-wrap content-center items-center gap-2 ${note ? "justify-between" : "justify-end"}`}
+        >
             <View
                 role="status"
-                className={`shrink grow flex-row items-center gap-3 ${note ? "basis-full" : "basis-44"}`}
+                className={`shrink grow flex-row items-center gap-3 ${note ? "basis-full" : "basis-40"}`}
             >
                 <Icon name={icon} size={22} tone={tone} />
                 <View className="flex-1">

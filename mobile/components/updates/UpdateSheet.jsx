@@ -4,7 +4,7 @@ import { describeRecipients } from "../../../contract/recipients";
 import { updateInput } from "../../../contract/updates";
 import { useIsOnline } from "../../context/connection";
 import { useCloseGuard, useDraftForm, useSubmit } from "../../hooks/form";
-import { useRecipients } from "../../hooks/mail";
+import { useRecipients, useSendsMail } from "../../hooks/mail";
 import { sendUpdate } from "../../hooks/updates";
 import { toast } from "../../utils/toast";
 import { Banner } from "../Banner";
@@ -27,6 +27,7 @@ function OpenSheet({ scope, title, onClose }) {
     const { control } = form;
     const close = useCloseGuard(form, onClose);
     const isOnline = useIsOnline();
+    const sendsMail = useSendsMail();
     const body = useWatch({ control, name: "body" });
     const { value: toUnanswered, onChange } = useController({ control, name: "to_unanswered" }).field;
     const recipients = useRecipients(scope, { of: toUnanswered ? "update_to_unanswered" : "update" });
@@ -46,7 +47,7 @@ function OpenSheet({ scope, title, onClose }) {
                 name="body"
                 label="Update"
                 placeholder="What should they know?"
-                hint={`It goes as a notice and a mail, and stands at the top of the ${scope.type}.`}
+                hint={`It goes as a notice${sendsMail ? " and a mail" : ""}, and stands at the top of the ${scope.type}.`}
                 multiline
                 autoFocus
             />

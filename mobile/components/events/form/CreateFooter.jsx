@@ -38,9 +38,10 @@ export function CreateFooter({ control, group, ...button }) {
     const invited = useChosen(details.invite);
 
     const when = details.rsvp_opens_at > now ? "when answers open" : "now";
-    const asked = asks
-        ? recipients.data && describeTold(recipients.data, `asked ${when}`)
-        : group && !details.invite && "Nobody will be asked.";
+    const asked =
+        asks && recipients.data?.told !== 0
+            ? recipients.data && describeTold(recipients.data, `asked ${when}`)
+            : group && !details.invite && "Nobody will be asked.";
     return (
         <FormFooter control={control} label={labelFor(reading, now)} {...button}>
             <Outcome

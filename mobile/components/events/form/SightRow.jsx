@@ -5,6 +5,7 @@ import { useEventImpact } from "../../../hooks/groups";
 import { Segments } from "../../Choices";
 import { OptionRow } from "../../OptionRow";
 import { VisibilityChoice } from "../../VisibilityChoice";
+import { sentences } from "./consequences";
 import { InviteChoice } from "./InviteChoice";
 
 const AUDIENCE_NAMES = { group: "All members", invited: "Invited only" };
@@ -31,6 +32,7 @@ export function SightRow({ control, group, event }) {
     const change = useSightChange(control, group, event);
     const impact = useEventImpact(event?.id).data;
     const isOpen = sight.visibility === "open";
+    const canBeOpen = group?.visibility !== "private";
     return (
         <OptionRow
             icon={isOpen ? "earth-outline" : "lock-closed-outline"}
@@ -41,8 +43,11 @@ export function SightRow({ control, group, event }) {
                 hasLabel={false}
                 value={sight.visibility}
                 onChange={visibility.onChange}
-                canBeOpen={group?.visibility !== "private"}
-                sentence={!group?.isHidden && describeEventSight(sight, group, impact)}
+                canBeOpen={canBeOpen}
+                sentence={sentences(
+                    !group?.isHidden && describeEventSight(sight, group, impact),
+                    !canBeOpen && "A private group has no open events.",
+                )}
                 change={change}
             >
                 {group && !isOpen && (
