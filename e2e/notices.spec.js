@@ -97,10 +97,8 @@ test("a tab in the background raises the browser's notification for a reminder",
     // A headless browser always has the focus.
     await page.evaluate(() => (document.hasFocus = () => false));
 
-    const starting = page.context().waitForEvent("serviceworker");
     mock.timers.enable({ apis: ["Date"], now: Date.parse(event.starts_at) - DAY });
     await runReminderJob(server.app.store).finally(() => mock.timers.reset());
-    const worker = await starting;
     const shown = () =>
         page.evaluate(async () => {
             const registration = await navigator.serviceWorker.ready;
@@ -108,6 +106,7 @@ test("a tab in the background raises the browser's notification for a reminder",
         });
     await expect.poll(shown).toEqual([expect.stringContaining("Friday football starts")]);
 
+    const [worker] = page.context().serviceWorkers();
     await worker.evaluate(async () => {
         const [notification] = await self.registration.getNotifications();
         const click = new self.NotificationEvent("notificationclick", { notification });

@@ -3,7 +3,3 @@ import { counted } from "../../../contract/words";
 export const ROLE_NAMES = { owner: "Owner", admin: "Admin", member: "Member" };
 
 export const describeSize = (group) => counted(group.member_count, "member");
-
-/** "Private · 25 members" */
-export const describeGroup = (group) =>
-    `${group.visibility === "open" ? "Open" : "Private"} · ${describeSize(group)}`;

@@ -1,6 +1,6 @@
 import { View } from "react-native";
+import { counted } from "../../../../contract/words";
 import { Avatar } from "../../Avatar";
-import { describeGroup } from "../../groups/wording";
 import { OptionRow } from "../../OptionRow";
 import { RadioRow } from "./RadioRow";
 
@@ -41,7 +41,7 @@ export function GroupRow({ form: { getValues, setValue }, group, groups }) {
                             key={option.id}
                             before={<Avatar name={option.name} url={option.cover_url} size={40} />}
                             title={option.name}
-                            note={describeGroup(option)}
+                            note={`${option.visibility === "open" ? "Open" : "Private"} · ${counted(option.member_count, "member")}`}
                             {...choiceOf(option, close)}
                         />
                     ))}
