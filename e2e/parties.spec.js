@@ -139,6 +139,7 @@ test("an open screen's buttons come alive at the opening, though the device's cl
     const group = await createGroup(host, [player]);
     const event = await createEvent(host, { group_id: group.id, rsvp_opens_at: inHours(1) });
     const page = await phone(player, `/events/${event.id}`);
+    await expect(button(page, "Going")).toBeDisabled();
     await page.clock.setSystemTime(inHours(24));
 
     await button(page, "Not going").click();

@@ -20,3 +20,8 @@ test("on a device that is five minutes slow, a moment arrives by the server's cl
     act(() => jest.advanceTimersByTime(1));
     expect(result.current).toBe(opening);
 });
+
+test("a device that is fast is never left ahead of the server", () => {
+    learnServerTime("Fri, 01 Mar 2030 11:00:00 GMT", Date.now() - 300);
+    expect(serverTime()).toBe("2030-03-01T11:00:00.000Z");
+});

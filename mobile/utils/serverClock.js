@@ -2,12 +2,13 @@
 let offset = 0;
 
 /**
- * Takes a reply's Date header, which has whole seconds and was written after `sentAt`. The offset moves only
- * as far as the header proves it wrong, so a device whose clock is right is never corrected.
+ * Takes a reply's Date header, which has whole seconds and was written after `sentAt`. A clock that is right is
+ * never corrected. A wrong one takes the earliest time that fits, so that no button comes alive too soon.
  */
 export function learnServerTime(header, sentAt) {
     const second = Date.parse(header);
-    if (second) offset = Math.min(Math.max(offset, second - Date.now()), second + 1000 - sentAt);
+    const [least, most] = [second - Date.now(), second + 1000 - sentAt];
+    if (offset < least || offset > most) offset = least;
 }
 
 export const serverTime = () => new Date(Date.now() + offset).toISOString();
