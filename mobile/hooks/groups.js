@@ -19,7 +19,8 @@ export function useGroupDetails(id) {
     return useResource(id ? pathOf(id) : null, groupReply, { fallbackData });
 }
 
-export const useGroupEvents = (id, when) => usePagedList(`${pathOf(id)}/events?when=${when}`, eventsReply);
+export const useGroupEvents = (id, when) =>
+    usePagedList(`${pathOf(id)}/events?when=${when}&folded=true`, eventsReply);
 
 export const useMembers = (id, q) => usePagedList(withQuery(`${pathOf(id)}/members`, { q }), membersReply);
 

@@ -13,6 +13,10 @@ import { presentEvents, selectEventViews } from "./view.js";
 
 export const eventsQuery = pageQuery.extend({
     when: z.enum(["upcoming", "past"], "Choose upcoming or past.").default("upcoming"),
+    folded: z
+        .stringbool("Choose true or false.")
+        .optional()
+        .describe("Of a series, only the dates that Home shows."),
 });
 
 export const myEventsQuery = pageQuery.extend({
@@ -62,9 +66,11 @@ const isNextDate = ({ userId, now }) => sql`not exists (select 1
         and (earlier.status = 'scheduled' or events.status = 'cancelled'))`;
 
 /** A series would flood the list, so it shows its next date, and others only when they are near and open. */
-const isComingUp = (viewpoint) => sql`${isMine(viewpoint.userId, endsIn("upcoming", viewpoint.now))}
-    and (events.series_id is null or (events.starts_at <= ${viewpoint.soon} and ${hasOpened(viewpoint)})
-        or ${isNextDate(viewpoint)})`;
+const standsForItsSeries = (viewpoint) => sql`(events.series_id is null
+    or (events.starts_at <= ${viewpoint.soon} and ${hasOpened(viewpoint)}) or ${isNextDate(viewpoint)})`;
+
+const isComingUp = (viewpoint) =>
+    sql`${isMine(viewpoint.userId, endsIn("upcoming", viewpoint.now))} and ${standsForItsSeries(viewpoint)}`;
 
 function wantsAnswer(viewpoint) {
     const { userId, now } = viewpoint;
@@ -118,7 +124,10 @@ export async function listNextEvents(ctx, userId) {
 function listWhere(column, ctx, id, userId, query) {
     const events = selectEventViews(ctx.db, userId)
         .where(column, "=", id)
-        .$if(Boolean(query.when), (all) => all.where(endsIn(query.when, ctx.now)(sql.ref("events.ends_at"))));
+        .$if(Boolean(query.when), (all) => all.where(endsIn(query.when, ctx.now)(sql.ref("events.ends_at"))))
+        .$if(query.folded && query.when === "upcoming", (all) =>
+            all.where(standsForItsSeries(viewpointOf(ctx, userId))),
+        );
     return pageOfEvents(ctx, userId, events, query);
 }
 

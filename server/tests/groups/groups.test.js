@@ -110,3 +110,14 @@ test("deleting hides the group and its events, cancels those to come and expires
     assert.equal(notices.length, 1);
     assert.match(notices[0].body, /^Future.*cancelled/);
 });
+
+test("a group's list can fold a season, so that it does not bury the other events", async () => {
+    const owner = await server.person();
+    const { id: group_id } = await createGroup(owner);
+    await createEvent(owner, { group_id, repeat: { every: "week", count: 12, opens_days_before: 6 } });
+    await createEvent(owner, { group_id, title: "Party", starts_at: inHours(2000) });
+    const titlesAt = async (query) =>
+        (await owner.get(`/groups/${group_id}/events${query}`)).items.map(({ title }) => title);
+    assert.deepEqual(await titlesAt("?folded=true"), ["Friday football", "Party"]);
+    assert.equal((await titlesAt("")).length, 13);
+});

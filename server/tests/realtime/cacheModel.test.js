@@ -33,7 +33,7 @@ function everyScreen(held) {
         ];
     return [
         ...OWN_PATHS,
-        ...groups.flatMap(pathsOf("groups", ["members", "events?when=upcoming"], [])),
+        ...groups.flatMap(pathsOf("groups", ["members", "events?when=upcoming&folded=true"], [])),
         ...events.flatMap(pathsOf("events", ["attendees"], ["unanswered"])),
         ...events.filter((event) => event.has_joined).map(({ id }) => firstGoingPath(id)),
     ];
