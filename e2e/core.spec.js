@@ -1,4 +1,5 @@
-import { button, expect, field, signUp, test, text } from "./support/test.js";
+import { createEvent, shareLink } from "../server/testing/scenes.js";
+import { button, expect, field, joinByLink, signUp, test, text } from "./support/test.js";
 
 test("a new account's Home offers the three ways to start", async ({ phone }) => {
     const page = await phone(null);
@@ -28,7 +29,7 @@ test("three guests answer an event for two from its link, and the third moves up
     ]) {
         const guest = await phone(null, link);
         await expect(text(guest, "invited by Host")).toBeVisible();
-        await signUp(guest, name, "Join and answer");
+        await joinByLink(guest, name);
         await button(guest, "Going").click();
         await expect(guest.getByText(standing, { exact: true })).toBeVisible();
         guests.push(guest);
@@ -39,4 +40,15 @@ test("three guests answer an event for two from its link, and the third moves up
     await button(guests[0], "Give it up").click();
     await expect(guests[2].getByText("You are going", { exact: true })).toBeVisible();
     await expect(text(host, "1 waiting")).toBeHidden();
+});
+
+test("an answer that is tapped while the sign-up is on its way is not lost", async ({ server, phone }) => {
+    const host = await server.person();
+    const page = await phone(null, (await shareLink(host, await createEvent(host))).url);
+    await page.route("**/auth/sign-up", async (route) => {
+        await button(page, "Going").click();
+        await route.continue();
+    });
+    await joinByLink(page, "Ann");
+    await expect(page.getByText("You are going", { exact: true })).toBeVisible();
 });

@@ -1,5 +1,5 @@
 import { populate } from "../demo/community.js";
-import { button, expect, signUp, test, text } from "./support/test.js";
+import { button, expect, joinByLink, test, text } from "./support/test.js";
 
 /* Whole jobs in the sample community, by taps alone, from Home to the end. */
 
@@ -59,7 +59,7 @@ test("someone with no account goes from a link to the waitlist, and then finds t
     server,
 }) => {
     const page = await phone(null, (await sampleOn(server)).link.url, NARROW_AND_DARK);
-    await signUp(page, "Sam", "Join and answer");
+    await joinByLink(page, "Sam");
     await tap(page, "Going");
     await expect(text(page, "You are 4th on the waitlist")).toBeVisible();
 

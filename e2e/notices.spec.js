@@ -96,9 +96,19 @@ test("a tab in the background raises the browser's notification for a reminder",
     const page = await phone(guest, "/", { permissions: ["notifications"] });
     // A headless browser always has the focus.
     await page.evaluate(() => (document.hasFocus = () => false));
+    // Chromium loses a notification that is listed while it is still being shown.
+    await page.evaluate(() => {
+        const { prototype } = ServiceWorkerRegistration;
+        const show = prototype.showNotification;
+        prototype.showNotification = async function (...details) {
+            await show.apply(this, details);
+            window.hasShown = true;
+        };
+    });
 
     mock.timers.enable({ apis: ["Date"], now: Date.parse(event.starts_at) - DAY });
     await runReminderJob(server.app.store).finally(() => mock.timers.reset());
+    await expect.poll(() => page.evaluate(() => window.hasShown)).toBe(true);
     const shown = () =>
         page.evaluate(async () => {
             const registration = await navigator.serviceWorker.ready;

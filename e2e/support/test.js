@@ -115,3 +115,9 @@ export async function signUpByCode(page, name, smtp, submitLabel = "Create accou
     await field(page, "Code").fill(await takeCode(smtp, email));
     await button(page, submitLabel).click();
 }
+
+/** Signs up under an event's share link, and waits until that page, which has answer buttons too, has gone. */
+export async function joinByLink(page, name) {
+    await signUp(page, name, "Join and answer");
+    await expect(button(page, "Not now")).toBeHidden();
+}

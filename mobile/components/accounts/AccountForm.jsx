@@ -1,5 +1,5 @@
 import { zodResolver } from "@hookform/resolvers/zod";
-import { useState } from "react";
+import { useEffect, useRef, useState } from "react";
 import { View } from "react-native";
 import { codeRequestInput, signInInput, signUpInput } from "../../../contract/accounts";
 import { beginCodeStep, endCodeStep, useCodeStep } from "../../context/codeStep";
@@ -53,6 +53,12 @@ export function AccountForm({ submitLabel, inviteCode, hasAccount, onSignedIn })
         resolver: zodResolver(usesPassword ? schema : schema.omit({ password: true })),
     });
 
+    // An answer that is tapped while the sign-in is on its way counts too.
+    const latestOnSignedIn = useRef(onSignedIn);
+    useEffect(() => {
+        latestOnSignedIn.current = onSignedIn;
+    });
+
     function choose(choice) {
         form.clearErrors();
         setChosen({ ...chosen, ...choice });
@@ -63,7 +69,7 @@ export function AccountForm({ submitLabel, inviteCode, hasAccount, onSignedIn })
         endCodeStep();
         if (isNew && !session.user.avatar_url) uploadFirstAvatar(avatar);
         if (session.password_dropped) offerNewPassword();
-        onSignedIn?.(session.user);
+        latestOnSignedIn.current?.(session.user);
     }
 
     async function askForCode(step) {
