@@ -9,7 +9,7 @@ export { expect };
 const WEB_BUILD = fileURLToPath(new URL("../../web", import.meta.url));
 
 // The browser logs every refused request and lost connection itself, and tests cause those on purpose.
-const NETWORK_NOISE = /Failed to load resource|WebSocket (connection|is closed)/;
+const NETWORK_NOISE = /Failed to load resource|WebSocket (connection|is closed|is already in CLOSING)/;
 
 /** Resolves once the server has let the page's socket in, or turned it away. Until then, live news is missed. */
 const socketAnswered = (page) =>
